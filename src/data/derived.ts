@@ -1,14 +1,50 @@
 // Asks every module for its plans, search entries and tile, and keeps the answers until their inputs change.
+// Because the caching is done here, a module only has to write pure functions.
 import { memoEach, memoLast } from '@/lib/memo';
 
 import type { Plan } from './agenda/plan';
-import type { ModuleContext } from './module';
+import type { ModuleContext, PerRecord, PlanContext } from './module';
 import { type CollectionName, LOG_NAMES, modules, type Records, type RegisteredModule } from './registry';
+import { EMPTY_LOG, type Log, logOf } from './schedule/log';
+
+/** What was made of one record, and from which inputs. */
+interface Made {
+  context: ModuleContext;
+  log: Log;
+  related: unknown;
+  result: unknown;
+}
+
+const madeBy = memoEach((_make: object) => new WeakMap<object, Made>());
+
+/**
+ * Every record's results, in order. A result is the same object as last time unless its record, its log, its
+ * related record or the context has changed. The agenda, the scheduler and search skip those that are the same.
+ */
+function resultsOf<Result>(
+  sources: readonly PerRecord<PlanContext, Result>[],
+  context: ModuleContext,
+  logWithId: (id: string) => Log = () => EMPTY_LOG,
+): readonly Result[] {
+  const results: Result[] = [];
+  for (const { records, make, relatedOf, logIdOf } of sources) {
+    const known = madeBy(make);
+    for (const record of records) {
+      const log = logWithId(logIdOf?.(record) ?? record.id);
+      const related = relatedOf?.(record);
+      let made = known.get(record);
+      if (made?.context !== context || made.log !== log || made.related !== related) {
+        made = { context, log, related, result: make(record, { ...context, log }, related) };
+        known.set(record, made);
+      }
+      if (Array.isArray(made.result)) results.push(...made.result);
+      else if (made.result) results.push(made.result as Result);
+    }
+  }
+  return results;
+}
 
 type Derive<Result> = (module: RegisteredModule, records: Records, context: ModuleContext) => Result;
-
-// One shared list, so that a change to a module without plans leaves `allPlans` as it is.
-const NOTHING: readonly never[] = [];
 
 /** Derives again only when the module's own collections, those in `shared`, or the context changed. */
 function cachedPerModule<Result>(derive: Derive<Result>, shared: CollectionName[] = []): Derive<Result> {
@@ -19,21 +55,25 @@ function cachedPerModule<Result>(derive: Derive<Result>, shared: CollectionName[
   return (module, records, context) => cacheOf(module)(module, records, context);
 }
 
-const modulePlans = cachedPerModule(
-  (module, records, context) => module.plans?.(records, context) ?? NOTHING,
+// One shared list, so that a change to a module without plans leaves `allPlans` as it is.
+const NO_PLANS: readonly Plan[] = [];
+
+export const modulePlans = cachedPerModule(
+  (module, records, context) =>
+    module.plans ? resultsOf(module.plans(records), context, (id) => logOf(records, id)) : NO_PLANS,
   LOG_NAMES,
 );
 
-export const moduleSearchEntries = cachedPerModule(
-  (module, records, context) => module.searchEntries?.(records, context) ?? NOTHING,
+export const moduleSearchEntries = cachedPerModule((module, records, context) =>
+  resultsOf(module.searchEntries?.(records) ?? [], context),
 );
 
 export const moduleTile = cachedPerModule(
-  (module, records, context) => module.tile?.(records, context),
+  (module, records, context) => module.tile?.(records, context, modulePlans(module, records, context)),
   LOG_NAMES,
 );
 
-const joined = memoLast((...lists: (readonly Plan[])[]) => ([] as Plan[]).concat(...lists));
+const joined = memoLast((...lists: (readonly Plan[])[]) => NO_PLANS.concat(...lists));
 
 /** Every module's plans. The array keeps its identity while nothing on the agenda changes. */
 export function allPlans(records: Records, context: ModuleContext): readonly Plan[] {

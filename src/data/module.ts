@@ -8,7 +8,7 @@ import type { Locale } from '@/lib/i18n/locale';
 import type { Localized } from '@/lib/i18n/messages';
 
 import type { Occurrence, Plan } from './agenda/plan';
-import type { LogRecords } from './schedule/log';
+import type { Log, LogRecords } from './schedule/log';
 import type { Outcome } from './schedule/outcomes';
 
 export interface Collection<Item> {
@@ -41,6 +41,36 @@ export interface ModuleContext {
   currency: string;
 }
 
+export interface PlanContext extends ModuleContext {
+  /** What became of this record's occurrences. */
+  log: Log;
+}
+
+interface Lookups<Item, Related> {
+  /** What the result shows of another record, such as the name of an item's list. */
+  relatedOf?(record: Item): Related | undefined;
+  /** The id under which the record's occurrences are logged, if it is not its own. */
+  logIdOf?(record: Item): string;
+}
+
+/**
+ * Some records, and the function that turns one of them into plans or a search entry. `derived.ts` calls it
+ * once for each record and keeps the result, so it must be a named function that reads only its arguments.
+ */
+export interface PerRecord<Context, Result, Item = { id: string }, Related = unknown> extends Lookups<
+  Item,
+  Related
+> {
+  records: readonly Item[];
+  make(record: Item, context: Context, related?: Related): Result | Result[] | undefined;
+}
+
+export const perRecord = <Context, Result, Item extends { id: string }, Related>(
+  records: readonly Item[],
+  make: (record: Item, context: Context, related?: Related) => Result | Result[] | undefined,
+  lookups?: Lookups<Item, Related>,
+): PerRecord<Context, Result, Item, Related> => ({ records, make, ...lookups });
+
 export interface SearchEntry {
   id: string;
   glyph: Glyph;
@@ -72,12 +102,13 @@ export interface Module<Own = Collections, Data = RecordsOf<Own> & LogRecords> {
   /** What the dashboard's "+" offers. */
   creatable: readonly { label: Localized; glyph: Glyph; href: Href }[];
   /** Puts the module on the Modules tab. */
-  tile?(data: Data, context: ModuleContext): Tile;
+  tile?(data: Data, context: ModuleContext, plans: readonly Plan[]): Tile;
   /** Puts records on the dashboard, the calendar and the alert plan. */
-  plans?(data: Data, context: ModuleContext): readonly Plan[];
+  plans?(data: Data): PerRecord<PlanContext, Plan>[];
   /** What else follows from a tick or, without an outcome, from taking it back: a paid bill's expense. */
   onSettled?(data: Data, occurrence: Occurrence, outcome: Outcome | undefined): Partial<Data>;
-  searchEntries?(data: Data, context: ModuleContext): readonly SearchEntry[];
+  /** Puts records in the app-wide search, in this order. */
+  searchEntries?(data: Data): PerRecord<ModuleContext, SearchEntry>[];
   /**
    * Housekeeping, run at launch and each new day. `now` lags behind a clock that has jumped ahead.
    * `linkedIds` are the records that a reminder still to be done links to.

@@ -1,12 +1,12 @@
 import type { ReactNode } from 'react';
 
-import { useModuleContext, useTexts } from '@/components/hooks/context';
+import { useModuleContext, useModulePlans, useTexts } from '@/components/hooks/context';
 import { Totals } from '@/components/money/Totals';
 import { AppText } from '@/components/ui/AppText';
 import { Card } from '@/components/ui/Card';
 import { section } from '@/components/ui/CardList';
+import { financeModule } from '@/data/modules/finance';
 import { type BillLine, billOverview } from '@/data/modules/finance/lists';
-import { useStore } from '@/data/storage/store';
 
 import { BillRow } from './BillRow';
 import { FinanceList, type TabProps } from './FinanceList';
@@ -15,7 +15,7 @@ import { financeMessages } from './messages';
 export function BillList(tabs: TabProps): ReactNode {
   const t = useTexts(financeMessages);
   const context = useModuleContext();
-  const { unpaid, paid, due } = useStore((state) => billOverview(state, context));
+  const { unpaid, paid, due } = billOverview(useModulePlans(financeModule), context);
   return (
     <FinanceList
       {...tabs}

@@ -2,7 +2,7 @@
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { useModuleContext, useTexts, useToday } from '@/components/hooks/context';
+import { useModuleContext, useModulePlans, useTexts, useToday } from '@/components/hooks/context';
 import { useRouteTab } from '@/components/hooks/navigation';
 import { describePause } from '@/components/schedule/describePause';
 import { MenuButton } from '@/components/schedule/MenuButton';
@@ -13,12 +13,12 @@ import { ListScreen } from '@/components/ui/ListScreen';
 import { Row } from '@/components/ui/Row';
 import { isMissedDose } from '@/data/agenda/doses';
 import { openBetween } from '@/data/agenda/occurrences';
-import type { Occurrence, Plan } from '@/data/agenda/plan';
+import { type Occurrence, type Plan, planById } from '@/data/agenda/plan';
 import { upcoming } from '@/data/edits/actions';
 import { currentOccurrence } from '@/data/edits/draft';
 import { healthModule } from '@/data/modules/health';
 import { appointmentEditor } from '@/data/modules/health/appointments';
-import { doseTimes, medicationEditor, medicationPlan } from '@/data/modules/health/doses';
+import { doseTimes, medicationEditor } from '@/data/modules/health/doses';
 import { appointmentsAround, isInUse, medicationsByUse } from '@/data/modules/health/lists';
 import { healthMessages } from '@/data/modules/health/messages';
 import type { Appointment, Medication } from '@/data/modules/health/schema';
@@ -44,7 +44,7 @@ function MedicationRow({ medication }: { medication: Medication }): ReactNode {
   const context = useModuleContext();
   const { today, locale } = context;
   const { id, name, dose, schedule } = medication;
-  const plan = useStore((state) => medicationPlan(medication, state));
+  const plan = planById(useModulePlans(healthModule), id);
   const now = useClock((clock) => toPlannedAt(clock.today, clock.time));
   const startDate = plannedDay(firstSlot(schedule));
   const isStopped = !isInUse(medication, today);
@@ -62,7 +62,7 @@ function MedicationRow({ medication }: { medication: Medication }): ReactNode {
         !isStopped && schedule.end && t.until(formatRelativeDay(plannedDay(schedule.end), today, locale)),
       )}
       faded={isStopped}
-      trailing={<MenuButton item={doseAtHand(plan, now)} testID="medication-more" />}
+      trailing={plan && <MenuButton item={doseAtHand(plan, now)} testID="medication-more" />}
       onPress={() => router.push(medicationEditor(id))}
       testID="medication-row"
     />

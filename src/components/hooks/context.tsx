@@ -1,8 +1,9 @@
 import { createContext, type ReactNode, use, useEffect, useSyncExternalStore } from 'react';
 
 import type { Plan } from '@/data/agenda/plan';
-import { allPlans } from '@/data/derived';
+import { allPlans, modulePlans } from '@/data/derived';
 import type { ModuleContext } from '@/data/module';
+import type { RegisteredModule } from '@/data/registry';
 import { useClock } from '@/data/services/clock';
 import { currentContext } from '@/data/services/context';
 import { useStore } from '@/data/storage/store';
@@ -42,4 +43,9 @@ export function useTexts<Texts>(messages: Localized<Texts>): Texts {
 export function usePlans(): readonly Plan[] {
   const context = useModuleContext();
   return useStore((state) => allPlans(state, context));
+}
+
+export function useModulePlans(module: RegisteredModule): readonly Plan[] {
+  const context = useModuleContext();
+  return useStore((state) => modulePlans(module, state, context));
 }

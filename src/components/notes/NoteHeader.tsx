@@ -9,14 +9,16 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { FieldError } from '@/components/form/Field';
-import { useModuleContext, useTexts } from '@/components/hooks/context';
+import { useModuleContext, useModulePlans, useTexts } from '@/components/hooks/context';
 import { Chip, ChipRow } from '@/components/ui/Chip';
 import { glyphs } from '@/components/ui/glyphs';
+import { planById } from '@/data/agenda/plan';
 import { typeIntoTitle } from '@/data/modules/notes/edits';
 import { noteMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { isTitleTooLong } from '@/data/modules/notes/text';
 import { currentDraft, writeNote } from '@/data/modules/notes/writing';
+import { remindersModule } from '@/data/modules/reminders';
 import { reminderEditor } from '@/data/modules/reminders/plans';
 import type { Reminder } from '@/data/modules/reminders/schema';
 import { describeStanding, standingOf } from '@/data/search/reminderHits';
@@ -34,7 +36,9 @@ const SHORT_TITLE = 50;
 
 function ReminderChip({ reminder }: { reminder: Reminder }): ReactNode {
   const context = useModuleContext();
-  const standing = useStore((state) => standingOf(state, reminder, context.today));
+  const plan = planById(useModulePlans(remindersModule), reminder.id);
+  if (!plan) return null;
+  const standing = standingOf(plan, context.today);
   return (
     <Chip
       icon={standing.state === 'settled' ? Check : glyphs[reminder.kind]}

@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { useModuleContext, useTexts } from '@/components/hooks/context';
+import { useModuleContext, useModulePlans, useTexts } from '@/components/hooks/context';
 import { Totals } from '@/components/money/Totals';
 import { scheduleMessages } from '@/components/schedule/messages';
 import { Card } from '@/components/ui/Card';
@@ -51,7 +51,11 @@ export function SubscriptionsScreen(): ReactNode {
   const t = useTexts(subscriptionMessages);
   const context = useModuleContext();
   const subscriptions = useStore((state) => state.trackedSubscriptions);
-  const { active, paused } = useStore((state) => subscriptionGroups(state, context));
+  const { active, paused } = subscriptionGroups(
+    subscriptions,
+    useModulePlans(subscriptionsModule),
+    context.today,
+  );
   return (
     <ListScreen
       title={useTexts(subscriptionsModule.title)}

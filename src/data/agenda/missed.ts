@@ -2,8 +2,9 @@
 import { isAwaited, nextAwaited } from '@/data/schedule/awaited';
 import { isSingleSlot, lastPeriod, type Slot, waitsUntilDone } from '@/data/schedule/schedule';
 import { addDays, type Day, FIRST_DAY, laterDay } from '@/lib/dates/days';
+import { memoEach } from '@/lib/memo';
 
-import { byDueTime, openBetween, openOn } from './occurrences';
+import { byDueTime, nextOpen, openBetween, openOn } from './occurrences';
 import type { Occurrence, Plan } from './plan';
 
 /** An occurrence that may stand for several missed ones, of which it is the latest. */
@@ -51,3 +52,19 @@ export function overdueItems(plan: Plan, today: Day): readonly AgendaItem[] {
     ? [{ ...latest, missedCount: missed.length }]
     : missed;
 }
+
+/** Today's occurrence of a series, made to stand for the series' missed days as well. */
+export const withMissed = <Item extends Occurrence>(
+  item: Item,
+  { missedCount = 1 }: AgendaItem,
+): Item & AgendaItem => ({ ...item, missedCount });
+
+/**
+ * The one occurrence that a list of records shows for a plan: today's, or else the missed one, or else the next.
+ * A plan that is finished or switched off has none.
+ */
+export const waitingItem = memoEach((plan: Plan, today: Day): AgendaItem | undefined => {
+  const [missed] = overdueItems(plan, today);
+  const next = nextOpen(plan, today);
+  return missed && next?.dueDay === today ? withMissed(next, missed) : (missed ?? next);
+});

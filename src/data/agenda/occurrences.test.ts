@@ -35,7 +35,7 @@ function planWith(schedule, exceptions, outcomes) {
   const pages = outcomes.reduce((all, [slot, outcome]) => withOutcome(all, 'r', slot, outcome), []);
   return planOfReminder(
     { ...reminder({ id: 'r', startAt: '2027-01-01' }), schedule },
-    logFrom(exceptions, pages),
+    { log: logFrom(exceptions, pages) },
   );
 }
 

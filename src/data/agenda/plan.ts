@@ -8,6 +8,7 @@ import type { Day } from '@/lib/dates/days';
 import { DAY_MINUTES, type PlannedAt, type Time, toPlannedAt } from '@/lib/dates/wallClock';
 import type { Glyph } from '@/lib/glyphs';
 import type { Localized } from '@/lib/i18n/messages';
+import { memoEach } from '@/lib/memo';
 import type { RepeatRule } from '@/lib/recurrence/rule';
 
 /** How long before an occurrence to alert. Days count on the wall clock; minutes are elapsed time. */
@@ -100,6 +101,15 @@ export interface Plan {
   /** What the user entered and would lose by taking the tick back. A list asks first. */
   reopenWarning?: string;
 }
+
+const indexOf = memoEach((plans: readonly Plan[]) => {
+  const index = new Map<string, Plan>();
+  for (const plan of plans) index.set(plan.id, plan);
+  return index;
+});
+
+/** For many lookups in one list: the first builds an index of it. */
+export const planById = (plans: readonly Plan[], id: string): Plan | undefined => indexOf(plans).get(id);
 
 export interface Occurrence {
   plan: Plan;

@@ -5,7 +5,7 @@ import { groupBy, partition } from '@/lib/groups';
 import { repeatsWithinDay } from '@/lib/recurrence/timing';
 
 import { isMissedDose } from './doses';
-import type { AgendaItem } from './missed';
+import { type AgendaItem, withMissed } from './missed';
 import { byDueTime } from './occurrences';
 import type { Occurrence } from './plan';
 import type { TodayAgenda } from './today';
@@ -75,7 +75,7 @@ function withMissedJoined(
   const joined = open.map((item) => {
     const earlier = missed.get(item.plan);
     missed.delete(item.plan);
-    return earlier ? { ...item, missedCount: earlier.missedCount ?? 1 } : item;
+    return earlier ? withMissed(item, earlier) : item;
   });
   return [joined, apart.concat([...missed.values()])];
 }

@@ -1,10 +1,9 @@
 // What alerts are planned from, and how an alert's subject is found in it again.
 
 import { openBetween, openOn } from '@/data/agenda/occurrences';
-import { dueAtOf, type Occurrence, type Plan } from '@/data/agenda/plan';
+import { dueAtOf, type Occurrence, type Plan, planById } from '@/data/agenda/plan';
 import type { AlertRecord, Snooze } from '@/data/device/records';
 import { plannedDay, type Time, toPlannedAt } from '@/lib/dates/wallClock';
-import { memoEach } from '@/lib/memo';
 import type { Subject } from '@/lib/platform/notifier/systemAlarms';
 
 import type { AlertStyle } from './item';
@@ -43,17 +42,11 @@ export function notedOccurrence(plan: Plan, { slot, dueAt }: Note): Occurrence |
   return occurrence && dueAtOf(occurrence) === dueAt ? occurrence : undefined;
 }
 
-const indexOf = memoEach((plans: readonly Plan[]) => {
-  const index = new Map<string, Plan>();
-  for (const plan of plans) index.set(plan.id, plan);
-  return index;
-});
-
 /** Release 1.1.0 had a plan for each of a medication's times, and its alerts can outlive it. */
 const OLD_DOSE_SUFFIX = /\/\d\d:\d\d$/;
 
 export const findPlan = ({ plans }: AlertSource, id: string): Plan | undefined =>
-  indexOf(plans).get(id) ?? indexOf(plans).get(id.replace(OLD_DOSE_SUFFIX, ''));
+  planById(plans, id) ?? planById(plans, id.replace(OLD_DOSE_SUFFIX, ''));
 
 /** The open occurrences that an alert was about. A move can put two at one time. */
 export function findOpen(source: AlertSource, { itemId, occurrence }: Subject): readonly Occurrence[] {

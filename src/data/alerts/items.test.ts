@@ -45,7 +45,7 @@ const anyPlan = fc
     const record = reminder({ startAt: `${day}T${time}`, repeat: { ...rule, ...times }, warnings, ...end });
     if (pause)
       record.schedule.pauses = [{ from: pause.from, until: pause.days && addDays(pause.from, pause.days) }];
-    const slots = openBetween(planOfReminder(record, logFrom([], [])), TODAY, LAST_DAY, 6).map(
+    const slots = openBetween(planOfReminder(record, { log: logFrom([], []) }), TODAY, LAST_DAY, 6).map(
       ({ slot }) => slot,
     );
     const exceptions = slots[moved]
@@ -54,7 +54,7 @@ const anyPlan = fc
     const pages = slots[skipped]
       ? withOutcome([], record.id, slots[skipped], { doneAt: new Date(NOW).toISOString(), skipped: true })
       : [];
-    return planOfReminder(record, logFrom(exceptions, pages));
+    return planOfReminder(record, { log: logFrom(exceptions, pages) });
   });
 
 test('an item lists each open occurrence of the next two years, and no other', () => {

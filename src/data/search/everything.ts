@@ -1,7 +1,8 @@
 // The search across all modules.
 
-import { moduleSearchEntries } from '@/data/derived';
+import { modulePlans, moduleSearchEntries } from '@/data/derived';
 import type { ModuleContext, SearchEntry } from '@/data/module';
+import { remindersModule } from '@/data/modules/reminders';
 import { modules, type Records, type RegisteredModule } from '@/data/registry';
 import type { Work } from '@/data/storage/slices';
 import type { Words } from '@/lib/text/match';
@@ -25,7 +26,9 @@ interface ResultGroup extends Searched {
 
 function searchedIn(module: RegisteredModule, records: Records, context: ModuleContext): Searched {
   const entries = moduleSearchEntries(module, records, context);
-  return module.name === 'reminders' ? remindersByDate(entries, records, context.today) : { entries };
+  return module === remindersModule
+    ? remindersByDate(entries, modulePlans(module, records, context), context.today)
+    : { entries };
 }
 
 /** The first few hits of each module, and all hits of the modules named in `expanded`. */
@@ -47,8 +50,8 @@ export function searchEverything(
 
 /** Does ahead of time what the first search would otherwise have to. */
 export function* warmEverything(records: Records, context: ModuleContext): Work<void> {
-  for (const [index, reminder] of records.reminders.entries()) {
-    standingOf(records, reminder, context.today);
+  for (const [index, plan] of modulePlans(remindersModule, records, context).entries()) {
+    standingOf(plan, context.today);
     if (index % REMINDERS_PER_STEP === 0) yield;
   }
   for (const module of modules) yield* warmIndex(searchedIn(module, records, context).entries);

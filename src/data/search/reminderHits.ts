@@ -3,15 +3,14 @@
 
 import { describeSchedule } from '@/data/agenda/describe';
 import { agendaMessages } from '@/data/agenda/messages';
-import { type AgendaItem, overdueItems } from '@/data/agenda/missed';
-import { nextOpen, settledBetween } from '@/data/agenda/occurrences';
+import { type AgendaItem, waitingItem } from '@/data/agenda/missed';
+import { settledBetween } from '@/data/agenda/occurrences';
 import { dueAtOf, type Plan } from '@/data/agenda/plan';
 import { currentOccurrence } from '@/data/edits/draft';
 import type { ModuleContext, SearchEntry } from '@/data/module';
-import { reminderPlan } from '@/data/modules/reminders/plans';
-import type { Reminder } from '@/data/modules/reminders/schema';
+import { planOfReminder } from '@/data/modules/reminders/plans';
 import type { Records } from '@/data/registry';
-import type { LogRecords } from '@/data/schedule/log';
+import { logOf } from '@/data/schedule/log';
 import { isSeries, lastPeriod } from '@/data/schedule/schedule';
 import type { Day } from '@/lib/dates/days';
 import { formatWhen } from '@/lib/dates/format';
@@ -29,12 +28,10 @@ export interface Standing {
   isCurrent: boolean;
 }
 
-const standingOfPlan = memoEach((plan: Plan, today: Day): Standing => {
-  const next = nextOpen(plan, today);
-  // Ticking today's occurrence clears the missed ones too.
-  if (next?.dueDay === today) return { item: next, state: 'open', isCurrent: true };
-  const [overdue] = overdueItems(plan, today);
-  if (overdue) return { item: overdue, state: 'overdue', isCurrent: true };
+export const standingOf = memoEach((plan: Plan, today: Day): Standing => {
+  const next = waitingItem(plan, today);
+  if (next && next.dueDay <= today)
+    return { item: next, state: next.dueDay < today ? 'overdue' : 'open', isCurrent: true };
   const settledToday = isSeries(plan.schedule) ? settledBetween(plan, today, today).at(-1) : undefined;
   if (next && !settledToday) return { item: next, state: 'open', isCurrent: true };
   const item = settledToday ?? currentOccurrence(plan, today);
@@ -42,14 +39,14 @@ const standingOfPlan = memoEach((plan: Plan, today: Day): Standing => {
   return { item, state: item.outcome ? 'settled' : 'resting', isCurrent: isCurrent || next !== undefined };
 });
 
-export const standingOf = (records: LogRecords, reminder: Reminder, today: Day): Standing =>
-  standingOfPlan(reminderPlan(reminder, records), today);
-
 /** The ids of the records, such as notes, that a reminder still to be done was made from. */
 export function linkedIdsOf(records: Records, today: Day): Set<string> {
   const ids = new Set<string>();
-  for (const reminder of records.reminders)
-    if (reminder.sourceId && standingOf(records, reminder, today).isCurrent) ids.add(reminder.sourceId);
+  for (const reminder of records.reminders) {
+    if (!reminder.sourceId) continue;
+    const plan = planOfReminder(reminder, { log: logOf(records, reminder.id) });
+    if (standingOf(plan, today).isCurrent) ids.add(reminder.sourceId);
+  }
   return ids;
 }
 
@@ -67,13 +64,12 @@ export function describeStanding({ item, state }: Standing, context: ModuleConte
 
 /** The reminders' entries: those still to do by their date, then the finished ones, latest first. */
 export const remindersByDate = memoLast(
-  (entries: readonly SearchEntry[], records: Records, today: Day) => {
-    const standings = new Map(records.reminders.map((each) => [each.id, standingOf(records, each, today)]));
+  (entries: readonly SearchEntry[], plans: readonly Plan[], today: Day) => {
+    const standings = new Map(plans.map((plan) => [plan.id, standingOf(plan, today)]));
     const standingAt = ({ id }: SearchEntry): Standing => standings.get(id) as Standing;
     const byDate = (some: SearchEntry[]): SearchEntry[] =>
       sortedBy(some, (entry) => dueAtOf(standingAt(entry).item));
     const [current, finished] = partition(entries, (entry) => standingAt(entry).isCurrent);
     return { entries: byDate(current).concat(byDate(finished).reverse()), standings };
   },
-  (entries, { exceptions, outcomes }, today) => [entries, exceptions, outcomes, today],
 );

@@ -1,4 +1,5 @@
 import { completeOccurrence, reopenOccurrence, skipOccurrence } from '@/data/agenda/actions';
+import { moduleSearchEntries } from '@/data/derived';
 import { moveOccurrence } from '@/data/edits/actions';
 import { plainScope } from '@/data/edits/draft';
 import { currentContext, currentPlans } from '@/data/services/context';
@@ -84,7 +85,9 @@ describe('paying a bill', () => {
     pay('2027-01-31');
     pay('2027-02-28');
     reopenOccurrence(shownAt(day));
-    expect(billOverview(stored(), currentContext()).unpaid).toMatchObject([{ occurrence: { dueDay: day } }]);
+    expect(billOverview(currentPlans(), currentContext()).unpaid).toMatchObject([
+      { occurrence: { dueDay: day } },
+    ]);
     expect(stored().transactions.map(({ date }) => date === day)).toEqual([false]);
   });
 
@@ -92,7 +95,7 @@ describe('paying a bill', () => {
     startWith(monthly);
     skipOccurrence(shownAt('2027-01-31'), new Date());
     expect(spent()).toEqual([]);
-    expect(billOverview(stored(), currentContext()).unpaid).toMatchObject([
+    expect(billOverview(currentPlans(), currentContext()).unpaid).toMatchObject([
       { occurrence: { dueDay: '2027-02-28' } },
     ]);
   });
@@ -129,7 +132,7 @@ test('six instalments end by themselves, and a seventh can be added from the las
   expect([days.length, days.at(-1)]).toEqual([6, '2027-06-30']);
   edit('2027-03-31', { amountMinor: 26000 });
   for (const day of days) pay(day);
-  expect(billOverview(stored(), currentContext()).unpaid).toEqual([]);
+  expect(billOverview(currentPlans(), currentContext()).unpaid).toEqual([]);
   edit('2027-06-30', { count: 2 });
   expect(datesUntil('2030-01-01').slice(5)).toEqual(['06-30 ₺260.00 paid', '07-31 ₺260.00']);
 });
@@ -140,7 +143,7 @@ test('the list and the tile count each payment that is overdue or due within 7 d
     { ...varying, id: 'soon', startAt: '2027-01-13' },
     { ...once, id: 'later', startAt: '2027-01-14' },
   );
-  const { unpaid, due } = billOverview(stored(), currentContext());
+  const { unpaid, due } = billOverview(currentPlans(), currentContext());
   expect(unpaid.map(({ occurrence }) => occurrence.dueDay.slice(5))).toEqual([
     '11-01',
     '12-01',
@@ -267,7 +270,7 @@ describe('editing a bill', () => {
     edit('2027-02-28', { amountMinor: 30000 });
     pay('2027-02-28');
     expect(datesUntil('2027-02-28')).toEqual(['01-31 ₺250.00 paid', '02-28 ₺300.00 paid']);
-    const entries = financeModule.searchEntries(stored(), currentContext());
+    const entries = moduleSearchEntries(financeModule, stored(), currentContext());
     expect(entries.map(({ text }) => text)).toEqual(['₺300.00', '₺300.00 · Water', '₺250.00 · Water']);
   });
 
@@ -288,7 +291,7 @@ describe('editing a bill', () => {
       const dates = ['01-31 ₺250.00 paid', '02-28 ₺250.00 paid', '03-15 ₺250.00', '04-15 ₺250.00'];
       expect(datesUntil('2027-04-30')).toEqual(dates);
       reopenOccurrence(shownAt(day));
-      expect(billOverview(stored(), currentContext()).unpaid[0].occurrence.dueDay).toBe(day);
+      expect(billOverview(currentPlans(), currentContext()).unpaid[0].occurrence.dueDay).toBe(day);
       pay(day, '2027-03-01');
       expect([datesUntil('2027-04-30'), spent()]).toEqual([dates, [25000, 25000]]);
     },
@@ -328,7 +331,7 @@ describe('editing a bill', () => {
 describe('a bill that was paid for years', () => {
   const days = Array.from({ length: 35 }, (_, i) => `${addMonths('2024-01', i)}-10`);
   const unpaid = () =>
-    billOverview(stored(), currentContext()).unpaid.map(({ occurrence }) => occurrence.dueDay);
+    billOverview(currentPlans(), currentContext()).unpaid.map(({ occurrence }) => occurrence.dueDay);
   const mark = () => stored().bills[0].schedule.settledBefore;
 
   function launchAfterPaying(paid: string[], now = '2027-01-01T10:00') {

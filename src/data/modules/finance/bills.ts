@@ -1,13 +1,13 @@
 // Bills on the agenda, and the expenses that paying them writes. The log says what was paid and when, so
 // a plan never reads the transactions.
 import { type Occurrence, ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
-import { cachedPlan } from '@/data/caches';
 import { isSettled, type Log } from '@/data/schedule/log';
 import type { Outcome } from '@/data/schedule/outcomes';
 import type { Slot, Terms } from '@/data/schedule/schedule';
 import type { Day } from '@/lib/dates/days';
 import { localDay } from '@/lib/dates/wallClock';
-import { defineMessages, type Language } from '@/lib/i18n/messages';
+import type { Locale } from '@/lib/i18n/locale';
+import { defineMessages } from '@/lib/i18n/messages';
 import { formatMoney } from '@/lib/money/format';
 import { newId } from '@/lib/platform/ids';
 
@@ -38,7 +38,11 @@ const withoutAmount = defineMessages({
   tr: { open: 'Tutar değişken', settled: 'Tutar girilmedi' },
 });
 
-export function planOfBill(bill: Bill, log: Log, language: Language): Plan {
+export function planOfBill(
+  bill: Bill,
+  { log, locale }: { log: Log; locale: Pick<Locale, 'language'> },
+): Plan {
+  const { language } = locale;
   const detailOf = ({ amountMinor, currency = bill.currency }: Terms, slot?: Slot): string =>
     amountMinor === undefined
       ? withoutAmount[language][slot && isSettled(log, slot) ? 'settled' : 'open']
@@ -59,11 +63,6 @@ export function planOfBill(bill: Bill, log: Log, language: Language): Plan {
     tickEditor: bill.amountMinor === undefined ? (slot) => paymentEditor(bill.id, slot) : undefined,
   };
 }
-
-const billPlan = cachedPlan(planOfBill);
-
-export const billPlans = (ledger: Ledger, language: Language): Plan[] =>
-  ledger.bills.map((bill) => billPlan(bill, ledger, language));
 
 export const paidDayOf = ({ outcome }: Occurrence): Day | undefined =>
   outcome && !outcome.skipped ? localDay(new Date(outcome.doneAt)) : undefined;

@@ -1,8 +1,7 @@
 // Debts: what remains of each, how they show on the agenda, and what a tick pays.
 import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
-import { cachedPlan } from '@/data/caches';
-import type { ModuleContext } from '@/data/module';
-import { lastSettledSlot, type Log } from '@/data/schedule/log';
+import type { ModuleContext, PlanContext } from '@/data/module';
+import { lastSettledSlot } from '@/data/schedule/log';
 import type { Outcome } from '@/data/schedule/outcomes';
 import { singleSchedule } from '@/data/schedule/schedule';
 import { caption, type Localized } from '@/lib/i18n/messages';
@@ -71,7 +70,8 @@ export function describeDebt(
   );
 }
 
-function planOfDebt(debt: Debt, log: Log, context: ModuleContext): Plan | undefined {
+export function planOfDebt(debt: Debt, context: PlanContext): Plan | undefined {
+  const { log } = context;
   const { id, dueDate, paidBeforeMinor = debt.paidMinor } = debt;
   // A settled debt stays on the agenda only if a tick settled it.
   const day = isSettled(debt) ? lastSettledSlot(log) : dueDate;
@@ -90,8 +90,3 @@ function planOfDebt(debt: Debt, log: Log, context: ModuleContext): Plan | undefi
     alerts: ON_TIME,
   };
 }
-
-const debtPlan = cachedPlan(planOfDebt);
-
-export const debtPlans = (ledger: Ledger, context: ModuleContext): Plan[] =>
-  ledger.debts.flatMap((debt) => debtPlan(debt, ledger, context) ?? []);

@@ -1,9 +1,9 @@
-import { defineCollection, defineModule } from '@/data/module';
+import { defineCollection, defineModule, perRecord } from '@/data/module';
 import { caption, type Localized } from '@/lib/i18n/messages';
 import { formatTotals } from '@/lib/money/format';
 
-import { billPlans, billType, withBillExpense } from './bills';
-import { debtPlans, debtType, withDebtPayment } from './debts';
+import { billType, planOfBill, withBillExpense } from './bills';
+import { debtType, planOfDebt, withDebtPayment } from './debts';
 import { billOverview } from './lists';
 import { billSchema, debtSchema, transactionSchema } from './schema';
 import { financeEntries } from './search';
@@ -36,15 +36,15 @@ export const financeModule = defineModule({
     },
     { label: debtType.label, glyph: 'debt', href: '/finance/debt-edit' },
   ],
-  tile(ledger, context) {
+  tile(_, context, plans) {
     const { language } = context.locale;
-    const { count, totals } = billOverview(ledger, context).due;
+    const { count, totals } = billOverview(plans, context).due;
     return {
       figure: String(count),
       caption: caption(dueSoon[language](count), formatTotals(totals, language)),
     };
   },
-  plans: (ledger, context) => billPlans(ledger, context.locale.language).concat(debtPlans(ledger, context)),
+  plans: ({ bills, debts }) => [perRecord(bills, planOfBill), perRecord(debts, planOfDebt)],
   onSettled(ledger, occurrence, outcome) {
     const { plan } = occurrence;
     if (plan.type === debtType) {
@@ -60,5 +60,5 @@ export const financeModule = defineModule({
   },
   tidy: (ledger, now) => withSettledYears(ledger, now),
   // Wrapped, so that its file loads on the first search and not at launch.
-  searchEntries: (ledger, context) => financeEntries(ledger, context),
+  searchEntries: (ledger) => financeEntries(ledger),
 });

@@ -5,11 +5,11 @@ import type { ModuleContext } from '@/data/module';
 import { lastSettledSlot } from '@/data/schedule/log';
 import { addDays, type Day, FIRST_DAY, LAST_DAY } from '@/lib/dates/days';
 import { partition, sortedBy } from '@/lib/groups';
-import { memoEach, memoLast } from '@/lib/memo';
+import { memoEach } from '@/lib/memo';
 import type { Money } from '@/lib/money/currencies';
 import { totalsByCurrency } from '@/lib/money/totals';
 
-import { billPlans, DUE_SOON_DAYS } from './bills';
+import { billType, DUE_SOON_DAYS } from './bills';
 import { isSettled } from './debts';
 import type { Debt, Ledger, Transaction } from './schema';
 
@@ -45,29 +45,26 @@ const linesOf = (occurrences: Occurrence[], suffix: string): BillLine[] =>
     occurrence,
   }));
 
-export const billOverview = memoLast(
-  (ledger: Ledger, { today, locale, currency }: ModuleContext): BillOverview => {
-    const dates = billPlans(ledger, locale.language).map((plan) => datesOf(plan, today));
-    const due = dates.flatMap((bill) => bill.due).map(({ terms }) => terms);
-    const [known, varying] = partition(due, ({ amountMinor }) => amountMinor !== undefined);
-    return {
-      unpaid: linesOf(
-        dates.flatMap(({ unpaid }) => unpaid),
-        '',
-      ),
-      paid: linesOf(
-        dates.flatMap(({ paid }) => paid),
-        ':paid',
-      ).reverse(),
-      due: {
-        count: due.length,
-        totals: totalsByCurrency(known, ({ amountMinor = 0 }) => amountMinor, currency),
-        varying: varying.length,
-      },
-    };
-  },
-  ({ bills, exceptions, outcomes }, context) => [bills, exceptions, outcomes, context],
-);
+export function billOverview(plans: readonly Plan[], { today, currency }: ModuleContext): BillOverview {
+  const dates = plans.filter(({ type }) => type === billType).map((plan) => datesOf(plan, today));
+  const due = dates.flatMap((bill) => bill.due).map(({ terms }) => terms);
+  const [known, varying] = partition(due, ({ amountMinor }) => amountMinor !== undefined);
+  return {
+    unpaid: linesOf(
+      dates.flatMap(({ unpaid }) => unpaid),
+      '',
+    ),
+    paid: linesOf(
+      dates.flatMap(({ paid }) => paid),
+      ':paid',
+    ).reverse(),
+    due: {
+      count: due.length,
+      totals: totalsByCurrency(known, ({ amountMinor = 0 }) => amountMinor, currency),
+      varying: varying.length,
+    },
+  };
+}
 
 export const latestFirst = memoEach((transactions: Ledger['transactions']): readonly Transaction[] =>
   sortedBy(transactions, ({ date }) => date).reverse(),

@@ -23,7 +23,7 @@ function laterMark(bill: Bill, log: Log, now: Date): Day | undefined {
   // Undo can still reopen what was paid or moved a moment ago.
   const dayAgo = new Date(now.getTime() - DAY_MS).toISOString();
   if (log.pages.some(({ lastAt }) => lastAt > dayAgo)) return undefined;
-  const plan = planOfBill(bill, log, 'en');
+  const plan = planOfBill(bill, { log, locale: { language: 'en' } });
   const open = [
     ...openBetween(plan, FIRST_DAY, limit),
     ...log.moves.filter(({ slot }) => !isSettled(log, slot)),

@@ -2,8 +2,7 @@
 import type { Href } from 'expo-router';
 
 import { type AlertLead, leadOf, ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
-import { cachedPlan } from '@/data/caches';
-import type { Log } from '@/data/schedule/log';
+import type { PlanContext } from '@/data/module';
 import { singleSchedule } from '@/data/schedule/schedule';
 import { DAY_MINUTES, plannedTime } from '@/lib/dates/wallClock';
 
@@ -31,7 +30,7 @@ function alertsOf(appointment: Appointment): AlertLead[] {
   return plannedTime(appointment.at) && leads.length > 0 ? leads : [...leads, ...ON_TIME];
 }
 
-export const appointmentPlan = cachedPlan((appointment: Appointment, log: Log): Plan => ({
+export const planOfAppointment = (appointment: Appointment, { log }: PlanContext): Plan => ({
   id: appointment.id,
   type: appointmentType,
   sourceModule: 'health',
@@ -42,4 +41,4 @@ export const appointmentPlan = cachedPlan((appointment: Appointment, log: Log): 
   schedule: singleSchedule(appointment.at),
   log,
   alerts: alertsOf(appointment),
-}));
+});

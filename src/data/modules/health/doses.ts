@@ -2,8 +2,7 @@
 import type { Href } from 'expo-router';
 
 import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
-import { cachedPlan } from '@/data/caches';
-import type { Log } from '@/data/schedule/log';
+import type { PlanContext } from '@/data/module';
 import { lastPeriod, type Terms } from '@/data/schedule/schedule';
 import {
   minutesOf,
@@ -34,7 +33,7 @@ const doseType: PlanType = {
 
 const doseOf = ({ dose }: Terms): string | undefined => dose;
 
-export const medicationPlan = cachedPlan((medication: Medication, log: Log): Plan => ({
+export const planOfMedication = (medication: Medication, { log }: PlanContext): Plan => ({
   id: medication.id,
   type: doseType,
   sourceModule: 'health',
@@ -47,7 +46,7 @@ export const medicationPlan = cachedPlan((medication: Medication, log: Log): Pla
   terms: medication,
   detailOf: doseOf,
   alerts: ON_TIME,
-}));
+});
 
 /** The times of a whole day's doses. */
 export const doseTimesOf = ({ repeat = { freq: 'daily' }, startAt }: Timing): Time[] =>

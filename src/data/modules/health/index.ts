@@ -1,36 +1,35 @@
 import { describeSchedule } from '@/data/agenda/describe';
 import { openBetween } from '@/data/agenda/occurrences';
-import { cachedEntry } from '@/data/caches';
-import { defineCollection, defineModule, type SearchEntry } from '@/data/module';
+import { defineCollection, defineModule, perRecord, type SearchEntry } from '@/data/module';
 import { formatWhen } from '@/lib/dates/format';
 import { plannedDay, plannedTime } from '@/lib/dates/wallClock';
 import { caption } from '@/lib/i18n/messages';
 
-import { appointmentEditor, appointmentPlan, appointmentType } from './appointments';
-import { medicationEditor, medicationPlan } from './doses';
+import { appointmentEditor, appointmentType, planOfAppointment } from './appointments';
+import { medicationEditor, planOfMedication } from './doses';
 import { appointmentsAround, medicationsByUse } from './lists';
 import { healthMessages } from './messages';
 import { type Appointment, appointmentSchema, type Medication, medicationSchema } from './schema';
 
 export const medicationLabel = { en: 'Medication', tr: 'İlaç' };
 
-const medicationEntry = cachedEntry(({ id, name, dose, schedule }: Medication): SearchEntry => ({
+const medicationEntry = ({ id, name, dose, schedule }: Medication): SearchEntry => ({
   id,
   glyph: 'medication',
   title: name,
   text: dose,
   detail: (context) => describeSchedule(schedule, context),
   href: medicationEditor(id),
-}));
+});
 
-const appointmentEntry = cachedEntry(({ id, title, place, note, at }: Appointment): SearchEntry => ({
+const appointmentEntry = ({ id, title, place, note, at }: Appointment): SearchEntry => ({
   id,
   glyph: 'appointment',
   title,
   text: caption(place, note),
   detail: ({ today, locale }) => formatWhen(plannedDay(at), plannedTime(at), today, locale),
   href: appointmentEditor(id),
-}));
+});
 
 export const healthModule = defineModule({
   name: 'health',
@@ -51,22 +50,24 @@ export const healthModule = defineModule({
     { label: medicationLabel, glyph: 'medication', href: '/health/medication-edit' },
     { label: appointmentType.label, glyph: 'appointment', href: '/health/appointment-edit' },
   ],
-  tile({ medications, appointments, ...log }, { today, locale }) {
+  tile({ medications, appointments }, { today, locale }, plans) {
     const t = healthMessages[locale.language];
     const { inUse } = medicationsByUse(medications, today);
     const { upcoming } = appointmentsAround(appointments, today);
     if (inUse.length === 0) {
       return { figure: String(upcoming.length), caption: t.appointmentsAhead(upcoming.length) };
     }
-    const left = inUse.flatMap((one) => openBetween(medicationPlan(one, log), today, today)).length;
+    const left = plans
+      .filter(({ type }) => type.isDose)
+      .flatMap((plan) => openBetween(plan, today, today)).length;
     return { figure: String(left), caption: t.dosesLeft(left) };
   },
-  plans: ({ medications, appointments, ...log }) => [
-    ...medications.map((one) => medicationPlan(one, log)),
-    ...appointments.map((one) => appointmentPlan(one, log)),
+  plans: ({ medications, appointments }) => [
+    perRecord(medications, planOfMedication),
+    perRecord(appointments, planOfAppointment),
   ],
   searchEntries: ({ medications, appointments }) => [
-    ...medications.map((one) => medicationEntry(one)),
-    ...appointments.map((one) => appointmentEntry(one)),
+    perRecord(medications, medicationEntry),
+    perRecord(appointments, appointmentEntry),
   ],
 });

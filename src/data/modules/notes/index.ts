@@ -26,7 +26,7 @@ export const notesModule = defineModule({
     const count = notes.filter((note) => !note.trashedAt).length;
     return { figure: String(count), caption: noteMessages[locale.language].tileCaption(count) };
   },
-  searchEntries: ({ notes }, { locale }) => noteEntries(notes, locale.language),
+  searchEntries: ({ notes }) => noteEntries(notes),
   tidy({ notes, noteVersions }, now, linkedIds) {
     const today = localDay(now);
     const kept = notes.filter((note) => isKept(note, today, linkedIds));

@@ -1,14 +1,18 @@
+import { moduleSearchEntries } from '@/data/derived';
+import { emptyRecords } from '@/data/registry';
 import { findEntries } from '@/data/search/find';
 import { note } from '@test/notes';
 import { contextOn } from '@test/records';
 import { travelTo } from '@test/zones';
 
 import { notesModule } from '.';
-import { findNotes, noteEntries, notesByAge, pinnedEntries } from './list';
+import { findNotes, notesByAge, pinnedEntries } from './list';
 import { shownText } from './text';
 
 const idsOf = (items) => items.map(({ id }) => id);
-const found = (notes, word) => idsOf(findEntries(noteEntries(notes, 'en'), [word]));
+const entriesOf = (notes) =>
+  moduleSearchEntries(notesModule, { ...emptyRecords, notes }, contextOn('2027-01-06'));
+const found = (notes, word) => idsOf(findEntries(entriesOf(notes), [word]));
 
 beforeEach(() => travelTo('Europe/Istanbul'));
 
@@ -83,7 +87,7 @@ test('an archived note leaves the list, but not its label or search', () => {
 
 test('nothing of a private note reaches search, the dashboard or a reminder’s link', () => {
   const notes = [note('id', { title: 'Secret', body: 'secret', private: true, pinned: true })];
-  expect(JSON.stringify(noteEntries(notes, 'en'))).not.toMatch(/secret/i);
+  expect(JSON.stringify(entriesOf(notes))).not.toMatch(/secret/i);
   expect(found(notes, 'private')).toEqual([]);
   expect(pinnedEntries(notes)).toEqual([]);
   expect(findNotes(notes, ['secret'], {}, false)).toEqual([]);

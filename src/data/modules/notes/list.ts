@@ -2,12 +2,12 @@
 
 import type { Href } from 'expo-router';
 
-import type { ModuleContext, SearchEntry } from '@/data/module';
+import { type ModuleContext, perRecord, type PerRecord, type SearchEntry } from '@/data/module';
 import { findEntries } from '@/data/search/find';
 import { addDays, type Day, daysBetween } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { localDay, momentOf } from '@/lib/dates/wallClock';
-import { caption, type Language } from '@/lib/i18n/messages';
+import { caption } from '@/lib/i18n/messages';
 import { memoEach } from '@/lib/memo';
 import { descending } from '@/lib/order';
 import type { Words } from '@/lib/text/match';
@@ -73,19 +73,27 @@ const searched = memoEach((notes: readonly Note[], showsPrivate: boolean) => {
 export const searchedEntries = (notes: readonly Note[], showsPrivate: boolean): readonly SearchEntry[] =>
   searched(notes, showsPrivate).entries;
 
+const listedEntryOf = (note: Note): SearchEntry => entryOf(note);
+
+const unlistedEntryOf = (note: Note, { locale }: ModuleContext): SearchEntry => ({
+  id: note.id,
+  glyph: 'note',
+  title: note.private ? noteMessages[locale.language].privateNote : shownTitle(note),
+  href: noteHref(note.id),
+  isUnlisted: true,
+});
+
 /** For the rest of the app. Private and trashed notes are never found, but a reminder can still link to them. */
-export function noteEntries(notes: readonly Note[], language: Language): SearchEntry[] {
-  const unlisted = (note: Note): SearchEntry => ({
-    id: note.id,
-    glyph: 'note',
-    title: note.private ? noteMessages[language].privateNote : shownTitle(note),
-    href: noteHref(note.id),
-    isUnlisted: true,
-  });
-  return searchedEntries(notes, false).concat(
-    notes.filter((note) => note.private || note.trashedAt).map(unlisted),
-  );
-}
+export const noteEntries = (notes: readonly Note[]): PerRecord<ModuleContext, SearchEntry>[] => [
+  perRecord(
+    keptNotes(notes).filter((note) => !note.private),
+    listedEntryOf,
+  ),
+  perRecord(
+    notes.filter((note) => note.private || note.trashedAt),
+    unlistedEntryOf,
+  ),
+];
 
 /** The archive is always searched too. */
 export function findNotes(

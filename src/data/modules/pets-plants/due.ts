@@ -1,17 +1,14 @@
 // What each care task is waiting for, as a pet's or plant's page lists it.
 import { agendaMessages } from '@/data/agenda/messages';
-import { type AgendaItem, overdueItems } from '@/data/agenda/missed';
-import { nextOpen } from '@/data/agenda/occurrences';
-import type { Plan } from '@/data/agenda/plan';
+import { type AgendaItem, overdueItems, waitingItem } from '@/data/agenda/missed';
+import { type Plan, planById } from '@/data/agenda/plan';
 import { currentOccurrence } from '@/data/edits/draft';
 import type { ModuleContext } from '@/data/module';
 import { type Day, LAST_DAY } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { sortedBy } from '@/lib/groups';
-import { memoEach } from '@/lib/memo';
 
-import type { CareSubject, CareTask } from './schema';
-import { careTaskPlan, type PetsPlantsRecords, tasksOf } from './tasks';
+import type { CareTask } from './schema';
 
 export interface DueTask {
   id: string;
@@ -21,29 +18,18 @@ export interface DueTask {
   isOverdue: boolean;
 }
 
-const mostPressing = memoEach((plan: Plan, today: Day): AgendaItem | undefined => {
-  const [missed] = overdueItems(plan, today);
-  const next = nextOpen(plan, today);
-  return missed && next?.dueDay === today
-    ? { ...next, missedCount: missed.missedCount ?? 1 }
-    : (missed ?? next);
-});
-
 export const isDue = (plan: Plan, today: Day): boolean =>
-  (mostPressing(plan, today)?.dueDay ?? LAST_DAY) <= today;
+  (waitingItem(plan, today)?.dueDay ?? LAST_DAY) <= today;
 
-/** One pet's or plant's tasks, the most pressing first. */
-export function dueTasksOf(
-  subject: CareSubject,
-  { careTasks, ...log }: Omit<PetsPlantsRecords, 'careSubjects'>,
-  { today, locale }: ModuleContext,
-): DueTask[] {
-  const tasks = tasksOf(careTasks, subject.id).map((task) => {
-    const plan = careTaskPlan(task, log, subject, locale.language);
-    const item: AgendaItem = mostPressing(plan, today) ?? currentOccurrence(plan, today);
+/** The tasks with what each waits for, the most pressing first. */
+export function dueTasksOf(tasks: readonly CareTask[], plans: readonly Plan[], today: Day): DueTask[] {
+  const due = tasks.flatMap((task) => {
+    const plan = planById(plans, task.id);
+    if (!plan) return [];
+    const item = waitingItem(plan, today) ?? currentOccurrence(plan, today);
     return { id: task.id, task, item, isOverdue: overdueItems(plan, today).length > 0 };
   });
-  return sortedBy(tasks, ({ item, isOverdue }) => (isOverdue ? '' : item.dueDay));
+  return sortedBy(due, ({ item, isOverdue }) => (isOverdue ? '' : item.dueDay));
 }
 
 export function describeDue({ item, isOverdue }: DueTask, { today, locale }: ModuleContext): string {

@@ -1,12 +1,30 @@
-import { defineCollection, defineModule } from '@/data/module';
+import {
+  defineCollection,
+  defineModule,
+  type ModuleContext,
+  perRecord,
+  type SearchEntry,
+} from '@/data/module';
 import { caption } from '@/lib/i18n/messages';
 
 import { isDue } from './due';
 import { petsPlantsMessages } from './messages';
-import { careSubjectSchema, careTaskSchema } from './schema';
-import { actionName, careTaskLabel, careTaskPlans, subjectPage, tasksOf } from './tasks';
+import { type CareSubject, careSubjectSchema, type CareTask, careTaskSchema } from './schema';
+import { actionName, careTaskLabel, planOfCareTask, subjectPage, tasksOf } from './tasks';
 
 export const subjectLabel = { en: 'Pet or plant', tr: 'Hayvan veya bitki' };
+
+const subjectEntry = (
+  { id, kind, name }: CareSubject,
+  { locale }: ModuleContext,
+  tasks: readonly CareTask[] = [],
+): SearchEntry => ({
+  id,
+  glyph: kind,
+  title: name,
+  text: caption(...tasks.map(({ action }) => actionName(action, kind, locale.language))),
+  href: subjectPage(id),
+});
 
 export const petsPlantsModule = defineModule({
   name: 'pets-plants',
@@ -28,17 +46,16 @@ export const petsPlantsModule = defineModule({
     { label: subjectLabel, glyph: 'pet', href: '/pets-plants/edit' },
     { label: careTaskLabel, glyph: 'plant', href: '/pets-plants/task-edit' },
   ],
-  tile(data, { today, locale: { language } }) {
-    const due = careTaskPlans(data, language).filter((plan) => isDue(plan, today));
+  tile(_, { today, locale: { language } }, plans) {
+    const due = plans.filter((plan) => isDue(plan, today));
     return { figure: String(due.length), caption: petsPlantsMessages[language].tasksDue(due.length) };
   },
-  plans: (data, { locale }) => careTaskPlans(data, locale.language),
-  searchEntries: ({ careSubjects, careTasks }, { locale }) =>
-    careSubjects.map(({ id, kind, name }) => ({
-      id,
-      glyph: kind,
-      title: name,
-      text: caption(...tasksOf(careTasks, id).map(({ action }) => actionName(action, kind, locale.language))),
-      href: subjectPage(id),
-    })),
+  plans({ careSubjects, careTasks }) {
+    const subjects = new Map(careSubjects.map((subject) => [subject.id, subject]));
+    const tasks = careSubjects.flatMap(({ id }) => tasksOf(careTasks, id));
+    return [perRecord(tasks, planOfCareTask, { relatedOf: ({ subjectId }) => subjects.get(subjectId) })];
+  },
+  searchEntries: ({ careSubjects, careTasks }) => [
+    perRecord(careSubjects, subjectEntry, { relatedOf: ({ id }) => tasksOf(careTasks, id) }),
+  ],
 });

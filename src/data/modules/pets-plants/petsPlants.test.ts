@@ -1,6 +1,6 @@
 import { completeOccurrence } from '@/data/agenda/actions';
 import { plainScope } from '@/data/edits/draft';
-import { currentContext } from '@/data/services/context';
+import { currentContext, currentPlans } from '@/data/services/context';
 import { undoLast } from '@/data/services/notices';
 import { deleteRecord, saveRecord } from '@/data/storage/actions';
 import { changeSettings } from '@/data/storage/store';
@@ -18,7 +18,7 @@ import { fromFile } from '@test/records';
 
 import { editCareTask } from './actions';
 import { dueTasksOf } from './due';
-import { actionName } from './tasks';
+import { actionName, tasksOf } from './tasks';
 
 const TODAY = '2027-03-10';
 const fern = { id: 'fern', kind: 'plant', name: 'Fern' } as const;
@@ -32,7 +32,7 @@ const watering = {
 
 const careFor = (...careTasks) =>
   openOrganizer(`${TODAY}T08:00`, fromFile({ careSubjects: [fern], careTasks }));
-const listed = () => dueTasksOf(fern, stored(), currentContext());
+const listed = () => dueTasksOf(tasksOf(stored().careTasks, fern.id), currentPlans(), currentContext().today);
 
 /** Edits the task from its row on the plant's page. */
 function edit(changes: Record<string, unknown>) {

@@ -1,8 +1,8 @@
 import type { Href } from 'expo-router';
 
 import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
-import { cachedPlan } from '@/data/caches';
-import type { Log, LogRecords } from '@/data/schedule/log';
+import type { PlanContext } from '@/data/module';
+import type { LogRecords } from '@/data/schedule/log';
 import { groupBy } from '@/lib/groups';
 import type { Language } from '@/lib/i18n/messages';
 import { memoLast } from '@/lib/memo';
@@ -76,25 +76,19 @@ const tasksBySubject = memoLast((tasks: readonly CareTask[]) => groupBy(tasks, (
 export const tasksOf = (tasks: readonly CareTask[], subjectId: string): readonly CareTask[] =>
   tasksBySubject(tasks).get(subjectId) ?? [];
 
-export const careTaskPlan = cachedPlan(
-  (task: CareTask, log: Log, subject: CareSubject, language: Language): Plan => ({
+export const planOfCareTask = (
+  task: CareTask,
+  { log, locale }: PlanContext,
+  subject?: CareSubject,
+): Plan | undefined =>
+  subject && {
     id: task.id,
     type: types[subject.kind],
     sourceModule: 'pets-plants',
     sourceId: task.id,
     kind: 'reminder',
-    title: `${subject.name}: ${actionName(task.action, subject.kind, language)}`,
+    title: `${subject.name}: ${actionName(task.action, subject.kind, locale.language)}`,
     schedule: task.schedule,
     log,
     alerts: ON_TIME,
-  }),
-);
-
-export function careTaskPlans(
-  { careSubjects, careTasks, ...log }: PetsPlantsRecords,
-  language: Language,
-): Plan[] {
-  return careSubjects.flatMap((subject) =>
-    tasksOf(careTasks, subject.id).map((task) => careTaskPlan(task, log, subject, language)),
-  );
-}
+  };

@@ -1,14 +1,19 @@
 import { describeSchedule } from '@/data/agenda/describe';
-import { cachedEntry } from '@/data/caches';
-import { defineCollection, defineModule, type SearchEntry } from '@/data/module';
+import {
+  defineCollection,
+  defineModule,
+  type ModuleContext,
+  perRecord,
+  type SearchEntry,
+} from '@/data/module';
 import { caption } from '@/lib/i18n/messages';
 
-import { alarmType, reminderEditor, reminderPlan, reminderType } from './plans';
+import { alarmType, planOfReminder, reminderEditor, reminderType } from './plans';
 import { type Reminder, reminderListSchema, reminderSchema } from './schema';
 
 const title = { en: 'Reminders and alarms', tr: 'Hatırlatıcılar ve alarmlar' };
 
-const searchEntryOf = cachedEntry((reminder: Reminder, listName: string | undefined): SearchEntry => ({
+const searchEntryOf = (reminder: Reminder, _: ModuleContext, listName?: string): SearchEntry => ({
   id: reminder.id,
   glyph: reminder.kind,
   title: reminder.title,
@@ -16,7 +21,7 @@ const searchEntryOf = cachedEntry((reminder: Reminder, listName: string | undefi
   tags: listName === undefined ? undefined : [listName],
   detail: (context) => describeSchedule(reminder.schedule, context),
   href: reminderEditor(reminder.id),
-}));
+});
 
 export const remindersModule = defineModule({
   name: 'reminders',
@@ -34,10 +39,14 @@ export const remindersModule = defineModule({
     { label: reminderType.label, glyph: 'reminder', href: '/reminders/edit' },
     { label: alarmType.label, glyph: 'alarm', href: '/reminders/edit?kind=alarm' },
   ],
-  plans: (data) => data.reminders.map((reminder) => reminderPlan(reminder, data)),
+  plans: ({ reminders }) => [perRecord(reminders, planOfReminder)],
   // The newest first, since an old one of the same name is seldom the one looked for.
   searchEntries({ reminders, reminderLists }) {
     const listNames = new Map<string | undefined, string>(reminderLists.map(({ id, name }) => [id, name]));
-    return reminders.map((reminder) => searchEntryOf(reminder, listNames.get(reminder.listId))).reverse();
+    return [
+      perRecord([...reminders].reverse(), searchEntryOf, {
+        relatedOf: ({ listId }) => listNames.get(listId),
+      }),
+    ];
   },
 });

@@ -1,12 +1,10 @@
 // The reminders screen: every reminder once, by the occurrence that waits next, in the chosen view.
-import { type AgendaItem, overdueItems } from '@/data/agenda/missed';
-import { nextOpen } from '@/data/agenda/occurrences';
+import { type AgendaItem, waitingItem } from '@/data/agenda/missed';
 import type { Plan } from '@/data/agenda/plan';
 import { currentOccurrence } from '@/data/edits/draft';
 import { isOff, isUndated } from '@/data/schedule/schedule';
 import type { Day } from '@/lib/dates/days';
 import { groupBy, sortedBy } from '@/lib/groups';
-import { memoEach } from '@/lib/memo';
 
 export const VIEWS = ['planned', 'undated', 'flagged', 'alarms'] as const;
 
@@ -32,17 +30,12 @@ interface OverviewGroup {
   rows: OverviewRow[];
 }
 
-/** A series' missed days join today's occurrence, as they do on Today. */
-export const rowOf = memoEach((plan: Plan, today: Day): OverviewRow => {
+export function rowOf(plan: Plan, today: Day): OverviewRow {
   const { id, schedule } = plan;
-  const next = nextOpen(plan, today);
-  const [missed] = overdueItems(plan, today);
-  if (missed && next?.dueDay === today)
-    return { id, standing: 'upcoming', item: { ...next, missedCount: missed.missedCount ?? 1 } };
-  if (missed) return { id, standing: 'overdue', item: missed };
-  if (next) return { id, standing: 'upcoming', item: next };
+  const item = waitingItem(plan, today);
+  if (item) return { id, standing: item.dueDay < today ? 'overdue' : 'upcoming', item };
   return { id, standing: isOff(schedule) ? 'off' : 'finished', item: currentOccurrence(plan, today) };
-});
+}
 
 function isInView(plan: Plan, view: View): boolean {
   if (plan.sourceModule !== 'reminders') return false;
@@ -53,7 +46,7 @@ function isInView(plan: Plan, view: View): boolean {
 
 /** How many reminders of the view are still to be done. */
 export const countWaiting = (plans: readonly Plan[], view: View, today: Day): number =>
-  plans.filter((plan) => isInView(plan, view) && rowOf(plan, today).standing !== 'finished').length;
+  plans.filter((plan) => isInView(plan, view) && (waitingItem(plan, today) ?? isOff(plan.schedule))).length;
 
 const groupKeyOf = ({ standing, item }: OverviewRow): string =>
   standing === 'upcoming' ? item.dueDay : RESTING[standing];

@@ -2,8 +2,7 @@
 import type { Href } from 'expo-router';
 
 import { leadOf, ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
-import { cachedPlan } from '@/data/caches';
-import type { Log } from '@/data/schedule/log';
+import type { PlanContext } from '@/data/module';
 import { lastPeriod, type Slot, type Terms, waitsUntilDone } from '@/data/schedule/schedule';
 
 import type { Reminder } from './schema';
@@ -43,7 +42,7 @@ export function typeOfReminder({ kind, letsMissedGo, schedule }: Reminder): Plan
 
 const noteOf = ({ note }: Terms): string | undefined => note || undefined;
 
-export const planOfReminder = (reminder: Reminder, log: Log): Plan => ({
+export const planOfReminder = (reminder: Reminder, { log }: Pick<PlanContext, 'log'>): Plan => ({
   id: reminder.id,
   type: typeOfReminder(reminder),
   sourceModule: 'reminders',
@@ -62,5 +61,3 @@ export const planOfReminder = (reminder: Reminder, log: Log): Plan => ({
   isFlagged: reminder.flagged,
   steps: reminder.steps,
 });
-
-export const reminderPlan = cachedPlan(planOfReminder);

@@ -1,5 +1,10 @@
-import { cachedEntry } from '@/data/caches';
-import { defineCollection, defineModule, type SearchEntry } from '@/data/module';
+import {
+  defineCollection,
+  defineModule,
+  type ModuleContext,
+  perRecord,
+  type SearchEntry,
+} from '@/data/module';
 import { caption } from '@/lib/i18n/messages';
 
 import { listPage } from './items';
@@ -8,23 +13,25 @@ import { type ShoppingItem, shoppingItemSchema, type ShoppingList, shoppingListS
 
 export const listLabel = { en: 'Shopping list', tr: 'Alışveriş listesi' };
 
-const listEntry = cachedEntry(({ id, name }: ShoppingList): SearchEntry => ({
+const listEntry = ({ id, name }: ShoppingList): SearchEntry => ({
   id,
   glyph: 'shopping',
   title: name,
   href: listPage(id),
-}));
+});
 
-const itemEntry = cachedEntry(
-  ({ id, listId, text, qty, checked }: ShoppingItem, listName: string | undefined): SearchEntry => ({
-    id,
-    glyph: 'shopping',
-    title: text,
-    text: qty,
-    detail: ({ locale }) => caption(listName, checked && shoppingMessages[locale.language].isChecked),
-    href: listPage(listId),
-  }),
-);
+const itemEntry = (
+  { id, listId, text, qty, checked }: ShoppingItem,
+  _: ModuleContext,
+  listName?: string,
+): SearchEntry => ({
+  id,
+  glyph: 'shopping',
+  title: text,
+  text: qty,
+  detail: ({ locale }) => caption(listName, checked && shoppingMessages[locale.language].isChecked),
+  href: listPage(listId),
+});
 
 export const shoppingModule = defineModule({
   name: 'shopping',
@@ -50,8 +57,8 @@ export const shoppingModule = defineModule({
   searchEntries({ shoppingLists, shoppingItems }) {
     const names = new Map(shoppingLists.map(({ id, name }) => [id, name]));
     return [
-      ...shoppingLists.map((list) => listEntry(list)),
-      ...shoppingItems.map((item) => itemEntry(item, names.get(item.listId))),
+      perRecord(shoppingLists, listEntry),
+      perRecord(shoppingItems, itemEntry, { relatedOf: ({ listId }) => names.get(listId) }),
     ];
   },
 });

@@ -1,10 +1,7 @@
-import { cachedEntry, cachedPlan } from '@/data/caches';
-import { defineCollection, defineModule, type SearchEntry } from '@/data/module';
-import type { Log } from '@/data/schedule/log';
+import { defineCollection, defineModule, perRecord, type SearchEntry } from '@/data/module';
 import { daysBetween, laterDay } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { commonMessages } from '@/lib/i18n/common';
-import type { Language } from '@/lib/i18n/messages';
 
 import { specialDaysMessages } from './messages';
 import { type SpecialDay, specialDaySchema, type Trip, tripSchema } from './schema';
@@ -15,29 +12,24 @@ import {
   specialDaysFrom,
   specialDayType,
 } from './specialDays';
-import { tripEditor, tripPlans, tripsAround, tripType } from './trips';
-import { describeYears } from './years';
+import { plansOfTrip, tripEditor, tripsAround, tripType } from './trips';
 
-const specialDayEntry = cachedEntry((specialDay: SpecialDay): SearchEntry => ({
+const specialDayEntry = (specialDay: SpecialDay): SearchEntry => ({
   id: specialDay.id,
   glyph: 'specialDay',
   title: specialDay.title,
   detail: ({ today, locale }) => formatRelativeDay(nextOccasion(specialDay, today), today, locale),
   href: specialDayEditor(specialDay.id),
-}));
+});
 
-const tripEntry = cachedEntry(({ id, destination, startDate, checklist }: Trip): SearchEntry => ({
+const tripEntry = ({ id, destination, startDate, checklist }: Trip): SearchEntry => ({
   id,
   glyph: 'trip',
   title: destination,
   text: checklist.map(({ text }) => text).join(', '),
   detail: ({ today, locale }) => formatRelativeDay(startDate, today, locale),
   href: tripEditor(id),
-}));
-
-const specialDayPlan = cachedPlan((specialDay: SpecialDay, log: Log, language: Language) =>
-  planOfSpecialDay(specialDay, log, (day) => describeYears(specialDay, day, language)),
-);
+});
 
 export const specialDaysModule = defineModule({
   name: 'special-days',
@@ -69,12 +61,12 @@ export const specialDaysModule = defineModule({
       ? { figure: commonMessages[locale.language].today, caption: t.nextOne }
       : { figure: String(days), caption: t.daysToNext(days) };
   },
-  plans: ({ specialDays, trips, ...log }, { locale }) =>
-    specialDays
-      .map((one) => specialDayPlan(one, log, locale.language))
-      .concat(trips.flatMap((trip) => tripPlans(trip, log))),
+  plans: ({ specialDays, trips }) => [
+    perRecord(specialDays, planOfSpecialDay),
+    perRecord(trips, plansOfTrip),
+  ],
   searchEntries: ({ specialDays, trips }) => [
-    ...specialDays.map((one) => specialDayEntry(one)),
-    ...trips.map((trip) => tripEntry(trip)),
+    perRecord(specialDays, specialDayEntry),
+    perRecord(trips, tripEntry),
   ],
 });

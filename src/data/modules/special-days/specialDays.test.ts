@@ -15,8 +15,9 @@ import {
 } from '@test/organizer';
 
 import { specialDaySchema } from './schema';
-import { nextOccasion, specialDaysFrom, yearsOn } from './specialDays';
+import { nextOccasion, specialDaysFrom } from './specialDays';
 import { fromParts, monthDayOf, toParts } from './yearlyDate';
+import { yearsOn } from './years';
 
 const specialDay = (date: string, remindDaysBefore = 0) => ({
   id: date,

@@ -2,7 +2,7 @@
 import type { Href } from 'expo-router';
 
 import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
-import type { Log } from '@/data/schedule/log';
+import type { PlanContext } from '@/data/module';
 import { newSchedule } from '@/data/schedule/schedule';
 import { type Day, yearOf } from '@/lib/dates/days';
 import { sortedBy } from '@/lib/groups';
@@ -11,6 +11,7 @@ import { nextSeriesDay } from '@/lib/recurrence/series';
 
 import type { SpecialDay } from './schema';
 import { firstOccasion, hasYear, monthDayOf } from './yearlyDate';
+import { describeYears } from './years';
 
 export const specialDayEditor = (id?: string): Href => ({ pathname: '/special-days/edit', params: { id } });
 
@@ -23,32 +24,26 @@ export const specialDayType: PlanType = {
 
 const YEARLY = { freq: 'yearly' } as const;
 
-/** `detailOn` words how many years it will have been on a day. */
-export const planOfSpecialDay = (
-  { id, title, date, remindDaysBefore }: SpecialDay,
-  log: Log,
-  detailOn: (day: Day) => string | undefined,
-): Plan => ({
-  id,
-  type: specialDayType,
-  sourceModule: 'special-days',
-  sourceId: id,
-  kind: 'reminder',
-  title,
-  schedule: newSchedule({ startAt: firstOccasion(date), repeat: YEARLY }),
-  log,
-  detailOf: (_, slot) => detailOn(slot),
-  alerts: remindDaysBefore > 0 ? [{ days: remindDaysBefore }, ...ON_TIME] : ON_TIME,
-});
+export function planOfSpecialDay(specialDay: SpecialDay, { log, locale }: PlanContext): Plan {
+  const { id, title, date, remindDaysBefore } = specialDay;
+  return {
+    id,
+    type: specialDayType,
+    sourceModule: 'special-days',
+    sourceId: id,
+    kind: 'reminder',
+    title,
+    schedule: newSchedule({ startAt: firstOccasion(date), repeat: YEARLY }),
+    log,
+    detailOf: (_, slot) => describeYears(specialDay, slot, locale.language),
+    alerts: remindDaysBefore > 0 ? [{ days: remindDaysBefore }, ...ON_TIME] : ON_TIME,
+  };
+}
 
 export function nextOccasion({ date }: SpecialDay, today: Day): Day {
   const start = firstOccasion(date);
   return nextSeriesDay({ start, repeat: YEARLY }, today) ?? start;
 }
-
-/** How many years it will have been on `day`, or 0 when the first year is not known. */
-export const yearsOn = ({ date }: SpecialDay, day: Day): number =>
-  hasYear(date) ? yearOf(day) - yearOf(date) : 0;
 
 /** Soonest first. It compares dates as text, since working out each next occasion is slow for a long list. */
 export const specialDaysFrom = memoLast((specialDays: readonly SpecialDay[], today: Day) => {

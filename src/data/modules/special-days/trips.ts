@@ -2,8 +2,7 @@
 import type { Href } from 'expo-router';
 
 import type { Plan, PlanType } from '@/data/agenda/plan';
-import { cachedPlan } from '@/data/caches';
-import type { Log } from '@/data/schedule/log';
+import type { PlanContext } from '@/data/module';
 import { newSchedule, singleSchedule } from '@/data/schedule/schedule';
 import { addDays, type Day } from '@/lib/dates/days';
 import { aroundToday } from '@/lib/groups';
@@ -23,7 +22,7 @@ const DAY_BEFORE = [{ days: 1 }] as const;
 const DAILY = { freq: 'daily' } as const;
 
 /** The first day alerts, in time to pack. The others only show. */
-export const tripPlans = cachedPlan(({ id, destination, startDate, endDate }: Trip, log: Log): Plan[] => {
+export function plansOfTrip({ id, destination, startDate, endDate }: Trip, { log }: PlanContext): Plan[] {
   const firstDay: Plan = {
     id,
     type: tripType,
@@ -43,7 +42,7 @@ export const tripPlans = cachedPlan(({ id, destination, startDate, endDate }: Tr
     alerts: [],
   };
   return [firstDay, otherDays];
-});
+}
 
 export const tripsAround = (trips: readonly Trip[], today: Day): Record<'upcoming' | 'past', Trip[]> =>
   aroundToday(

@@ -6,8 +6,11 @@ import { problem, type Problem } from '@/lib/validation/problems';
 
 import { specialDaysMessages } from './messages';
 import type { SpecialDay } from './schema';
-import { yearsOn } from './specialDays';
-import { monthDayOf, toParts } from './yearlyDate';
+import { hasYear, monthDayOf, toParts } from './yearlyDate';
+
+/** How many years it will have been on `day`, or 0 when the first year is not known. */
+export const yearsOn = ({ date }: SpecialDay, day: Day): number =>
+  hasYear(date) ? yearOf(day) - yearOf(date) : 0;
 
 export const isBirthday = ({ birthday, title = '' }: Partial<SpecialDay>): boolean =>
   birthday ?? /birthday|b-?day|\b(dogum|yas) ?gunu/.test(fold(title));

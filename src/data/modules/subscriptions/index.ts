@@ -1,24 +1,29 @@
 import { describeSchedule } from '@/data/agenda/describe';
-import { cachedEntry } from '@/data/caches';
-import { defineCollection, defineModule, type SearchEntry } from '@/data/module';
-import type { Language } from '@/lib/i18n/messages';
+import {
+  defineCollection,
+  defineModule,
+  type ModuleContext,
+  perRecord,
+  type SearchEntry,
+} from '@/data/module';
 import { formatMoney, formatTotals } from '@/lib/money/format';
 
-import { monthlyTotals, renewalPlan, subscriptionEditor } from './renewals';
+import { monthlyTotals, planOfSubscription, subscriptionEditor } from './renewals';
 import { type Subscription, subscriptionSchema } from './schema';
 
 const aMonth = { en: 'a month', tr: 'aylık toplam' };
 
-const searchEntryOf = cachedEntry(
-  ({ id, name, priceMinor, currency, schedule }: Subscription, language: Language): SearchEntry => ({
-    id,
-    glyph: 'subscription',
-    title: name,
-    text: formatMoney(priceMinor, currency, language),
-    detail: (context) => describeSchedule(schedule, context),
-    href: subscriptionEditor(id),
-  }),
-);
+const searchEntryOf = (
+  { id, name, priceMinor, currency, schedule }: Subscription,
+  { locale }: ModuleContext,
+): SearchEntry => ({
+  id,
+  glyph: 'subscription',
+  title: name,
+  text: formatMoney(priceMinor, currency, locale.language),
+  detail: (context) => describeSchedule(schedule, context),
+  href: subscriptionEditor(id),
+});
 
 export const subscriptionsModule = defineModule({
   name: 'subscriptions',
@@ -41,8 +46,6 @@ export const subscriptionsModule = defineModule({
       caption: (others.length > 0 ? `+ ${formatTotals(others, language)} ` : '') + aMonth[language],
     };
   },
-  plans: ({ trackedSubscriptions, ...log }, { locale }) =>
-    trackedSubscriptions.map((subscription) => renewalPlan(subscription, log, locale.language)),
-  searchEntries: ({ trackedSubscriptions }, { locale }) =>
-    trackedSubscriptions.map((subscription) => searchEntryOf(subscription, locale.language)),
+  plans: ({ trackedSubscriptions }) => [perRecord(trackedSubscriptions, planOfSubscription)],
+  searchEntries: ({ trackedSubscriptions }) => [perRecord(trackedSubscriptions, searchEntryOf)],
 });

@@ -2,7 +2,7 @@ import { completeOccurrence, currentPlan } from '@/data/agenda/actions';
 import { editScheduled, moveOccurrence } from '@/data/edits/actions';
 import { currentOccurrence, plainScope } from '@/data/edits/draft';
 import { isOff } from '@/data/schedule/schedule';
-import { currentContext } from '@/data/services/context';
+import { currentContext, currentPlans } from '@/data/services/context';
 import { editOf, shownAt, shownBetween } from '@test/edits';
 import { nextAlertTimes, openOrganizer, setClock, stored } from '@test/organizer';
 import { fromFile } from '@test/records';
@@ -31,7 +31,9 @@ const subscriptions = (...changes: object[]) =>
 const subscribeOn = (day: string) =>
   openOrganizer(`${day}T08:00`, { trackedSubscriptions: subscriptions({}) });
 
-const comingRenewal = () => subscriptionGroups(stored(), currentContext()).active[0]?.next?.dueDay;
+const comingRenewal = () =>
+  subscriptionGroups(stored().trackedSubscriptions, currentPlans(), currentContext().today).active[0]?.next
+    ?.dueDay;
 
 const renewalsUntil = (day: string) =>
   shownBetween('2027-01-01', day).map(({ dueDay, detail }) => `${dueDay} ${detail}`);

@@ -1,16 +1,12 @@
 // Subscriptions on the agenda and in their list, and what they cost a month.
 import type { Href } from 'expo-router';
 
-import { nextOpen } from '@/data/agenda/occurrences';
-import type { Occurrence, Plan, PlanType } from '@/data/agenda/plan';
-import { cachedPlan } from '@/data/caches';
-import type { ModuleContext } from '@/data/module';
-import type { Log, LogRecords } from '@/data/schedule/log';
+import { waitingItem } from '@/data/agenda/missed';
+import { type Occurrence, type Plan, planById, type PlanType } from '@/data/agenda/plan';
+import type { PlanContext } from '@/data/module';
 import { isOff, lastPeriod, type Schedule } from '@/data/schedule/schedule';
-import { LAST_DAY } from '@/lib/dates/days';
+import { type Day, LAST_DAY } from '@/lib/dates/days';
 import { partition, sortedBy } from '@/lib/groups';
-import type { Language } from '@/lib/i18n/messages';
-import { memoEach, memoLast } from '@/lib/memo';
 import type { Currency, Minor, Money } from '@/lib/money/currencies';
 import { formatMoney } from '@/lib/money/format';
 import { divideHalfUp, totalsByCurrency } from '@/lib/money/totals';
@@ -48,7 +44,10 @@ export const monthlyTotals = (subscriptions: readonly Subscription[], home: Curr
     home,
   );
 
-export const renewalPlan = cachedPlan((subscription: Subscription, log: Log, language: Language): Plan => ({
+export const planOfSubscription = (
+  subscription: Subscription,
+  { log, locale: { language } }: PlanContext,
+): Plan => ({
   id: subscription.id,
   type: renewalType,
   sourceModule: 'subscriptions',
@@ -62,7 +61,7 @@ export const renewalPlan = cachedPlan((subscription: Subscription, log: Log, lan
   detailOf: ({ priceMinor = subscription.priceMinor, currency = subscription.currency }) =>
     formatMoney(priceMinor, currency, language),
   alerts: ALERTS,
-}));
+});
 
 export interface SubscriptionLine {
   id: string;
@@ -71,26 +70,16 @@ export interface SubscriptionLine {
   next?: Occurrence;
 }
 
-const nextRenewalOf = memoEach(nextOpen);
-
 /** The active subscriptions by their next renewal, and the paused ones. */
-export const subscriptionGroups = memoLast(
-  (
-    records: LogRecords & { trackedSubscriptions: readonly Subscription[] },
-    { today, locale }: ModuleContext,
-  ): Record<'active' | 'paused', SubscriptionLine[]> => {
-    const lines = records.trackedSubscriptions.map((subscription) => ({
-      id: subscription.id,
-      subscription,
-      next: nextRenewalOf(renewalPlan(subscription, records, locale.language), today),
-    }));
-    const [paused, active] = partition(lines, ({ subscription }) => isOff(subscription.schedule));
-    return { active: sortedBy(active, ({ next }) => next?.dueDay ?? LAST_DAY), paused };
-  },
-  ({ trackedSubscriptions, exceptions, outcomes }, context) => [
-    trackedSubscriptions,
-    exceptions,
-    outcomes,
-    context,
-  ],
-);
+export function subscriptionGroups(
+  subscriptions: readonly Subscription[],
+  plans: readonly Plan[],
+  today: Day,
+): Record<'active' | 'paused', SubscriptionLine[]> {
+  const lines = subscriptions.map((subscription) => {
+    const plan = planById(plans, subscription.id);
+    return { id: subscription.id, subscription, next: plan && waitingItem(plan, today) };
+  });
+  const [paused, active] = partition(lines, ({ subscription }) => isOff(subscription.schedule));
+  return { active: sortedBy(active, ({ next }) => next?.dueDay ?? LAST_DAY), paused };
+}

@@ -1,5 +1,10 @@
-import { cachedEntry } from '@/data/caches';
-import { defineCollection, defineModule, type ModuleContext, type SearchEntry } from '@/data/module';
+import {
+  defineCollection,
+  defineModule,
+  type ModuleContext,
+  perRecord,
+  type SearchEntry,
+} from '@/data/module';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { caption, type Localized } from '@/lib/i18n/messages';
 import { formatMoney } from '@/lib/money/format';
@@ -14,31 +19,26 @@ const servicesDue: Localized<(count: number) => string> = {
   tr: () => 'zamanı gelen bakım',
 };
 
-const vehicleEntry = cachedEntry(({ id, name, plate }: Vehicle): SearchEntry => ({
+const vehicleEntry = ({ id, name, plate }: Vehicle): SearchEntry => ({
   id,
   glyph: 'vehicle',
   title: name,
   text: plate,
   href: vehiclePage(id),
-}));
+});
 
-const maintenanceEntry = cachedEntry(
-  (record: Maintenance, vehicleName: string | undefined, context: ModuleContext): SearchEntry => {
-    const { id, type, date, costMinor, currency = context.currency, isPlanned } = record;
-    const { today, locale } = context;
-    return {
-      id,
-      glyph: 'service',
-      title: type,
-      text: caption(
-        vehicleName,
-        costMinor !== undefined && formatMoney(costMinor, currency, locale.language),
-      ),
-      detail: () => (isPlanned ? describeDue(record, context) : formatRelativeDay(date, today, locale)),
-      href: maintenanceEditor(isPlanned ? { serviceId: id } : { id }),
-    };
-  },
-);
+const maintenanceEntry = (record: Maintenance, context: ModuleContext, vehicleName?: string): SearchEntry => {
+  const { id, type, date, costMinor, currency = context.currency, isPlanned } = record;
+  const { today, locale } = context;
+  return {
+    id,
+    glyph: 'service',
+    title: type,
+    text: caption(vehicleName, costMinor !== undefined && formatMoney(costMinor, currency, locale.language)),
+    detail: () => (isPlanned ? describeDue(record, context) : formatRelativeDay(date, today, locale)),
+    href: maintenanceEditor(isPlanned ? { serviceId: id } : { id }),
+  };
+};
 
 export const vehicleModule = defineModule({
   name: 'vehicle',
@@ -65,13 +65,13 @@ export const vehicleModule = defineModule({
   },
   plans: servicePlans,
   onSettled: withServiceRecord,
-  searchEntries({ vehicles, maintenance }, context) {
+  searchEntries({ vehicles, maintenance }) {
     const names = new Map(vehicles.map(({ id, name }) => [id, name]));
     const done = new Set(maintenance.map(({ follows }) => follows));
     const listed = maintenance.filter(({ id, isPlanned }) => !isPlanned || !done.has(id));
     return [
-      ...vehicles.map((vehicle) => vehicleEntry(vehicle)),
-      ...listed.map((record) => maintenanceEntry(record, names.get(record.vehicleId), context)).reverse(),
+      perRecord(vehicles, vehicleEntry),
+      perRecord(listed.reverse(), maintenanceEntry, { relatedOf: ({ vehicleId }) => names.get(vehicleId) }),
     ];
   },
 });

@@ -2,9 +2,8 @@
 import type { Href } from 'expo-router';
 
 import type { AlertLead, Occurrence, Plan, PlanType } from '@/data/agenda/plan';
-import { cachedPlan } from '@/data/caches';
 import { compact } from '@/data/edits/revision';
-import type { ModuleContext } from '@/data/module';
+import { perRecord, type PerRecord, type PlanContext } from '@/data/module';
 import { lastSettledSlot, type Log } from '@/data/schedule/log';
 import type { Outcome } from '@/data/schedule/outcomes';
 import { singleSchedule } from '@/data/schedule/schedule';
@@ -15,7 +14,7 @@ import { followUp, intervalOf } from './intervals';
 import { describeDue, vehicleMessages } from './messages';
 import { withoutReading } from './readings';
 import type { Maintenance, Vehicle } from './schema';
-import { comingServices, dueDayOf, type Garage, type Service } from './services';
+import { comingServices, dueDayOf, type Garage } from './services';
 
 export const vehiclePage = (id: string): Href => ({ pathname: '/vehicle/detail', params: { id } });
 
@@ -60,13 +59,12 @@ function lacksInterval(record: Maintenance): boolean {
   return record.nextDueKm !== undefined && record.everyKm === undefined && !months && !days && !km;
 }
 
-function openPlanOf(service: Service, log: Log, context: ModuleContext): Plan | undefined {
-  const { record, vehicle } = service;
-  const day = dueDayOf(service, context.today);
+function planOfOpenService(record: Maintenance, context: PlanContext, vehicle?: Vehicle): Plan | undefined {
+  const day = vehicle && dueDayOf({ record, vehicle }, context.today);
   if (!day) return undefined;
   const t = vehicleMessages[context.locale.language];
   return {
-    ...planOf(record, vehicle, day, log),
+    ...planOf(record, vehicle, day, context.log),
     alerts: day === record.nextDueDate ? ALERTS : [],
     tickEditor: lacksInterval(record)
       ? () => maintenanceEditor({ serviceId: record.id, step: 'log' })
@@ -78,17 +76,14 @@ function openPlanOf(service: Service, log: Log, context: ModuleContext): Plan | 
   };
 }
 
-const openPlan = cachedPlan(openPlanOf, ({ record }) => record.id);
-
 /** A service that was done shows on the day it was due, and leads to the record of doing it. */
-function donePlanOf(
+function planOfDoneService(
   record: Maintenance,
-  log: Log,
-  vehicles: Garage['vehicles'],
-  { locale }: ModuleContext,
+  { log, locale }: PlanContext,
+  vehicle?: Vehicle,
 ): Plan | undefined {
-  const { id, follows, vehicleId, costMinor, isEdited } = record;
-  const [day, vehicle] = [lastSettledSlot(log), vehicles.find((one) => one.id === vehicleId)];
+  const { id, follows, costMinor, isEdited } = record;
+  const day = lastSettledSlot(log);
   if (!follows || !day || !vehicle) return undefined;
   return {
     ...planOf({ ...record, id: follows }, vehicle, day, log),
@@ -97,16 +92,15 @@ function donePlanOf(
   };
 }
 
-const donePlan = cachedPlan(donePlanOf, ({ id, follows }) => follows ?? id);
-
-export function servicePlans(garage: Garage, context: ModuleContext): Plan[] {
-  const open = [...comingServices(garage.vehicles, garage.maintenance).values()].flat();
+export function servicePlans({ vehicles, maintenance }: Garage): PerRecord<PlanContext, Plan>[] {
+  const byId = new Map(vehicles.map((vehicle) => [vehicle.id, vehicle]));
+  const relatedOf = ({ vehicleId }: Maintenance): Vehicle | undefined => byId.get(vehicleId);
+  const open = [...comingServices(vehicles, maintenance).values()].flat().map(({ record }) => record);
+  const done = maintenance.filter(({ follows }) => follows);
   return [
-    ...open.map((service) => openPlan(service, garage, context)),
-    ...garage.maintenance.map((record) =>
-      record.follows ? donePlan(record, garage, garage.vehicles, context) : undefined,
-    ),
-  ].filter((plan) => plan !== undefined);
+    perRecord(open, planOfOpenService, { relatedOf }),
+    perRecord(done, planOfDoneService, { relatedOf, logIdOf: ({ id, follows }) => follows ?? id }),
+  ];
 }
 
 /** A tick logs the service, once. Taking it back removes that record. */

@@ -1,0 +1,53 @@
+import sample from '@test/fixtures/sample-backup.json';
+import { contextOn, fromFile, turkish } from '@test/records';
+
+import { allPlans, moduleSearchEntries } from './derived';
+import { collectionNames, modules } from './registry';
+import { withOutcome } from './schedule/outcomes';
+
+const context = contextOn('2027-01-06');
+const records = fromFile(sample.data);
+
+const allEntries = (from) => modules.flatMap((module) => moduleSearchEntries(module, from, context));
+
+/** What `derive` makes anew when the records change in this way. */
+function remade(derive, patch) {
+  const before = new Set(derive(records, context));
+  expect(before.size).toBeGreaterThan(10);
+  return derive({ ...records, ...patch }, context).filter((result) => !before.has(result));
+}
+
+test.each([
+  ['plans', allPlans],
+  ['search entries', allEntries],
+])('every module keeps the %s of records that have not changed', (_, derive) => {
+  const copies = Object.fromEntries(collectionNames.map((name) => [name, [...records[name]]]));
+  // A pet's entry names its tasks, and follows their list as a whole.
+  expect(remade(derive, { ...copies, careTasks: records.careTasks })).toEqual([]);
+});
+
+test('an edit or a tick makes the plan of that record anew, and no other', () => {
+  const [first, ...others] = records.reminders;
+  expect(remade(allPlans, { reminders: [{ ...first, title: 'New' }, ...others] })).toMatchObject([
+    { title: 'New' },
+  ]);
+  const outcomes = withOutcome(records.outcomes, first.id, '2027-01-06', {
+    doneAt: '2027-01-06T09:00:00.000Z',
+  });
+  expect(remade(allPlans, { outcomes })).toMatchObject([{ id: first.id }]);
+});
+
+test("renaming a pet renames its tasks' plans", () => {
+  const { subjectId } = records.careTasks[0];
+  const careSubjects = records.careSubjects.map((one) =>
+    one.id === subjectId ? { ...one, name: 'Boncuk' } : one,
+  );
+  const titles = remade(allPlans, { careSubjects }).map(({ title }) => title.split(':')[0]);
+  expect(new Set(titles)).toEqual(new Set(['Boncuk']));
+});
+
+test('plans follow a change of language', () => {
+  const amountIn = (inContext) =>
+    allPlans(records, inContext).find(({ id }) => id === records.bills[0].id).detail;
+  expect(amountIn(contextOn('2027-01-06', turkish))).not.toBe(amountIn(context));
+});
