@@ -1,4 +1,7 @@
-/** The pictures that data can ask for by name. `components/ui/glyphs` draws them. */
+/**
+ * The names of icons. The data layer may not import components, so it names an icon and `components/ui/glyphs`
+ * draws it.
+ */
 export type Glyph =
   | 'alarm'
   | 'appointment'

@@ -1,4 +1,5 @@
-import { itemKey, readEntry } from './listEntry';
+import { readEntry } from './listEntry';
+import { caselessKey } from './text/fold';
 
 test('each line is an item, without blank lines and the marks of other apps', () => {
   expect(readEntry(' Milk \r\n\n- Bread\n• Eggs\n- [x] Tea\n-\n-18 ice\n1.5 l water').items).toEqual([
@@ -17,8 +18,8 @@ test('a line that is too long is handed back whole', () => {
 });
 
 test('items are the same whatever their case, but not whatever their accents', () => {
-  expect(['İNCİR', 'ISPANAK', 'Olive  OIL'].map(itemKey)).toEqual(
-    ['incir', 'ıspanak', 'olive oil'].map(itemKey),
+  expect(['İNCİR', 'ISPANAK', 'Olive  OIL'].map(caselessKey)).toEqual(
+    ['incir', 'ıspanak', 'olive oil'].map(caselessKey),
   );
-  expect(itemKey('çam')).not.toBe(itemKey('cam'));
+  expect(caselessKey('çam')).not.toBe(caselessKey('cam'));
 });

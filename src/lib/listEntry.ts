@@ -1,8 +1,8 @@
 // Reads what was typed or pasted into a list's entry field, where each line is an item.
 import { partition } from './groups';
-import { TITLE_LIMIT } from './validation/fields';
+import { characterCount, TITLE_LIMIT } from './validation/fields';
 
-/** A bullet or a box that another app put before the line. */
+/** A bullet or a check box at the start of a line that was copied from another app. */
 const MARK = /^(?:(?:[-*]|\[[ xX]?\])(?:\s+|$)|[•◦☐☑✓]\s*)+/;
 
 export const hasLineBreak = (text: string): boolean => /[\r\n]/.test(text);
@@ -18,10 +18,6 @@ export function readEntry(text: string): Entry {
     .split(/[\r\n]+/)
     .map((line) => line.trim().replace(MARK, ''))
     .filter(Boolean);
-  const [items, tooLong] = partition(lines, (line) => [...line].length <= TITLE_LIMIT);
+  const [items, tooLong] = partition(lines, (line) => characterCount(line) <= TITLE_LIMIT);
   return { items, rest: tooLong.join('\n') };
 }
-
-/** Equal for "Domates" and "domates". Accents count, since "çam" is not "cam". */
-export const itemKey = (text: string): string =>
-  text.normalize('NFC').replace(/[İIı]/g, 'i').toLowerCase().replace(/\s+/g, ' ');

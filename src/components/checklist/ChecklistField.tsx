@@ -5,15 +5,15 @@ import { View } from 'react-native';
 
 import { Field } from '@/components/form/Field';
 import { RevealContext } from '@/components/form/FieldScroller';
+import { formMessages } from '@/components/form/messages';
 import type { FieldProps } from '@/components/form/useForm';
 import { useTexts } from '@/components/hooks/context';
-import { useSearchLanding } from '@/components/search/landing';
+import { useOpenedHit } from '@/components/search/openedHit';
 import { IconButton } from '@/components/ui/Button';
 import { firstMatch } from '@/lib/text/match';
 
 import { ChecklistRow } from './ChecklistRow';
 import { EntryField } from './EntryField';
-import { checklistMessages } from './messages';
 
 interface Props {
   label: string;
@@ -27,10 +27,10 @@ interface Props {
 
 /** A checklist inside an editor. The entry field stands above the rows, so that they never push it out of view. */
 export function ChecklistField({ label, items, entry, onAdd, onToggle, onRemove }: Props): ReactNode {
-  const t = useTexts(checklistMessages);
-  const landing = useSearchLanding();
-  const words = useLocalSearchParams<{ id?: string }>().id === landing?.id ? landing?.words : undefined;
-  // Fixed on arrival, so that later changes to the list do not scroll the editor.
+  const t = useTexts(formMessages);
+  const openedHit = useOpenedHit();
+  const words = useLocalSearchParams<{ id?: string }>().id === openedHit?.id ? openedHit?.words : undefined;
+  // The row that a search found. It is read once, so that later changes to the list do not scroll the editor.
   const [found] = useState(() => items.findIndex(({ text }) => firstMatch(text, words ?? []) !== undefined));
   const foundRow = useRef<View>(null);
   const reveal = use(RevealContext);

@@ -25,7 +25,7 @@ interface Props {
   onToggle(): void;
   /** A button of its own, after the text. */
   trailing: ReactNode;
-  /** A tick chooses the row and does not finish it, so its text is not struck out. */
+  /** Does not strike out ticked text. For lists in which a tick selects a row. */
   keepsText?: boolean;
   testID?: string;
 }

@@ -4,6 +4,7 @@ import { type ReactNode, useRef } from 'react';
 import { Platform, type TextInput, type TextInputKeyPressEvent, View } from 'react-native';
 
 import { Field } from '@/components/form/Field';
+import { formMessages } from '@/components/form/messages';
 import { Input } from '@/components/form/TextField';
 import { useTexts } from '@/components/hooks/context';
 import { IconButton } from '@/components/ui/Button';
@@ -11,8 +12,6 @@ import { commonMessages } from '@/lib/i18n/common';
 import { hasLineBreak } from '@/lib/listEntry';
 import { themedStyles, useTheme } from '@/theme/theme';
 import { radius, size, space } from '@/theme/tokens';
-
-import { checklistMessages } from './messages';
 
 interface Entry {
   value: string | undefined;
@@ -28,11 +27,11 @@ interface Props {
   onAdd(text: string): void;
 }
 
-/** For item after item: adding one keeps the keyboard open, and pasted lines are added at once. */
+/** Adding an item keeps the keyboard open for the next. Pasted lines are added at once. */
 export function EntryField({ text, quantity, onAdd }: Props): ReactNode {
   const styles = useStyles();
   const { isCramped } = useTheme();
-  const t = useTexts(checklistMessages);
+  const t = useTexts(formMessages);
   const common = useTexts(commonMessages);
   const textInput = useRef<TextInput>(null);
   const add = (): void => {
@@ -41,18 +40,18 @@ export function EntryField({ text, quantity, onAdd }: Props): ReactNode {
   };
   const change = (typed: string): void =>
     hasLineBreak(typed) && !hasLineBreak(text.value ?? '') ? onAdd(typed) : text.onChange(typed);
-  // Only a multiline input keeps the breaks of a paste, and in a browser its Enter would make another.
+  // The input is multiline, so that a paste keeps its line breaks. In a browser, Enter would then insert one.
   const addOnEnter = (event: TextInputKeyPressEvent): void => {
     const { key, isComposing } = event.nativeEvent as { key: string; isComposing?: boolean };
     if (key !== 'Enter' || isComposing) return;
     event.preventDefault();
     add();
   };
-  // The browser build knows only the older of these two props.
+  // react-native-web knows only `blurOnSubmit`, which `submitBehavior` replaces on phones.
   const staysOpen = { submitBehavior: 'submit', blurOnSubmit: false, onSubmitEditing: add } as const;
   return (
     <Field error={text.error ?? quantity?.error}>
-      <View style={styles.well}>
+      <View style={styles.box}>
         <Input
           {...staysOpen}
           ref={textInput}
@@ -84,7 +83,7 @@ export function EntryField({ text, quantity, onAdd }: Props): ReactNode {
 }
 
 const useStyles = themedStyles(({ colors, isCramped }) => ({
-  well: {
+  box: {
     flexDirection: 'row',
     alignItems: 'center',
     paddingRight: space.xs,

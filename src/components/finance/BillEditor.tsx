@@ -7,7 +7,6 @@ import { RowGroup, RowHint } from '@/components/form/RowGroup';
 import { TitleField } from '@/components/form/TextField';
 import type { Form } from '@/components/form/useForm';
 import { useModuleContext, useTexts } from '@/components/hooks/context';
-import { CategoryField } from '@/components/money/CategoryField';
 import { moneyMessages } from '@/components/money/messages';
 import { MoneyFields } from '@/components/money/MoneyFields';
 import { RepeatField } from '@/components/schedule/RepeatField';
@@ -18,10 +17,11 @@ import type { Occurrence } from '@/data/agenda/plan';
 import { addBill, billDraftParts, editBill } from '@/data/modules/finance/actions';
 import { billType } from '@/data/modules/finance/bills';
 import { categoryOfBill } from '@/data/modules/finance/categories';
+import { financeMessages } from '@/data/modules/finance/messages';
 import { type BillDraft, billDraftSchema } from '@/data/modules/finance/schema';
 import { newId } from '@/lib/platform/ids';
 
-import { financeMessages } from './messages';
+import { CategoryField } from './CategoryField';
 
 function BillFields({ form, occurrence }: { form: Form<BillDraft>; occurrence?: Occurrence }): ReactNode {
   const t = useTexts(financeMessages);
@@ -66,7 +66,7 @@ export function BillEditor(): ReactNode {
       title={useTexts(billType.label)}
       schema={billDraftSchema}
       blank={() => ({ id: newId(), payee: '', amountVaries: false, currency, startAt: today })}
-      moreOf={billDraftParts}
+      extraDraftFields={billDraftParts}
       onAdd={addBill}
       onEdit={editBill}
     >

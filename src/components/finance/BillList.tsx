@@ -7,10 +7,10 @@ import { Card } from '@/components/ui/Card';
 import { section } from '@/components/ui/CardList';
 import { financeModule } from '@/data/modules/finance';
 import { type BillLine, billOverview } from '@/data/modules/finance/lists';
+import { financeMessages } from '@/data/modules/finance/messages';
 
 import { BillRow } from './BillRow';
 import { FinanceList, type TabProps } from './FinanceList';
-import { financeMessages } from './messages';
 
 export function BillList(tabs: TabProps): ReactNode {
   const t = useTexts(financeMessages);

@@ -15,13 +15,12 @@ import { agendaMessages } from '@/data/agenda/messages';
 import type { Occurrence } from '@/data/agenda/plan';
 import { paidDayOf } from '@/data/modules/finance/bills';
 import { billEditor } from '@/data/modules/finance/links';
+import { financeMessages } from '@/data/modules/finance/messages';
 import { reportFailure } from '@/data/services/notices';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { caption } from '@/lib/i18n/messages';
 import { themedStyles } from '@/theme/theme';
 import { space } from '@/theme/tokens';
-
-import { financeMessages } from './messages';
 
 function BillAction({ occurrence }: { occurrence: Occurrence }): ReactNode {
   const t = useTexts(financeMessages);

@@ -1,8 +1,8 @@
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import type { ReactNode } from 'react';
 
-import { DateField } from '@/components/form/DateField';
 import { ChoiceField } from '@/components/form/ChoiceField';
+import { DateField } from '@/components/form/DateField';
 import { RecordEditor } from '@/components/form/RecordEditor';
 import { RowGroup } from '@/components/form/RowGroup';
 import { TitleField } from '@/components/form/TextField';
@@ -12,10 +12,9 @@ import { MoneyFields } from '@/components/money/MoneyFields';
 import { confirm } from '@/components/ui/dialogs';
 import { saveDebt } from '@/data/modules/finance/actions';
 import { debtType, DIRECTIONS } from '@/data/modules/finance/debts';
+import { financeMessages } from '@/data/modules/finance/messages';
 import type { Debt } from '@/data/modules/finance/schema';
 import { formatMoney } from '@/lib/money/format';
-
-import { financeMessages } from './messages';
 
 export function DebtEditor(): ReactNode {
   const t = useTexts(financeMessages);

@@ -8,6 +8,7 @@ import { agendaMessages } from '@/data/agenda/messages';
 import { describeDebt, isSettled, remainingOf } from '@/data/modules/finance/debts';
 import { debtEditor } from '@/data/modules/finance/links';
 import { debtGroups } from '@/data/modules/finance/lists';
+import { financeMessages } from '@/data/modules/finance/messages';
 import type { Debt } from '@/data/modules/finance/schema';
 import { useStore } from '@/data/storage/store';
 import { formatRelativeDay } from '@/lib/dates/format';
@@ -15,7 +16,6 @@ import { caption } from '@/lib/i18n/messages';
 import { formatMoney } from '@/lib/money/format';
 
 import { FinanceList, type TabProps } from './FinanceList';
-import { financeMessages } from './messages';
 
 function DebtRow({ debt }: { debt: Debt }): ReactNode {
   const t = useTexts(financeMessages);

@@ -10,9 +10,8 @@ import { glyphs } from '@/components/ui/glyphs';
 import { ListScreen } from '@/components/ui/ListScreen';
 import { financeModule } from '@/data/modules/finance';
 import { billEditor, debtEditor, transactionEditor } from '@/data/modules/finance/links';
+import { financeMessages } from '@/data/modules/finance/messages';
 import type { Glyph } from '@/lib/glyphs';
-
-import { financeMessages } from './messages';
 
 export const TABS = ['bills', 'transactions', 'debts'] as const;
 

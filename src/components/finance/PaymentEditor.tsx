@@ -13,12 +13,11 @@ import { AppText } from '@/components/ui/AppText';
 import { type Occurrence, occurrenceKey } from '@/data/agenda/plan';
 import { payAmount } from '@/data/modules/finance/actions';
 import { billType } from '@/data/modules/finance/bills';
+import { financeMessages } from '@/data/modules/finance/messages';
 import { paymentSchema } from '@/data/modules/finance/schema';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { caption } from '@/lib/i18n/messages';
 import { problemsOf } from '@/lib/validation/check';
-
-import { financeMessages } from './messages';
 
 function PaymentForm({ occurrence }: { occurrence: Occurrence }): ReactNode {
   const t = useTexts(financeMessages);

@@ -1,20 +1,20 @@
 import type { ReactNode } from 'react';
 
-import { DateField } from '@/components/form/DateField';
 import { ChoiceField } from '@/components/form/ChoiceField';
+import { DateField } from '@/components/form/DateField';
 import { RecordEditor } from '@/components/form/RecordEditor';
 import { RowGroup } from '@/components/form/RowGroup';
 import { TextField } from '@/components/form/TextField';
 import { useModuleContext, useTexts } from '@/components/hooks/context';
-import { CategoryField } from '@/components/money/CategoryField';
 import { moneyMessages } from '@/components/money/messages';
 import { MoneyFields } from '@/components/money/MoneyFields';
 import { AppText } from '@/components/ui/AppText';
 import { saveTransaction } from '@/data/modules/finance/actions';
 import { categoryName, withType } from '@/data/modules/finance/categories';
+import { financeMessages } from '@/data/modules/finance/messages';
 import { commonMessages } from '@/lib/i18n/common';
 
-import { financeMessages } from './messages';
+import { CategoryField } from './CategoryField';
 
 export function TransactionEditor(): ReactNode {
   const t = useTexts(financeMessages);

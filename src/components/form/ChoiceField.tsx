@@ -11,13 +11,13 @@ import { Toggle } from '@/components/ui/Toggle';
 
 import { ExpandingRow } from './ExpandingRow';
 import { Field } from './Field';
-import { GroupRow, PlaceContext, useRowStyles } from './RowGroup';
+import { GroupRow, PlacementContext, useRowStyles } from './RowGroup';
 import type { FieldProps } from './useForm';
 
 interface ChoiceFieldProps<Value> extends FieldProps<Value> {
   label: string;
   options: readonly Choice<NoInfer<Value>>[];
-  /** Shown in a `RowGroup`. */
+  /** Shown only when the field is a row of a `RowGroup`. */
   icon?: LucideIcon;
   startsOpen?: boolean;
 }
@@ -26,7 +26,7 @@ interface ChoiceFieldProps<Value> extends FieldProps<Value> {
 export function ChoiceField<Value>(props: ChoiceFieldProps<Value>): ReactNode {
   const { error, icon = Tag, startsOpen, ...choices } = props;
   const { label, options, value, testID } = choices;
-  if (use(PlaceContext) !== 'group') {
+  if (use(PlacementContext) !== 'group') {
     return (
       <Field label={label} error={error}>
         <Choices {...choices} />

@@ -64,7 +64,10 @@ function PickerRow<Value extends string | undefined>(props: PickerRowProps<Value
   );
 }
 
-/** `past` suits dates that have already happened, and `future` those that cannot be today. */
+/**
+ * The shortcuts are Today, Tomorrow and In a week. `past` offers Yesterday in place of the last two, and
+ * `future` leaves out Today.
+ */
 export function DateField<Value extends Day | undefined>({
   past,
   future,

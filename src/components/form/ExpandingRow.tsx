@@ -10,7 +10,7 @@ import { Touchable } from '@/components/ui/Touchable';
 import { size, space } from '@/theme/tokens';
 
 import { RevealContext } from './FieldScroller';
-import { GroupRow, PlaceContext, RowLabel, useRowStyles } from './RowGroup';
+import { GroupRow, PlacementContext, RowLabel, useRowStyles } from './RowGroup';
 
 /** The open row's id, or null for none. Until a row is tapped it is undefined, and `startsOpen` decides. */
 type OpenRow = string | null | undefined;
@@ -27,7 +27,7 @@ interface Props {
   label: string;
   /** The present value, in words. */
   summary?: string;
-  /** The summary says that nothing is set, and is drawn more quietly. */
+  /** Nothing is set, so the summary is drawn in grey. */
   isEmpty?: boolean;
   startsOpen?: boolean;
   /** Also give the error of a field inside, which cannot show it while the row is closed. */
@@ -74,9 +74,9 @@ export function ExpandingRow(props: Props): ReactNode {
         </Touchable>
         {isOpen && (
           <View style={styles.content}>
-            <PlaceContext value="openRow">
+            <PlacementContext value="openRow">
               <OneOpenRow>{children}</OneOpenRow>
-            </PlaceContext>
+            </PlacementContext>
           </View>
         )}
       </View>

@@ -9,7 +9,7 @@ import { space } from '@/theme/tokens';
 
 import { FaultsContext } from './Field';
 
-/** Scrolls no further than it takes to show the view. */
+/** The function that scrolls just enough to show a view. */
 export const RevealContext = createContext<((view: View | null) => void) | undefined>(undefined);
 
 export function FieldScroller({ children }: { children: ReactNode }): ReactNode {

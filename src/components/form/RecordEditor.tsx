@@ -22,13 +22,13 @@ import { type Form, useForm, useOpened } from './useForm';
 
 interface Props<Name extends EntityName> {
   collection: Name;
-  /** The sort of record: "Bill". */
+  /** The sheet's heading, such as "Debt". */
   title: string;
   /** A new record's values. A required field that starts empty may be left out. */
   blank: Partial<RecordOf<Name>>;
   /** Names the record when it is deleted. */
   nameOf(record: RecordOf<Name>): string;
-  /** Faults that the form refuses, though a stored record may have them. */
+  /** Checks beyond the schema. They apply only to the form, so a stored or restored record may fail them. */
   check?(record: RecordOf<Name>): Record<string, Problem>;
   /** Replaces the plain save. `false` keeps the editor open. */
   onSave?(record: RecordOf<Name>, previous: RecordOf<Name> | undefined): Promise<boolean> | boolean | void;

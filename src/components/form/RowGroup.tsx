@@ -9,16 +9,18 @@ import { radius, size, space } from '@/theme/tokens';
 
 import { Field } from './Field';
 
-/** Where a field stands, which decides how it is drawn. */
-export const PlaceContext = createContext<'loose' | 'group' | 'openRow'>('loose');
+/**
+ * Whether a field is on its own, a row of a `RowGroup`, or inside an opened row. It looks different in each.
+ */
+export const PlacementContext = createContext<'loose' | 'group' | 'openRow'>('loose');
 
 /** Draws the fields inside it as one group of rows, each showing its value. */
 export function RowGroup({ children }: { children: ReactNode }): ReactNode {
   const styles = useRowStyles();
   return (
-    <View style={styles.well}>
+    <View style={styles.box}>
       <View style={styles.rows}>
-        <PlaceContext value="group">{children}</PlaceContext>
+        <PlacementContext value="group">{children}</PlacementContext>
       </View>
     </View>
   );
@@ -39,7 +41,7 @@ export function GroupRow({ name, error, children }: GroupRowProps): ReactNode {
       {children}
     </Field>
   );
-  return use(PlaceContext) === 'loose' ? <RowGroup>{row}</RowGroup> : row;
+  return use(PlacementContext) === 'loose' ? <RowGroup>{row}</RowGroup> : row;
 }
 
 export function RowLabel({ icon, label }: { icon: LucideIcon; label: string }): ReactNode {
@@ -63,7 +65,7 @@ export function RowHint({ children, warns }: { children: string; warns?: boolean
 }
 
 export const useRowStyles = themedStyles(({ colors, isCramped }) => ({
-  well: { borderRadius: radius.field, backgroundColor: colors.sunken, overflow: 'hidden' },
+  box: { borderRadius: radius.field, backgroundColor: colors.sunken, overflow: 'hidden' },
   // Every row has a hairline on top. This lifts the first one out of sight.
   rows: { marginTop: -1, paddingHorizontal: isCramped ? space.sm : space.md },
   row: { gap: 0, borderTopWidth: StyleSheet.hairlineWidth, borderTopColor: colors.hairline },

@@ -13,7 +13,7 @@ import { themedStyles, useTheme } from '@/theme/theme';
 import { radius, size, space, typography } from '@/theme/tokens';
 
 import { Field } from './Field';
-import { GroupRow, PlaceContext, RowLabel, useRowStyles } from './RowGroup';
+import { GroupRow, PlacementContext, RowLabel, useRowStyles } from './RowGroup';
 import type { FieldProps } from './useForm';
 
 type InputProps = ComponentPropsWithRef<typeof TextInput>;
@@ -44,11 +44,11 @@ interface TextFieldProps extends Omit<InputProps, 'value' | 'onChange'> {
   value: string | undefined;
   onChange(value: string): void;
   error?: string;
-  /** Shown in a `RowGroup`. */
+  /** Shown only when the field is a row of a `RowGroup`. */
   icon?: LucideIcon;
 }
 
-/** A text field as a quiet row: its label, then the text itself. A tap anywhere on the row starts typing. */
+/** A text field as a row of a `RowGroup`. A tap anywhere on the row focuses it. */
 function TextRow({
   label,
   value,
@@ -93,7 +93,7 @@ function TextRow({
 export function TextField(props: TextFieldProps): ReactNode {
   const { label, value = '', onChange, error, icon, ...rest } = props;
   const styles = useStyles();
-  const place = use(PlaceContext);
+  const place = use(PlacementContext);
   if (place === 'group') return <TextRow {...props} />;
   return (
     <Field label={label} error={error}>

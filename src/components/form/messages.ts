@@ -1,7 +1,7 @@
 import { defineMessages } from '@/lib/i18n/messages';
 import { shorten } from '@/lib/text/cut';
 
-/** A whole title could push the question's answers out of sight. */
+/** A name in a dialog's question is cut to this length, or it could push the buttons off a small screen. */
 const NAME_LENGTH = 48;
 
 export const formMessages = defineMessages({
@@ -16,6 +16,10 @@ export const formMessages = defineMessages({
     nextWeek: 'In a week',
     noTime: 'No time',
     choose: 'Choose',
+    addItem: 'Add an item',
+    quantity: 'Quantity',
+    quantityShort: 'Qty',
+    remove: (name: string) => `Remove ${name}`,
   },
   tr: {
     discardTitle: 'Kaydetmeden çıkılsın mı?',
@@ -28,5 +32,9 @@ export const formMessages = defineMessages({
     nextWeek: 'Bir hafta sonra',
     noTime: 'Saatsiz',
     choose: 'Seç',
+    addItem: 'Listeye ekle',
+    quantity: 'Miktar',
+    quantityShort: 'Adet',
+    remove: (name) => `Kaldır: ${name}`,
   },
 });

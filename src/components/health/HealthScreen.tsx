@@ -4,8 +4,8 @@ import type { ReactNode } from 'react';
 
 import { useModuleContext, useModulePlans, useTexts, useToday } from '@/components/hooks/context';
 import { useRouteTab } from '@/components/hooks/navigation';
-import { describePause } from '@/components/schedule/describePause';
 import { MenuButton } from '@/components/schedule/MenuButton';
+import { describePause } from '@/components/schedule/messages';
 import { section } from '@/components/ui/CardList';
 import { Choices } from '@/components/ui/Chip';
 import { glyphs } from '@/components/ui/glyphs';

@@ -167,7 +167,7 @@ export function MedicationEditor(): ReactNode {
         repeat: EACH_MORNING,
         active: true,
       })}
-      moreOf={medicationDraftParts}
+      extraDraftFields={medicationDraftParts}
       onAdd={addMedication}
       onEdit={(edit, _, now) => editMedication(edit, now)}
     >

@@ -18,9 +18,9 @@ const COMMON: readonly Currency[] = ['TRY', 'USD', 'EUR', 'GBP'];
 interface Props {
   value: Currency;
   onChange(currency: Currency): void;
-  /** The field holds text that is no currency, so a form must not be saved. */
+  /** Called when the typed text is not a currency, so that the form can refuse to save. */
   onRefuse?(text: string): void;
-  /** Such text from earlier, for the field to open with. */
+  /** Text that was refused earlier. The field shows it again when its row is reopened. */
   refused?: string;
   /** The row around it already shows the error. */
   hidesError?: boolean;
@@ -29,7 +29,7 @@ interface Props {
 /** The likely currencies as chips, and a field for any other. */
 export function CurrencyPicker({ value, onChange, onRefuse, refused = '', hidesError }: Props): ReactNode {
   const t = useTexts(moneyMessages);
-  const { currency: home, locale } = useModuleContext();
+  const { currency: defaultCurrency, locale } = useModuleContext();
   const device = useClock((clock) => clock.currency);
   const [typed, setTyped] = useKeptState('currencyCode', refused);
   const codeIn = (text: string): string => currencyMarked(text.trim(), value) ?? text.trim().toUpperCase();
@@ -40,7 +40,10 @@ export function CurrencyPicker({ value, onChange, onRefuse, refused = '', hidesE
     <>
       <Choices
         label={t.currency}
-        options={[...new Set([device, ...COMMON, home, value])].map((code) => ({ value: code, label: code }))}
+        options={[...new Set([device, ...COMMON, defaultCurrency, value])].map((code) => ({
+          value: code,
+          label: code,
+        }))}
         value={value}
         onChange={(code: Currency) => {
           setTyped('');

@@ -29,9 +29,9 @@ interface Props<Values> {
 }
 
 /**
- * A record's amounts and the currency that they share. Text that cannot be read goes into the form
- * as it is: the schema then refuses it, and the draft keeps it. So does an unknown currency code, in
- * lower case, since the schema takes any three capitals.
+ * A record's amounts and the currency that they share. Text that is not a valid amount is put into the form as
+ * typed, so the schema refuses it and the draft keeps it. An unknown currency code is put there in lower case,
+ * because the schema would accept any three capitals.
  */
 export function MoneyFields<Values extends { currency?: Currency }>({
   form,
@@ -54,7 +54,7 @@ export function MoneyFields<Values extends { currency?: Currency }>({
 
   const figureIn = (text: string): string => splitCurrency(text, currency).figure;
 
-  // Every amount is read again, since the same figure is another number of minor units in another currency.
+  // Every amount is parsed again, because "12" is 1200 minor units in lira but 12 in yen.
   const change = (next: Currency, textFor: (amount: Amount<Values>) => string, code = next): void => {
     const valueOf = (amount: Amount<Values>): Minor | string | undefined => {
       const text = textFor(amount);

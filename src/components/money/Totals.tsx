@@ -14,11 +14,11 @@ interface Props {
 
 /** A labelled sum, with a line for each currency. */
 export function Totals({ label, totals, testID }: Props): ReactNode {
-  const { currency: home, locale } = useModuleContext();
+  const { currency: defaultCurrency, locale } = useModuleContext();
   return (
     <View testID={testID}>
       <SectionLabel text={label} />
-      {(totals.length > 0 ? totals : [{ minor: 0, currency: home }]).map(({ minor, currency }) => (
+      {(totals.length > 0 ? totals : [{ minor: 0, currency: defaultCurrency }]).map(({ minor, currency }) => (
         <AppText key={currency} variant="heading">
           {formatMoney(minor, currency, locale.language)}
         </AppText>

@@ -1,3 +1,4 @@
+// One input of a note that is being written: a checklist item, or a run of plain lines.
 import { type ComponentProps, memo, type ReactNode } from 'react';
 import { type TextStyle, View } from 'react-native';
 
@@ -5,17 +6,18 @@ import { Input } from '@/components/form/TextField';
 import { useTexts } from '@/components/hooks/context';
 import { CheckMark } from '@/components/ui/CheckMark';
 import { isTicked } from '@/data/modules/notes/checklist';
+import { notesMessages } from '@/data/modules/notes/messages';
 import { themedStyles } from '@/theme/theme';
 import { size, typography } from '@/theme/tokens';
 
-import { notesMessages } from './messages';
 import type { BodyEditor } from './useBodyEditor';
 
-// With `dir="auto"`, Chromium takes twenty times as long to set a text of many lines. This style does the same job.
+// react-native-web gives inputs `dir="auto"`, with which Chromium takes twenty times as long to lay out many
+// lines. `unicode-bidi: plaintext` also gives each line its own direction, without that cost.
 const BROWSER_DIRECTION = { dir: 'ltr' };
 const LINES_FIND_DIRECTION = { unicodeBidi: 'plaintext' } as TextStyle;
 
-/** An input that is as tall as its text, with no frame: the page is the field. */
+/** An input without a border, which grows to the height of its text. */
 export function PageInput({ style, ...rest }: ComponentProps<typeof Input>): ReactNode {
   return (
     <Input
@@ -33,7 +35,7 @@ interface Props {
   index: number;
   marker: string;
   text: string;
-  /** The whole body is this plain text. It then fills the card and scrolls by itself. */
+  /** Set when the note has no checklist. This input then fills the card and scrolls by itself. */
   fillsPage: boolean;
   autoFocus: boolean;
 }
@@ -68,8 +70,8 @@ export const BlockInput = memo(function BlockInput(props: Props): ReactNode {
         onChangeText={(typed) => editor.type(index, typed)}
         onSubmitEditing={isItem ? () => editor.breakLine(index) : undefined}
         onKeyPress={(event) => editor.pressKey(index, event.nativeEvent) && event.preventDefault()}
-        onSelectionChange={(event) => editor.noteSelection(index, event.nativeEvent.selection)}
-        onFocus={() => editor.noteFocus(index)}
+        onSelectionChange={(event) => editor.rememberSelection(index, event.nativeEvent.selection)}
+        onFocus={() => editor.rememberFocus(index)}
         style={[styles.text, fillsPage && styles.fill, ticked && styles.ticked]}
         testID={isItem ? 'note-item' : 'note-body'}
       />

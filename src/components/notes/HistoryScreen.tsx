@@ -12,6 +12,7 @@ import { Header } from '@/components/ui/Header';
 import { Screen, ScrollScreen } from '@/components/ui/Screen';
 import { Touchable } from '@/components/ui/Touchable';
 import { CURRENT_VERSION, historyOf, type Version, versionChange } from '@/data/modules/notes/history';
+import { notesMessages } from '@/data/modules/notes/messages';
 import { wholeNote } from '@/data/modules/notes/parts';
 import type { Note } from '@/data/modules/notes/schema';
 import { shownTitle } from '@/data/modules/notes/text';
@@ -24,7 +25,6 @@ import { caption } from '@/lib/i18n/messages';
 import { shorten } from '@/lib/text/cut';
 import { space } from '@/theme/tokens';
 
-import { notesMessages } from './messages';
 import { GoneNote } from './NoteScreen';
 import { PrivateGate } from './PrivateGate';
 
@@ -35,7 +35,7 @@ export interface HistoryProps {
   versions: readonly Version[];
 }
 
-/** Reads the stored versions, and shows `view` with those of the route's note. */
+/** Loads the stored versions, which launch leaves out. Then draws `view` for the note that the route names. */
 export function WithHistory({ view: Shown }: { view(props: HistoryProps): ReactNode }): ReactNode {
   const t = useTexts(notesMessages);
   const common = useTexts(commonMessages);

@@ -23,7 +23,7 @@ import type { LucideIcon } from '@/components/ui/Icon';
 import { Row } from '@/components/ui/Row';
 import { deleteLabel, renameLabel, setLabel } from '@/data/modules/notes/actions';
 import { hasLabel, isSameLabel, type Label, labelsOf } from '@/data/modules/notes/labels';
-import { noteMessages } from '@/data/modules/notes/messages';
+import { notesMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { useStore } from '@/data/storage/store';
 import { commonMessages } from '@/lib/i18n/common';
@@ -33,8 +33,7 @@ import { characterCount, TITLE_LIMIT } from '@/lib/validation/fields';
 import { themedStyles } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 
-import { useLabelled } from './commands';
-import { notesMessages } from './messages';
+import { useNotesToLabel } from './commands';
 
 const isTooLong = (name: string): boolean => characterCount(name.trim()) > TITLE_LIMIT;
 
@@ -52,7 +51,7 @@ function NameField({ label, value, onChange, submit, autoFocus, testID }: NameFi
   const t = useTexts(notesMessages);
   return (
     <>
-      <View style={styles.well}>
+      <View style={styles.box}>
         <Input
           aria-label={label}
           placeholder={label}
@@ -86,14 +85,13 @@ interface LabelRowProps {
 function LabelRow({ label: { name, count }, chosen, onUntick }: LabelRowProps): ReactNode {
   const t = useTexts(notesMessages);
   const common = useTexts(commonMessages);
-  const names = useTexts(noteMessages);
   const [newName, setNewName] = useKeptState<string | undefined>(
     `newName:${name}`,
     undefined,
     (typed) => typed !== undefined,
   );
-  const carriers = chosen.filter((note) => hasLabel(note, name)).length;
-  const isTicked = carriers > 0 && carriers === chosen.length;
+  const labelledCount = chosen.filter((note) => hasLabel(note, name)).length;
+  const isTicked = labelledCount > 0 && labelledCount === chosen.length;
 
   if (newName !== undefined) {
     const run = (): void => {
@@ -134,7 +132,7 @@ function LabelRow({ label: { name, count }, chosen, onUntick }: LabelRowProps): 
   return (
     <Row
       title={name}
-      caption={carriers > 0 && !isTicked ? t.onSome(carriers, chosen.length) : names.count(count)}
+      caption={labelledCount > 0 && !isTicked ? t.onSome(labelledCount, chosen.length) : t.count(count)}
       icon={chosen.length > 0 ? undefined : Tag}
       leading={
         chosen.length > 0 && (
@@ -163,10 +161,10 @@ export function LabelsSheet(): ReactNode {
   const t = useTexts(notesMessages);
   const common = useTexts(commonMessages);
   const notes = useStore((state) => state.notes);
-  const ids = new Set(useLabelled((state) => state.ids));
+  const ids = new Set(useNotesToLabel((state) => state.ids));
   const chosen = notes.filter(({ id }) => ids.has(id));
   const [typed, setTyped] = useKeptText('label');
-  // A label that is taken off its last note stays listed, so that a slip can be put right.
+  // A label that is taken off its last note stays listed, so that it can be ticked again.
   const [unticked, setUnticked] = useState<string[]>([]);
   const used = labelsOf(notes);
   const unused = [...new Set(unticked)].filter(
@@ -216,7 +214,7 @@ export function LabelsSheet(): ReactNode {
 }
 
 const useStyles = themedStyles(({ colors }) => ({
-  well: {
+  box: {
     flexDirection: 'row',
     alignItems: 'center',
     paddingRight: space.xs,

@@ -1,6 +1,6 @@
-// A scrolling page that draws only the rows near the screen, so that a key costs the same in a note of any
-// length. `FlatList` cannot jump to a row that it has not measured, and would drop the input being typed in.
-
+// A scrolling page that draws only the rows near the screen, so that typing is as fast in a long note as in a
+// short one. `FlatList` would not do: it cannot jump to a row that it has not measured, and it unmounts the
+// focused input when that scrolls out of view.
 import { type ReactNode, type Ref, useEffect, useImperativeHandle, useRef, useState } from 'react';
 import { type LayoutChangeEvent, type ScrollView, useWindowDimensions, View } from 'react-native';
 
@@ -9,21 +9,24 @@ import { themedStyles } from '@/theme/theme';
 import { size, space } from '@/theme/tokens';
 
 /** Rows are drawn, dropped and measured in groups of this many. */
-const GROUP = 6;
+const GROUP_SIZE = 6;
 /** How far beyond the screen rows are drawn. Scrolling half of it draws the next ones. */
 const MARGIN = 400;
-/** The rows above a target are measured within this time, and each measurement moves it. */
-const LANDING_MS = 700;
+/** For this long, the page scrolls to its target again whenever a measured height replaces an estimate. */
+const SETTLING_MS = 700;
 
 /** A place on the page: a row, and how far down it, from 0 to 1. */
-export interface Place {
+export interface PagePosition {
   row: number;
-  share: number;
+  fraction: number;
 }
 
 export interface PageHandle {
-  /** Scrolls no further than it takes to show a point that lies `share` of the way down the view. */
-  reveal(view: Pick<View, 'measureLayout'>, share: (width: number) => number): void;
+  /**
+   * Scrolls just enough to show a point of the view. `fraction` says how far down it lies, given the view's
+   * width.
+   */
+  reveal(view: Pick<View, 'measureLayout'>, fraction: (width: number) => number): void;
 }
 
 interface Props {
@@ -31,14 +34,14 @@ interface Props {
   count: number;
   renderRow(row: number): ReactNode;
   /** A guess, used until the row has been drawn. */
-  heightOf(row: number): number;
-  /** These stay drawn wherever the page is scrolled to. */
-  keptRows?: readonly (number | undefined)[];
-  /** The page scrolls to each new one. */
-  target?: Place;
-  /** The one row fills the page. */
+  estimateHeight(row: number): number;
+  /** Rows that stay mounted even when out of view, such as the one with the caret. */
+  alwaysDrawnRows?: readonly (number | undefined)[];
+  /** The page scrolls here whenever this is a new object. */
+  target?: PagePosition;
+  /** Stretches a page's only row to the page's height. */
   fills?: boolean;
-  /** It holds no control, so a keyboard must be able to reach the page itself to scroll it. */
+  /** Set when no row can take the focus. The page then takes it, so that a keyboard can scroll it. */
   isText?: boolean;
   header?: ReactNode;
   footer?: ReactNode;
@@ -46,10 +49,10 @@ interface Props {
   testID?: string;
 }
 
-const groupOf = (row: number): number => Math.floor(row / GROUP);
+const groupOf = (row: number): number => Math.floor(row / GROUP_SIZE);
 
 export function LongPage(props: Props): ReactNode {
-  const { ref, count, renderRow, heightOf, keptRows = [], target, fills, onResize } = props;
+  const { ref, count, renderRow, estimateHeight, alwaysDrawnRows = [], target, fills, onResize } = props;
   const styles = useStyles();
   const windowHeight = useWindowDimensions().height;
   const scroller = useRef<ScrollView>(null);
@@ -58,14 +61,14 @@ export function LongPage(props: Props): ReactNode {
   const shown = useRef({ top: 0, height: 0 });
   const [measured, setMeasured] = useState<Record<string, number>>({});
   const [scrolledTo, setScrolledTo] = useState(0);
-  const [landed, setLanded] = useState<Place>();
-  const landing = target === landed ? undefined : target;
+  const [reachedTarget, setReachedTarget] = useState<PagePosition>();
+  const pendingTarget = target === reachedTarget ? undefined : target;
 
   useImperativeHandle(ref, () => ({
-    reveal(view, share) {
+    reveal(view, fraction) {
       if (!content.current) return;
       view.measureLayout(content.current, (_, top, width, height) => {
-        const point = top + height * share(width);
+        const point = top + height * fraction(width);
         const lowest = Math.max(shown.current.top, point + size.target - shown.current.height);
         const y = Math.min(lowest, point - size.target);
         if (y !== shown.current.top) scroller.current?.scrollTo({ y, animated: false });
@@ -74,14 +77,14 @@ export function LongPage(props: Props): ReactNode {
   }));
 
   useEffect(() => {
-    if (!landing || !content.current) return undefined;
+    if (!pendingTarget || !content.current) return undefined;
     targetRow.current?.measureLayout(content.current, (_, top, _width, height) => {
-      const y = Math.max(0, top + height * landing.share - windowHeight / 4);
+      const y = Math.max(0, top + height * pendingTarget.fraction - windowHeight / 4);
       scroller.current?.scrollTo({ y, animated: false });
     });
-    const timer = setTimeout(() => setLanded(landing), LANDING_MS);
+    const timer = setTimeout(() => setReachedTarget(pendingTarget), SETTLING_MS);
     return () => clearTimeout(timer);
-  }, [landing, measured, windowHeight]);
+  }, [pendingTarget, measured, windowHeight]);
 
   const measure = (name: string | number) => (event: LayoutChangeEvent) => {
     const { height } = event.nativeEvent.layout;
@@ -89,20 +92,24 @@ export function LongPage(props: Props): ReactNode {
     if (height > 0) setMeasured((known) => (known[name] === height ? known : { ...known, [name]: height }));
   };
   const rowsOf = (group: number): number[] =>
-    Array.from({ length: Math.min(GROUP, count - group * GROUP) }, (_, index) => group * GROUP + index);
+    Array.from(
+      { length: Math.min(GROUP_SIZE, count - group * GROUP_SIZE) },
+      (_, index) => group * GROUP_SIZE + index,
+    );
 
+  // Where each group begins. Groups that are not drawn become a margin above the next one that is.
   const tops = [measured.header ?? 0];
-  for (let group = 0; group * GROUP < count; group++) {
-    const height = measured[group] ?? rowsOf(group).reduce((sum, row) => sum + heightOf(row), 0);
+  for (let group = 0; group * GROUP_SIZE < count; group++) {
+    const height = measured[group] ?? rowsOf(group).reduce((sum, row) => sum + estimateHeight(row), 0);
     tops.push((tops[group] as number) + height);
   }
-  const from = landing ? (tops[groupOf(landing.row)] ?? 0) - windowHeight / 4 : scrolledTo;
+  const from = pendingTarget ? (tops[groupOf(pendingTarget.row)] ?? 0) - windowHeight / 4 : scrolledTo;
   const parts: ReactNode[] = [];
   let skipped = 0;
   for (let group = 0; group < tops.length - 1; group++) {
     const [top, bottom] = [tops[group] as number, tops[group + 1] as number];
     const isNear = bottom > from - MARGIN && top < from + windowHeight + MARGIN / 2;
-    if (!isNear && !keptRows.some((row) => row !== undefined && groupOf(row) === group)) {
+    if (!isNear && !alwaysDrawnRows.some((row) => row !== undefined && groupOf(row) === group)) {
       skipped += bottom - top;
       continue;
     }

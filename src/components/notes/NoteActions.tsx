@@ -11,13 +11,13 @@ import { Keyboard } from 'react-native';
 import { useTexts } from '@/components/hooks/context';
 import { IconButton } from '@/components/ui/Button';
 import { setPinned, trashNotes } from '@/data/modules/notes/actions';
+import { notesMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { findRecord } from '@/data/storage/records';
 import { useStore } from '@/data/storage/store';
 import { commonMessages } from '@/lib/i18n/common';
 
 import { remindOfNote, shareNote, showNoteMenu } from './commands';
-import { notesMessages } from './messages';
 
 function showHistory({ id }: Note): void {
   Keyboard.dismiss();

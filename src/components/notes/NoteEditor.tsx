@@ -3,7 +3,7 @@
 import { type ReactNode, useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { useSearchLanding } from '@/components/search/landing';
+import { useOpenedHit } from '@/components/search/openedHit';
 import { Slab } from '@/components/ui/Card';
 import { Toolbar } from '@/components/ui/Header';
 import { useLayout } from '@/components/ui/layout';
@@ -13,12 +13,12 @@ import { hasFormatting, type Line, linesOf, matchesIn } from '@/data/modules/not
 import type { Note } from '@/data/modules/notes/schema';
 import { withPlainLineEnds } from '@/data/modules/notes/text';
 import type { NoteDraft } from '@/data/modules/notes/writing';
-import { wordsBeyond } from '@/data/search/find';
+import { wordsNotInTitle } from '@/data/search/find';
 import { useStore } from '@/data/storage/store';
 import type { Words } from '@/lib/text/match';
 import { space } from '@/theme/tokens';
 
-import type { Place } from './LongPage';
+import type { PagePosition } from './LongPage';
 import { NoteActions } from './NoteActions';
 import { NoteStatus, ReadingBar, WritingBar } from './NoteFooter';
 import { NoteHeader } from './NoteHeader';
@@ -26,34 +26,38 @@ import { ReadingPage } from './ReadingPage';
 import { type CaretRequest, useBodyEditor } from './useBodyEditor';
 import { WritingPage } from './WritingPage';
 
+/** The state of the reading view: the search words to mark, the places where they are, and the one in view. */
 interface Reading {
   words: Words;
-  matches: readonly Place[];
-  target?: Place;
+  matches: readonly PagePosition[];
+  target?: PagePosition;
 }
 
-function placeAt(lines: readonly Line[], offset: number): Place {
+function positionAt(lines: readonly Line[], offset: number): PagePosition {
   const row = Math.max(
     0,
     lines.findLastIndex(({ start }) => start <= offset),
   );
   const { start = 0, text = '' } = lines[row] ?? {};
-  return { row, share: Math.min(1, Math.max(0, offset - start) / (text.length || 1)) };
+  return { row, fraction: Math.min(1, Math.max(0, offset - start) / (text.length || 1)) };
 }
 
-/** `offset` is where in the body the part begins that was asked for. */
+/**
+ * The reading view in which a note opens, or undefined if it opens for writing. `offset` is above 0 when a
+ * continuation of a long note was tapped, and says where that continuation begins in the whole text.
+ */
 function readingOnArrival({ title, body }: NoteDraft, offset: number, words: Words): Reading | undefined {
   if (words.length === 0 && offset === 0) return hasFormatting(body) ? { words, matches: [] } : undefined;
   const lines = linesOf(body);
-  const matches = matchesIn(lines, wordsBeyond(title, words));
-  const from = placeAt(lines, offset);
+  const matches = matchesIn(lines, wordsNotInTitle(title, words));
+  const from = positionAt(lines, offset);
   const target = matches.find(({ row }) => row >= from.row) ?? matches[0] ?? (offset > 0 ? from : undefined);
   return target || hasFormatting(body) ? { words, matches, target } : undefined;
 }
 
 interface Props {
   id: string;
-  /** The part of a long note that was opened. */
+  /** The record that was tapped. It differs from `id` when that was a continuation of a long note. */
   partId: string;
   note?: Note;
   draft: NoteDraft;
@@ -63,9 +67,10 @@ export function NoteEditor({ id, partId, note, draft }: Props): ReactNode {
   const layout = useLayout();
   const notes = useStore((state) => state.notes);
   const parts = note ? partsOf(notes, note) : [];
-  const landing = useSearchLanding();
+  const openedHit = useOpenedHit();
   const [isNew] = useState(!note);
-  // A stored note's page is drawn between frames. A new one takes the focus, which a browser allows only at the tap.
+  // A stored note's page is drawn after the first frame, so that the tap answers sooner. A new note's page is
+  // drawn at once, because a browser opens the keyboard only while it handles a tap.
   const isReady = useDeferredValue(true, isNew);
   const [view, setView] = useState<Reading | CaretRequest | undefined>(() => {
     const before = parts.slice(
@@ -76,15 +81,15 @@ export function NoteEditor({ id, partId, note, draft }: Props): ReactNode {
       ),
     );
     const offset = withPlainLineEnds(before.map((part) => part.body).join('')).length;
-    return readingOnArrival(draft, offset, landing?.id === partId ? landing.words : []);
+    return readingOnArrival(draft, offset, openedHit?.id === partId ? openedHit.words : []);
   });
   const [editor, active] = useBodyEditor(id, setView);
   const [reading, request] = view && 'words' in view ? [view, undefined] : [undefined, view];
 
   const read = (): void => {
     const caret = editor.lastCaret();
-    editor.noteFocus(undefined);
-    setView({ words: [], matches: [], target: caret ? placeAt(linesOf(draft.body), caret) : undefined });
+    editor.rememberFocus(undefined);
+    setView({ words: [], matches: [], target: caret ? positionAt(linesOf(draft.body), caret) : undefined });
   };
   const steps = { editor, canUndo: draft.steps.back.length > 0, canRedo: draft.steps.forward.length > 0 };
   const bar = reading ? (

@@ -9,9 +9,9 @@ import { Chip, ChipLine } from '@/components/ui/Chip';
 import { useLayout } from '@/components/ui/layout';
 import type { Label } from '@/data/modules/notes/labels';
 import type { Filter } from '@/data/modules/notes/list';
+import { notesMessages } from '@/data/modules/notes/messages';
 
 import { chooseLabels } from './commands';
-import { notesMessages } from './messages';
 
 interface Props {
   labels: readonly Label[];

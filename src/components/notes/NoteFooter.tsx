@@ -1,5 +1,4 @@
-// What stands under a note, above the keyboard: its status, Undo and Redo, and the formatting buttons.
-
+// The controls under a note, above the keyboard: its status, Undo and Redo, and the formatting buttons.
 import Bold from 'lucide-react-native/icons/bold';
 import BookOpen from 'lucide-react-native/icons/book-open';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
@@ -18,13 +17,13 @@ import { Keyboard, StyleSheet, View } from 'react-native';
 import { useModuleContext, useTexts } from '@/components/hooks/context';
 import { AppText } from '@/components/ui/AppText';
 import { Button, IconButton } from '@/components/ui/Button';
+import { notesMessages } from '@/data/modules/notes/messages';
 import { formatInstant } from '@/lib/dates/format';
 import { commonMessages } from '@/lib/i18n/common';
 import { useIsKeyboardOpen } from '@/lib/platform/keyboard';
 import { BODY_LIMIT, characterCount } from '@/lib/validation/fields';
 import { space } from '@/theme/tokens';
 
-import { notesMessages } from './messages';
 import type { BodyEditor } from './useBodyEditor';
 
 const COUNTER_FROM = 0.9 * BODY_LIMIT;
@@ -79,7 +78,7 @@ function StepButtons({ editor, canUndo, canRedo }: StepProps): ReactNode {
         label={t.undo}
         repeats
         disabled={!canUndo}
-        onPress={() => editor.step('back')}
+        onPress={() => editor.undoOrRedo('back')}
         testID="note-undo"
       />
       <IconButton
@@ -87,7 +86,7 @@ function StepButtons({ editor, canUndo, canRedo }: StepProps): ReactNode {
         label={t.redo}
         repeats
         disabled={!canRedo}
-        onPress={() => editor.step('forward')}
+        onPress={() => editor.undoOrRedo('forward')}
         testID="note-redo"
       />
     </>
@@ -162,7 +161,7 @@ export function ReadingBar({ match, matches, onMatch, ...steps }: ReadingBarProp
 
 const styles = StyleSheet.create({
   status: { paddingTop: space.xs },
-  // The icons, not their wider targets, line up with the card.
+  // The negative margin lines up the icons, and not their wider tap areas, with the card.
   bar: {
     flexDirection: 'row',
     flexWrap: 'wrap',

@@ -14,21 +14,20 @@ import { Chip, ChipRow } from '@/components/ui/Chip';
 import { glyphs } from '@/components/ui/glyphs';
 import { planById } from '@/data/agenda/plan';
 import { typeIntoTitle } from '@/data/modules/notes/edits';
-import { noteMessages } from '@/data/modules/notes/messages';
+import { notesMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { isTitleTooLong } from '@/data/modules/notes/text';
 import { currentDraft, writeNote } from '@/data/modules/notes/writing';
 import { remindersModule } from '@/data/modules/reminders';
 import { reminderEditor } from '@/data/modules/reminders/plans';
 import type { Reminder } from '@/data/modules/reminders/schema';
-import { describeStanding, standingOf } from '@/data/search/reminderHits';
+import { describeReminderStatus, reminderStatusOf } from '@/data/search/reminderHits';
 import { useStore } from '@/data/storage/store';
 import { TITLE_LIMIT } from '@/lib/validation/fields';
 import { space, typography } from '@/theme/tokens';
 
 import { PageInput } from './BlockInput';
 import { chooseLabels, showNoteMenu } from './commands';
-import { notesMessages } from './messages';
 import type { BodyEditor } from './useBodyEditor';
 
 /** A longer title is set smaller, to leave room for the text. */
@@ -38,11 +37,11 @@ function ReminderChip({ reminder }: { reminder: Reminder }): ReactNode {
   const context = useModuleContext();
   const plan = planById(useModulePlans(remindersModule), reminder.id);
   if (!plan) return null;
-  const standing = standingOf(plan, context.today);
+  const status = reminderStatusOf(plan, context.today);
   return (
     <Chip
-      icon={standing.state === 'settled' ? Check : glyphs[reminder.kind]}
-      label={describeStanding(standing, context)}
+      icon={status.state === 'settled' ? Check : glyphs[reminder.kind]}
+      label={describeReminderStatus(status, context)}
       onPress={() => router.push(reminderEditor(reminder.id))}
       testID="note-reminder"
     />
@@ -50,7 +49,7 @@ function ReminderChip({ reminder }: { reminder: Reminder }): ReactNode {
 }
 
 function Chips({ note }: { note: Note }): ReactNode {
-  const t = useTexts(noteMessages);
+  const t = useTexts(notesMessages);
   const reminders = useStore((state) => state.reminders).filter(({ sourceId }) => sourceId === note.id);
   if (!note.private && !note.archived && !note.labels?.length && reminders.length === 0) return null;
   return (
@@ -71,7 +70,7 @@ interface Props {
   id: string;
   editor: BodyEditor;
   title: string;
-  /** A new note has none until its first letter. */
+  /** Undefined for a new note, which is not stored until something is typed. */
   note?: Note;
 }
 
@@ -94,7 +93,7 @@ export function NoteHeader({ id, editor, title, note }: Props): ReactNode {
         onChangeText={changeTitle}
         onSubmitEditing={() => editor.moveTo(0)}
         onKeyPress={(event) => editor.pressShortcut(event.nativeEvent) && event.preventDefault()}
-        onFocus={() => editor.noteFocus(undefined)}
+        onFocus={() => editor.rememberFocus(undefined)}
         style={[styles.title, title.length > SHORT_TITLE && styles.longTitle]}
         testID="note-title"
       />

@@ -12,8 +12,8 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { useModuleContext, useTexts } from '@/components/hooks/context';
-import { openHit } from '@/components/search/landing';
 import { MarkedText } from '@/components/search/MarkedText';
+import { openHit } from '@/components/search/openedHit';
 import { AppText } from '@/components/ui/AppText';
 import { IconButton } from '@/components/ui/Button';
 import { Icon } from '@/components/ui/Icon';
@@ -22,7 +22,7 @@ import { Touchable } from '@/components/ui/Touchable';
 import { setPinned, trashNotes } from '@/data/modules/notes/actions';
 import { progressOf } from '@/data/modules/notes/checklist';
 import { entryOf } from '@/data/modules/notes/list';
-import { noteMessages } from '@/data/modules/notes/messages';
+import { notesMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { shownOpening } from '@/data/modules/notes/text';
 import { snippetOf } from '@/data/search/find';
@@ -34,18 +34,16 @@ import { snippet, type Words } from '@/lib/text/match';
 import { themedStyles } from '@/theme/theme';
 import { size, space } from '@/theme/tokens';
 
-import { filingOptions, remindOfNote, shareNote, showNoteMenu } from './commands';
-import { notesMessages } from './messages';
+import { organizeOptions, remindOfNote, shareNote, showNoteMenu } from './commands';
 
-/** What a list calls the note. `isClosed` is for a private note before the owner check. */
-export function listedTitle(note: Note, isClosed: boolean, t: (typeof noteMessages)['en']): string {
+/** The note's title in a list. `isClosed` is set for a private note that is still locked. */
+export function listedTitle(note: Note, isClosed: boolean, t: (typeof notesMessages)['en']): string {
   return isClosed ? t.privateNote : entryOf(note).title || t.untitled;
 }
 
 function Details({ note, isClosed }: { note: Note; isClosed: boolean }): ReactNode {
   const styles = useStyles();
   const t = useTexts(notesMessages);
-  const { inArchive } = useTexts(noteMessages);
   const { today, locale } = useModuleContext();
   const edited = new Date(note.updatedAt);
   const day = localDay(edited);
@@ -57,7 +55,7 @@ function Details({ note, isClosed }: { note: Note; isClosed: boolean }): ReactNo
       {note.private && <Icon icon={Lock} tone="textThird" size={size.smallIcon} />}
       {note.continues && <Icon icon={Link2} tone="textThird" size={size.smallIcon} />}
       <AppText variant="caption" tone="textThird" style={styles.date}>
-        {caption(note.continues && t.continued, when, note.archived && inArchive, ...(note.labels ?? []))}
+        {caption(note.continues && t.continued, when, note.archived && t.inArchive, ...(note.labels ?? []))}
       </AppText>
       {total > 0 && (
         <View role="img" aria-label={t.progress(done, total)} style={styles.details} testID="note-progress">
@@ -81,7 +79,7 @@ export function NoteRow({ note, words, isClosed, onSelect }: Props): ReactNode {
   const t = useTexts(notesMessages);
   const common = useTexts(commonMessages);
   const entry = entryOf(note);
-  const title = listedTitle(note, isClosed, useTexts(noteMessages));
+  const title = listedTitle(note, isClosed, t);
   const isHit = words.length > 0;
   const preview = isClosed ? '' : isHit ? snippetOf(entry, words) : snippet(shownOpening(note).body);
 
@@ -100,7 +98,7 @@ export function NoteRow({ note, words, isClosed, onSelect }: Props): ReactNode {
   const showMenu = (): void =>
     showNoteMenu(note, [
       { value: pin.run, label: pin.label, icon: pin.icon },
-      ...filingOptions(note),
+      ...organizeOptions(note),
       { value: () => remindOfNote(note), label: t.remindMe, icon: BellPlus },
       { value: () => shareNote(note), label: t.share, icon: Share2 },
       { value: trash.run, label: trash.label, icon: trash.icon, warns: true },

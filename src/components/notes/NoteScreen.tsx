@@ -1,5 +1,4 @@
-// The route of one note. It decides whether the note can be shown at all, and closes it afterwards.
-
+// The route of one note. It shows the editor, or says that the note is locked, in the trash or gone.
 import { router, useIsFocused, useLocalSearchParams } from 'expo-router';
 import ArchiveRestore from 'lucide-react-native/icons/archive-restore';
 import FileX from 'lucide-react-native/icons/file-x';
@@ -14,6 +13,7 @@ import { EmptyState } from '@/components/ui/EmptyState';
 import { Toolbar } from '@/components/ui/Header';
 import { ScrollScreen } from '@/components/ui/Screen';
 import { restoreNote } from '@/data/modules/notes/actions';
+import { notesMessages } from '@/data/modules/notes/messages';
 import { firstPartOf } from '@/data/modules/notes/parts';
 import type { Note } from '@/data/modules/notes/schema';
 import { closeNote, draftFor, draftKey } from '@/data/modules/notes/writing';
@@ -21,11 +21,10 @@ import { useDrafts } from '@/data/services/drafts';
 import { useStore } from '@/data/storage/store';
 import { newId } from '@/lib/platform/ids';
 
-import { notesMessages } from './messages';
 import { NoteEditor } from './NoteEditor';
 import { PrivateGate } from './PrivateGate';
 
-/** A link can outlast its note. */
+/** Shown when a link, such as a reminder's, points to a note that was deleted. */
 export function GoneNote({ trashed }: { trashed?: Note }): ReactNode {
   const t = useTexts(notesMessages);
   const form = useTexts(formMessages);
@@ -60,7 +59,7 @@ export function NoteScreen(): ReactNode {
   const note = notes.find((each) => each.id === id);
   const kept = useDrafts((drafts) => drafts[draftKey(id)]);
   const draft = draftFor(notes, id, kept);
-  // A new note that is empty has a draft at most.
+  // A new note has no record while it is empty, but its editor must stay open.
   const isOpenable = note ? !note.trashedAt : isNew || kept !== undefined;
   const [wasOpen, setWasOpen] = useState(isOpenable);
   if (isOpenable && !wasOpen) setWasOpen(true);
@@ -71,7 +70,7 @@ export function NoteScreen(): ReactNode {
   useEffect(() => {
     if (isStored && params.id !== id) router.setParams({ id });
   }, [isStored, params.id, id]);
-  // Through its reminder a note can be open twice. Deleting it closes both.
+  // A note can be open twice in the stack: note, its reminder, the note again. Deleting it closes each in turn.
   const shouldLeave = useIsFocused() && wasOpen && !isOpenable;
   useEffect(() => {
     if (!shouldLeave) return;
@@ -81,7 +80,7 @@ export function NoteScreen(): ReactNode {
 
   if (!isOpenable) return wasOpen ? null : <GoneNote trashed={note} />;
   return (
-    <PrivateGate isPrivate={(note ?? draft.traits)?.private}>
+    <PrivateGate isPrivate={(note ?? draft.attributes)?.private}>
       <NoteEditor id={id} partId={partId} note={note} draft={draft} />
     </PrivateGate>
   );

@@ -13,7 +13,7 @@ import { type ReactNode, startTransition, useDeferredValue, useState } from 'rea
 
 import { useTexts, useToday } from '@/components/hooks/context';
 import { useKeptState, useKeptText } from '@/components/lock/useKeptState';
-import { inSlots, useRecordsInView, useWords } from '@/components/search/results';
+import { keyedByPosition, useRecordsWhileFocused, useSearchWords } from '@/components/search/results';
 import { NothingFound, SearchField } from '@/components/search/SearchField';
 import { IconButton } from '@/components/ui/Button';
 import { CardList, section } from '@/components/ui/CardList';
@@ -32,20 +32,19 @@ import { labelsOf } from '@/data/modules/notes/labels';
 import {
   type Filter,
   findNotes,
-  keptNotes,
   noteHref,
   notesByAge,
   searchedEntries,
+  untrashedNotes,
 } from '@/data/modules/notes/list';
-import { noteMessages } from '@/data/modules/notes/messages';
+import { notesMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { beginNote } from '@/data/modules/notes/writing';
-import { warmIndex } from '@/data/search/find';
+import { fillIndex } from '@/data/search/find';
 import { closePrivateNotes } from '@/data/services/lock/privateNotes';
 import { commonMessages } from '@/lib/i18n/common';
 
 import { checkOwner, chooseLabels } from './commands';
-import { notesMessages } from './messages';
 import { NoteFilters } from './NoteFilters';
 import { listedTitle, NoteRow } from './NoteRow';
 import { useShowsPrivate } from './PrivateGate';
@@ -86,35 +85,34 @@ function SelectionActions({ selection, notes }: { selection: Selection; notes: r
 
 export function NotesScreen(): ReactNode {
   const t = useTexts(notesMessages);
-  const names = useTexts(noteMessages);
   const { select } = useTexts(selectionMessages);
   const today = useToday();
-  const { notes } = useRecordsInView();
+  const { notes } = useRecordsWhileFocused();
   const showsPrivate = useShowsPrivate();
   const [query, setQuery] = useKeptText('query');
   const [wasFocused, setWasFocused] = useState(false);
   const isSearching = wasFocused || query !== '';
-  const words = useWords(
+  const words = useSearchWords(
     useDeferredValue(query),
-    isSearching ? () => warmIndex(searchedEntries(notes, showsPrivate)) : undefined,
+    isSearching ? () => fillIndex(searchedEntries(notes, showsPrivate)) : undefined,
   );
 
-  const kept = keptNotes(notes);
+  const kept = untrashedNotes(notes);
   const labels = labelsOf(notes);
   const hasArchive = kept.some((note) => note.archived);
   const [chosenFilter, setFilter] = useKeptState('filter', NO_FILTER);
   // A label can be deleted, and the archive emptied, while it is the filter.
-  const isFilterLeft = chosenFilter.isArchive
+  const filterStillExists = chosenFilter.isArchive
     ? hasArchive
     : labels.some(({ name }) => name === chosenFilter.label);
-  const filter = isFilterLeft ? chosenFilter : NO_FILTER;
+  const filter = filterStillExists ? chosenFilter : NO_FILTER;
 
   const found = words.length > 0 ? findNotes(notes, words, filter, showsPrivate) : undefined;
   const groups = found ? [] : notesByAge(notes, today, filter);
   const listed = found ?? groups.flatMap(([, group]) => group);
   const selection = useSelection(listed.map(({ id }) => id));
   const rows = found
-    ? section(t.found(found.length), inSlots('found', found), { key: 'found' })
+    ? section(t.found(found.length), keyedByPosition('found', found), { key: 'found' })
     : groups.flatMap(([name, group]) =>
         section(
           t.groups[name],
@@ -157,7 +155,7 @@ export function NotesScreen(): ReactNode {
     <>
       <Header
         title={t.title}
-        subtitle={kept.length > 0 ? names.count(listed.length) : undefined}
+        subtitle={kept.length > 0 ? t.count(listed.length) : undefined}
         onAdd={addNote}
         actions={actions}
       />
@@ -176,7 +174,7 @@ export function NotesScreen(): ReactNode {
   const renderRow = ({ hit: note }: { key: string; hit: Note }): ReactNode => {
     const isClosed = note.private === true && !showsPrivate;
     return (
-      <SelectableRow selection={selection} id={note.id} label={listedTitle(note, isClosed, names)} flush>
+      <SelectableRow selection={selection} id={note.id} label={listedTitle(note, isClosed, t)} flush>
         <NoteRow note={note} words={words} isClosed={isClosed} onSelect={startSelecting} />
       </SelectableRow>
     );

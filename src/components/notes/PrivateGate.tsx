@@ -1,3 +1,4 @@
+// Guards every screen that shows a private note's text.
 import { useIsFocused } from 'expo-router';
 import Lock from 'lucide-react-native/icons/lock';
 import { type ReactNode, useEffect, useEffectEvent } from 'react';
@@ -7,15 +8,14 @@ import { Button } from '@/components/ui/Button';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { Toolbar } from '@/components/ui/Header';
 import { ScrollScreen } from '@/components/ui/Screen';
-import { noteMessages } from '@/data/modules/notes/messages';
+import { notesMessages } from '@/data/modules/notes/messages';
 import { useLockSession } from '@/data/services/lock/session';
 
 import { checkOwner } from './commands';
-import { notesMessages } from './messages';
 
 export const useShowsPrivate = (): boolean => useLockSession((session) => session.showsPrivateNotes === true);
 
-/** Until the owner check has passed, a private note's screen does not exist, not even for a screen reader. */
+/** Does not render its children while the note is locked, so not even a screen reader can reach them. */
 export function PrivateGate({
   isPrivate,
   children,
@@ -24,10 +24,9 @@ export function PrivateGate({
   children: ReactNode;
 }): ReactNode {
   const t = useTexts(notesMessages);
-  const { privateNote } = useTexts(noteMessages);
   const isClosed = !useShowsPrivate() && isPrivate === true;
   const isFocused = useIsFocused();
-  // Only on arrival. After the app was left, the user may be back for something else.
+  // Prompts only when the screen opens. Someone who returns to the app may not want this note.
   const askOnArrival = useEffectEvent(() => isClosed && isFocused && checkOwner());
   useEffect(() => void askOnArrival(), []);
 
@@ -35,7 +34,7 @@ export function PrivateGate({
   return (
     <ScrollScreen testID="private-note">
       <Toolbar />
-      <EmptyState icon={Lock} title={privateNote} hint={t.privateHint} />
+      <EmptyState icon={Lock} title={t.privateNote} hint={t.privateHint} />
       <Button label={t.openPrivate} onPress={checkOwner} testID="private-open" />
     </ScrollScreen>
   );

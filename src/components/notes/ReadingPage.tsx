@@ -1,5 +1,5 @@
-// A note with its formatting drawn and its links live. A tap on a line goes on writing there.
-
+// A note with its formatting drawn and its links working. Tapping a line switches to writing, with the caret
+// there.
 import { memo, type ReactNode } from 'react';
 import { type GestureResponderEvent, Text, View } from 'react-native';
 
@@ -8,6 +8,7 @@ import { MarkedText } from '@/components/search/MarkedText';
 import { AppText } from '@/components/ui/AppText';
 import { CheckMark } from '@/components/ui/CheckMark';
 import { isTicked } from '@/data/modules/notes/checklist';
+import { notesMessages } from '@/data/modules/notes/messages';
 import type { Line } from '@/data/modules/notes/reading';
 import { formatLine, type Span, withoutMarkup } from '@/lib/text/markdown';
 import type { Words } from '@/lib/text/match';
@@ -15,10 +16,9 @@ import { themedStyles } from '@/theme/theme';
 import { size, space, typography } from '@/theme/tokens';
 
 import { followLink } from './commands';
-import { LongPage, type Place } from './LongPage';
-import { notesMessages } from './messages';
+import { LongPage, type PagePosition } from './LongPage';
 import type { BodyEditor } from './useBodyEditor';
-import { estimatedHeight, PageRest } from './WritingPage';
+import { estimatedHeight, SpaceBelowText } from './WritingPage';
 
 const DEEPEST_INDENT = 3;
 
@@ -30,7 +30,7 @@ function SpanText({ span: { text, isBold, href }, words }: { span: Span; words: 
     event.preventDefault();
     followLink(href);
   };
-  // With its address, a browser shows where the link leads, and lets a keyboard follow it.
+  // Given `href`, react-native-web draws a real link, which shows its address and works with a keyboard.
   const browserOnly = { href };
   return (
     <Text
@@ -95,23 +95,23 @@ const LineView = memo(function LineView({ editor, words, prefix, style, text, st
 interface Props {
   editor: BodyEditor;
   lines: readonly Line[];
-  /** They are marked. */
+  /** The search words to highlight. */
   words: Words;
-  target?: Place;
+  target?: PagePosition;
   header: ReactNode;
 }
 
 export function ReadingPage({ editor, lines, words, target, header }: Props): ReactNode {
-  const heightOf = ({ text, style }: Line): number =>
+  const estimateHeight = ({ text, style }: Line): number =>
     Math.max(estimatedHeight(text), style === 'checklist' ? size.target : 0);
   return (
     <LongPage
       count={lines.length}
-      heightOf={(row) => heightOf(lines[row] as Line)}
+      estimateHeight={(row) => estimateHeight(lines[row] as Line)}
       renderRow={(row) => <LineView {...(lines[row] as Line)} editor={editor} words={words} />}
       target={target}
       header={<View style={useStyles().header}>{header}</View>}
-      footer={<PageRest editor={editor} />}
+      footer={<SpaceBelowText editor={editor} />}
       testID="note-body"
     />
   );

@@ -10,7 +10,7 @@ import { ListScreen } from '@/components/ui/ListScreen';
 import { Row } from '@/components/ui/Row';
 import { deleteForGood, reminderIdsOf, restoreNote } from '@/data/modules/notes/actions';
 import { daysLeftInTrash, notesInTrash, TRASH_DAYS } from '@/data/modules/notes/list';
-import { noteMessages } from '@/data/modules/notes/messages';
+import { notesMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { shownOpening } from '@/data/modules/notes/text';
 import { linkedIdsOf } from '@/data/search/reminderHits';
@@ -20,7 +20,6 @@ import { caption } from '@/lib/i18n/messages';
 import { shorten } from '@/lib/text/cut';
 
 import { mayRead } from './commands';
-import { notesMessages } from './messages';
 import { listedTitle } from './NoteRow';
 
 const PREVIEW_LENGTH = 400;
@@ -50,8 +49,8 @@ async function confirmDeletion(title: string, notes: readonly Note[]): Promise<v
 function DeletedNoteRow({ note, hasReminder }: { note: Note; hasReminder: boolean }): ReactNode {
   const t = useTexts(notesMessages);
   const daysLeft = daysLeftInTrash(note, useToday());
-  // A dialog can outlast the owner check, so a private note stays closed here even after it.
-  const title = listedTitle(note, note.private === true, useTexts(noteMessages));
+  // A private note is never named here, because this row's dialog can stay open after private notes lock again.
+  const title = listedTitle(note, note.private === true, t);
   const restore = (): void => restoreNote(note);
   const remove = (): void => void confirmDeletion(t.deleteQuestion(title), [note]);
   const show = async (): Promise<void> => {

@@ -14,15 +14,15 @@ import { useLayout } from '@/components/ui/layout';
 import { Screen } from '@/components/ui/Screen';
 import { CURRENT_VERSION, markedLines, type Version } from '@/data/modules/notes/history';
 import { noteHref } from '@/data/modules/notes/list';
+import { notesMessages } from '@/data/modules/notes/messages';
 import { restoreVersion } from '@/data/modules/notes/writing';
 import { formatInstant } from '@/lib/dates/format';
-import type { Stretch } from '@/lib/text/changes';
+import type { DiffSegment } from '@/lib/text/changes';
 import { themedStyles } from '@/theme/theme';
 import { space, typography } from '@/theme/tokens';
 
 import { type HistoryProps, WithHistory } from './HistoryScreen';
 import { LongPage } from './LongPage';
-import { notesMessages } from './messages';
 import { GoneNote } from './NoteScreen';
 import { estimatedHeight } from './WritingPage';
 
@@ -31,9 +31,9 @@ function VersionText({ version, earlier }: { version: Version; earlier?: Version
   const lines = markedLines(earlier, version);
   const [target] = useState(() => {
     const row = lines.findIndex((line) => line.some(({ change }) => change));
-    return row > 0 ? { row, share: 0 } : undefined;
+    return row > 0 ? { row, fraction: 0 } : undefined;
   });
-  const renderLine = (line: Stretch[] = []): ReactNode => (
+  const renderLine = (line: DiffSegment[] = []): ReactNode => (
     <AppText variant="input" selectable>
       {line.length === 0 && ' '}
       {line.map(({ text, change }, index) => (
@@ -46,7 +46,7 @@ function VersionText({ version, earlier }: { version: Version; earlier?: Version
   return (
     <LongPage
       count={lines.length}
-      heightOf={(row) => estimatedHeight(lines[row]?.map(({ text }) => text).join('') ?? '')}
+      estimateHeight={(row) => estimatedHeight(lines[row]?.map(({ text }) => text).join('') ?? '')}
       renderRow={(row) => renderLine(lines[row])}
       target={target}
       footer={<View style={styles.end} />}
@@ -62,7 +62,7 @@ function OneVersion({ note, versions }: HistoryProps): ReactNode {
   const t = useTexts(notesMessages);
   const { today, locale } = useModuleContext();
   const { version: id = CURRENT_VERSION } = useLocalSearchParams<{ version?: string }>();
-  // Fixed on arrival, since a restore changes the list while this screen is still leaving.
+  // Read once, because restoring changes the list of versions while this screen is still closing.
   const [[version, earlier]] = useState(() => {
     const index = versions.findIndex((each) => each.id === id);
     return index < 0 ? [] : [versions[index], versions[index + 1]];

@@ -13,7 +13,7 @@ import { LongPage, type PageHandle } from './LongPage';
 import type { BodyEditor, CaretRequest } from './useBodyEditor';
 
 const LETTER_WIDTH = typography.input.fontSize / 2;
-/** Of a phone's page. It only serves to guess the height of what is not drawn. */
+/** The width of a note's text on a typical phone, for estimating the height of rows that are not drawn. */
 const USUAL_WIDTH = 300;
 
 /** No platform tells how text will wrap, or where the caret is drawn, so both are estimated. */
@@ -23,8 +23,8 @@ const linesIn = (text: string, width: number): number =>
 export const estimatedHeight = (text: string): number =>
   linesIn(text, USUAL_WIDTH) * typography.input.lineHeight;
 
-/** The empty rest of the page. A tap on it goes on writing at the end. */
-export function PageRest({ editor }: { editor: BodyEditor }): ReactNode {
+/** Tapping it puts the caret at the end of the note. */
+export function SpaceBelowText({ editor }: { editor: BodyEditor }): ReactNode {
   return (
     <Pressable
       aria-hidden
@@ -65,12 +65,15 @@ export function WritingPage({ editor, body, header, active, request, autoFocus }
     <LongPage
       ref={page}
       count={blocks.length}
-      heightOf={(row) => estimatedHeight(blocks[row]?.text ?? '') + size.target - typography.input.lineHeight}
-      keptRows={[active, request && locate(blocks, request.caret).index]}
+      estimateHeight={(row) =>
+        estimatedHeight(blocks[row]?.text ?? '') + size.target - typography.input.lineHeight
+      }
+      alwaysDrawnRows={[active, request && locate(blocks, request.caret).index]}
       fills={isPlain}
       header={header}
-      footer={!isPlain && <PageRest editor={editor} />}
-      // Above a phone's keyboard the page follows the caret by itself. A browser's window just shrinks.
+      footer={!isPlain && <SpaceBelowText editor={editor} />}
+      // On a phone, the scroll view keeps the caret above the keyboard. A browser's window only shrinks, so
+      // there the page has to scroll to the caret.
       onResize={() => !isPlain && !hasKeyboard && revealCaret(editor, page.current)}
       renderRow={(row) => (
         <BlockInput

@@ -1,5 +1,4 @@
-// What a note's buttons and menus do, wherever they stand.
-
+// What a note's buttons and menus do. The list and the open note share them.
 import { router } from 'expo-router';
 import Archive from 'lucide-react-native/icons/archive';
 import ArchiveRestore from 'lucide-react-native/icons/archive-restore';
@@ -13,10 +12,11 @@ import { admits } from '@/data/lock/machine';
 import {
   hideReminderTitles,
   nameOf,
-  openReminderTitles,
   setArchived,
   setPrivate,
+  visibleReminderTitles,
 } from '@/data/modules/notes/actions';
+import { notesMessages } from '@/data/modules/notes/messages';
 import { firstPartOf, wholeNote } from '@/data/modules/notes/parts';
 import type { Note } from '@/data/modules/notes/schema';
 import { joinedText, shownTitle } from '@/data/modules/notes/text';
@@ -27,11 +27,12 @@ import { useStore } from '@/data/storage/store';
 import { openLink } from '@/lib/platform/appEntry';
 import { shareText } from '@/lib/platform/shareText';
 
-import { notesMessages } from './messages';
-
 type MenuOption = DialogOption<() => unknown>;
 
-/** Opens the private notes. It says why the check failed, or why none was needed. */
+/**
+ * Unlocks private notes by face, fingerprint or passcode. A notice says if that failed, or if the device has
+ * no lock.
+ */
 export async function checkOwner(): Promise<boolean> {
   const result = await openPrivateNotes();
   if (result === 'unprotected') showNotice(currentTexts(notesMessages).unprotected);
@@ -61,19 +62,22 @@ export function followLink(href: string): void {
   openLink(href).catch(() => showNotice(currentTexts(notesMessages).noAppForLink));
 }
 
-/** The notes whose labels are being chosen. A selection can be too long for a route. */
-export const useLabelled = create<{ ids: readonly string[] }>(() => ({ ids: [] }));
+/** Passes the selected notes to the labels sheet. There can be too many ids for a route's parameters. */
+export const useNotesToLabel = create<{ ids: readonly string[] }>(() => ({ ids: [] }));
 
 /** With no notes, the sheet only renames and deletes labels. */
 export function chooseLabels(notes: readonly Note[]): void {
-  useLabelled.setState({ ids: notes.map(({ id }) => id) });
+  useNotesToLabel.setState({ ids: notes.map(({ id }) => id) });
   router.push('/notes/labels-edit');
 }
 
-/** A reminder may carry a title that the note once had, or words of the user's own. Only the user can tell. */
+/**
+ * Asks whether to hide the titles of a private note's reminders. The app cannot tell whether such a title is
+ * an earlier title of the note, or harmless.
+ */
 async function offerToHideTitles(note: Note): Promise<void> {
   const t = currentTexts(notesMessages);
-  const titles = openReminderTitles(note);
+  const titles = visibleReminderTitles(note);
   if (titles.length === 0) return;
   const options = [{ value: true, label: t.hideTitles, testID: 'private-hide-titles' }];
   const message = t.titlesShow(titles.map((title) => `“${title}”`).join(', '));
@@ -81,7 +85,7 @@ async function offerToHideTitles(note: Note): Promise<void> {
     hideReminderTitles(note);
 }
 
-/** Either way takes the check, which also shows that the owner can open the note again. */
+/** Making a note private asks for the unlock too, which proves that the user can open it again. */
 async function togglePrivate(note: Note): Promise<void> {
   const t = currentTexts(notesMessages);
   const result = await openPrivateNotes();
@@ -91,7 +95,7 @@ async function togglePrivate(note: Note): Promise<void> {
   showNotice(note.private ? t.madeOrdinary : result === 'unprotected' ? t.unprotected : t.madePrivate);
 }
 
-export function filingOptions(note: Note): MenuOption[] {
+export function organizeOptions(note: Note): MenuOption[] {
   const t = currentTexts(notesMessages);
   const { archived, private: isPrivate } = note;
   return [
@@ -111,7 +115,7 @@ export function filingOptions(note: Note): MenuOption[] {
   ];
 }
 
-export function showNoteMenu(note: Note, options = filingOptions(note)): void {
+export function showNoteMenu(note: Note, options = organizeOptions(note)): void {
   ask({ title: nameOf([note]), options })
     .then((action) => action?.())
     .catch(reportFailure);

@@ -1,12 +1,12 @@
-// Makes the inputs of a note's blocks behave as one text.
-
+// A note is edited in several inputs, one for each block (see `Block`). This makes them behave as one text: it
+// tracks the caret, moves it between inputs, and turns each input's change into an edit of the whole body.
 import { useState } from 'react';
 import { Platform, type TextInput, type TextInputKeyPressEvent } from 'react-native';
 
 import { type Block, blocksOf } from '@/data/modules/notes/checklist';
 import { eraseBefore, locate, toggleTick, typeInto } from '@/data/modules/notes/edits';
 import { type Edit, type LineStyle, toggleBold, toggleLineStyle } from '@/data/modules/notes/lineStyles';
-import { currentDraft, stepNote, writeNote } from '@/data/modules/notes/writing';
+import { currentDraft, undoOrRedo, writeNote } from '@/data/modules/notes/writing';
 import { placeCaret, takeLinesAtOnce } from '@/lib/platform/caret';
 import { differenceOf } from '@/lib/text/changes';
 
@@ -15,7 +15,9 @@ interface Range {
   end: number;
 }
 
-/** A new object each time, so that asking for the same place again counts. */
+/**
+ * Where in the body to put the caret. It is an object, so that asking for the same place twice renders twice.
+ */
 export interface CaretRequest {
   caret: number;
 }
@@ -27,7 +29,10 @@ type Key = TextInputKeyPressEvent['nativeEvent'] &
 /** Android keyboards may report a Backspace after it has already deleted a letter. */
 const LATE_BACKSPACE_MS = Platform.OS === 'android' ? 50 : 0;
 
-/** It reads the latest draft, as keys can outrun renders. */
+/**
+ * Its methods read the text from the draft store and not from props, because keys can arrive faster than React
+ * renders.
+ */
 export class BodyEditor {
   private readonly inputs = new Map<number, TextInput>();
   private readonly selections = new Map<number, Range>();
@@ -52,12 +57,12 @@ export class BodyEditor {
     };
   }
 
-  noteFocus(index: number | undefined): void {
+  rememberFocus(index: number | undefined): void {
     this.active = index;
     this.showActive(index);
   }
 
-  noteSelection(index: number, selection: Range): void {
+  rememberSelection(index: number, selection: Range): void {
     this.selections.set(index, selection);
   }
 
@@ -84,14 +89,14 @@ export class BodyEditor {
     this.moveTo(this.body().length);
   }
 
-  /** Carries out a request, once its block is drawn. */
+  /** Focuses the input that holds the requested position. Call it once that input is drawn. */
   place({ caret }: CaretRequest): void {
     const { index, offset } = locate(blocksOf(this.body()), caret);
     const input = this.inputs.get(index);
     if (!input) return;
     placeCaret(input, offset);
     this.active = index;
-    this.noteSelection(index, { start: offset, end: offset });
+    this.rememberSelection(index, { start: offset, end: offset });
   }
 
   type(index: number, text: string): void {
@@ -125,9 +130,8 @@ export class BodyEditor {
     this.apply(style === 'bold' ? toggleBold(body, from, to) : toggleLineStyle(body, from, to, style));
   }
 
-  /** Undo or Redo. */
-  step(direction: 'back' | 'forward'): void {
-    const caret = stepNote(this.id, direction);
+  undoOrRedo(direction: 'back' | 'forward'): void {
+    const caret = undoOrRedo(this.id, direction);
     if (caret !== undefined && this.active !== undefined) this.moveTo(caret);
   }
 
@@ -135,11 +139,13 @@ export class BodyEditor {
   pressShortcut({ key, ctrlKey, metaKey, shiftKey, altKey }: Key): boolean {
     const letter = (ctrlKey || metaKey) && !altKey ? key.toLowerCase() : undefined;
     if (letter !== 'z' && letter !== 'y') return false;
-    this.step(letter === 'z' && !shiftKey ? 'back' : 'forward');
+    this.undoOrRedo(letter === 'z' && !shiftKey ? 'back' : 'forward');
     return true;
   }
 
-  /** Also handles the keys that cross from one block to another. */
+  /**
+   * Handles shortcuts, and the keys that cross from one block to another. Returns whether it handled the key.
+   */
   pressKey(index: number, event: Key): boolean {
     const { key } = event;
     const block = key.length > 1 ? this.blockAt(index) : undefined;
@@ -158,7 +164,10 @@ export class BodyEditor {
     return true;
   }
 
-  /** The input did not insert them itself, so its own caret has not moved. */
+  /**
+   * For several lines that were intercepted before the input got them. Its caret has not moved, so this moves
+   * it.
+   */
   private insertLines(index: number, text: string): void {
     this.edit(index, (body, block) => {
       const edit = typeInto(body, block, text);

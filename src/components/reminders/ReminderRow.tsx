@@ -6,8 +6,8 @@ import { View } from 'react-native';
 
 import { tickOccurrence } from '@/components/agenda/tick';
 import { useModuleContext, useTexts } from '@/components/hooks/context';
-import { describePause } from '@/components/schedule/describePause';
 import { MenuButton } from '@/components/schedule/MenuButton';
+import { describePause } from '@/components/schedule/messages';
 import { CheckMark } from '@/components/ui/CheckMark';
 import { glyphs } from '@/components/ui/glyphs';
 import { Icon } from '@/components/ui/Icon';

@@ -6,8 +6,8 @@ import { View } from 'react-native';
 
 import { ChecklistRow } from '@/components/checklist/ChecklistRow';
 import { EntryField } from '@/components/checklist/EntryField';
-import { checklistMessages } from '@/components/checklist/messages';
 import { ExpandingRow } from '@/components/form/ExpandingRow';
+import { formMessages } from '@/components/form/messages';
 import { RowHint } from '@/components/form/RowGroup';
 import type { Form } from '@/components/form/useForm';
 import { useTexts } from '@/components/hooks/context';
@@ -29,7 +29,7 @@ export function StepsField({
   occurrence?: Occurrence;
 }): ReactNode {
   const t = useTexts(reminderMessages);
-  const { remove } = useTexts(checklistMessages);
+  const { remove } = useTexts(formMessages);
   const common = useTexts(commonMessages);
   const { steps = [], repeat, firstStepsDone } = form.values;
   const stored = useStore(

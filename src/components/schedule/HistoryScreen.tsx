@@ -1,3 +1,4 @@
+// The past occurrences of one repeating record, each done, skipped or missed. Tapping one corrects it.
 import { useLocalSearchParams } from 'expo-router';
 import Check from 'lucide-react-native/icons/check';
 import CircleDashed from 'lucide-react-native/icons/circle-dashed';

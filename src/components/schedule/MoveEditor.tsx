@@ -1,3 +1,4 @@
+// The sheet that moves one occurrence to another date or time.
 import type { ReactNode } from 'react';
 
 import { DateField, TimeField } from '@/components/form/DateField';

@@ -1,3 +1,4 @@
+// The sheet that pauses a repeating record between two days.
 import type { ReactNode } from 'react';
 
 import { DateField } from '@/components/form/DateField';
@@ -26,7 +27,7 @@ const rangeProblems = ({ from, until }: Range): Record<string, Problem> =>
 function RangeFields({ form }: { form: Form<Range> }): ReactNode {
   const t = useTexts(scheduleMessages);
   const { from, until } = form.values;
-  // A later first day takes the end along, so that the range never turns round.
+  // A first day past the end moves the end too, and the pause keeps its length.
   const changeFrom = (picked: Day): void =>
     form.set({
       from: picked,

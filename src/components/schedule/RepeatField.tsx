@@ -30,6 +30,7 @@ function ruleFor(choice: Frequency | 'workdays', earlier: RepeatRule | undefined
   return { ...within, freq: choice, intervalDays: choice === 'interval' ? 2 : undefined };
 }
 
+/** The rule in words, with its next three dates. */
 function ReadBack({
   timing: { startAt, repeat, endDate, count },
 }: {

@@ -78,12 +78,12 @@ function Weekdays({ rule, onChange }: RuleProps): ReactNode {
   );
 }
 
-/** The name of the way in which a monthly or yearly rule finds its day. */
+/** Names the way in which a monthly or yearly rule picks its day. The name is the value of that way's chip. */
 function dayChoiceOf({ workday, monthDays, monthWeek, monthDay }: RepeatRule, start: Day): string {
   if (workday) return `${workday}-workday`;
   if (monthDays) return 'several';
   if (monthWeek) return String(monthWeek);
-  return monthDay === LAST_DATE && dateOf(start) !== LAST_DATE ? 'last' : 'undefined';
+  return monthDay === LAST_DATE && dateOf(start) !== LAST_DATE ? 'last' : 'date';
 }
 
 function DayOfMonth({ rule, start, onChange }: RuleProps): ReactNode {

@@ -34,17 +34,20 @@ import { useRouteOccurrence } from './useRouteOccurrence';
 
 interface Props<Draft extends Timing> {
   collection: ScheduledName;
-  /** The sort of record: "Bill". */
+  /** The sheet's heading, such as "Bill". */
   title: string | ((draft: Draft) => string);
   /** Checks the draft. */
   schema: Schema<Draft>;
   /** A new record's values. A required field that starts empty may be left out. */
   blank(): Partial<Draft>;
-  /** Names the draft of a new record. */
+  /** The key under which a new record's unsaved input is kept. */
   newKey?: string;
-  /** The parts of a saved record's draft that are neither its fields nor its timing. */
-  moreOf?(occurrence: Occurrence): Partial<Draft>;
-  /** Asks which occurrences a save or a delete is for. Otherwise `plainScope` decides, and a delete is for all. */
+  /** Values that the form needs but the record does not store, such as the day on which a bill was paid. */
+  extraDraftFields?(occurrence: Occurrence): Partial<Draft>;
+  /**
+   * Asks "Only this one, this and later ones, or all?" on a save or a delete. Without it, `plainScope` decides
+   * for a save, and a delete removes the whole record.
+   */
   asksScope?: boolean;
   onAdd(draft: Draft, now: Date): void;
   onEdit(edit: Edit<Draft>, scope: Scope, now: Date): void;
@@ -71,14 +74,14 @@ function NewRecord<Draft extends Timing>(props: Props<Draft>): ReactNode {
 }
 
 function SavedRecord<Draft extends Timing>(props: Props<Draft> & { occurrence: Occurrence }): ReactNode {
-  const { collection, schema, moreOf, asksScope, onEdit, children, occurrence } = props;
+  const { collection, schema, extraDraftFields, asksScope, onEdit, children, occurrence } = props;
   const t = useTexts(scheduleMessages);
   const { deleteTitle } = useTexts(formMessages);
   const common = useTexts(commonMessages);
   const { plan, slot } = occurrence;
   const [before] = useKeptState('opened', () => {
     const record = findRecord(useStore.getState(), collection, plan.sourceId) ?? { schedule: plan.schedule };
-    return { ...draftAt(record, occurrence), ...moreOf?.(occurrence) } as Draft;
+    return { ...draftAt(record, occurrence), ...extraDraftFields?.(occurrence) } as Draft;
   });
   const form = useForm({
     key: `${collection}:${plan.id}@${slot}`,

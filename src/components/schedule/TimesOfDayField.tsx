@@ -28,7 +28,7 @@ const GAP_UNITS = [60, 1] as const;
 const WAKING_HOURS = { from: '09:00', until: '21:00' };
 const LISTED_TIMES = 3;
 
-/** Morning, evening and midday, then every other hour. */
+/** "Add a time" takes the first of these that is still free. */
 const SUGGESTED_TIMES = [
   '08:00',
   '20:00',
@@ -143,7 +143,7 @@ export function TimesOfDayField({ form }: { form: Form<Timing> }): ReactNode {
   const mode = everyMinutes !== undefined ? 'gap' : times ? 'times' : 'once';
   const time = plannedTime(startAt) ?? times?.[0] ?? hours?.from;
   const change = (repeat: RepeatRule): void => {
-    // Round the clock, the rule counts from a first time.
+    // A rule that lists no times or hours of its own takes its time from `startAt`.
     const needsTime = repeat.everyMinutes !== undefined ? !repeat.hours : !repeat.times;
     const first = needsTime ? (time ?? WAKING_HOURS.from) : plannedTime(form.opened.startAt);
     form.set({ repeat, startAt: toPlannedAt(plannedDay(startAt), first) });

@@ -17,6 +17,7 @@ import { describeProblem } from '@/lib/validation/problems';
 
 import { scheduleMessages } from './messages';
 
+/** The warnings that are offered as chips, in minutes before. */
 const USUAL = [10, 30, 60, 1440, 10080];
 
 const inOrder = (minutes: readonly number[]): number[] => [...new Set(minutes)].sort((a, b) => a - b);

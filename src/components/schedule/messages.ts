@@ -1,3 +1,6 @@
+import type { ModuleContext } from '@/data/module';
+import { comingPause, type Schedule } from '@/data/schedule/schedule';
+import { formatRelativeDay } from '@/lib/dates/format';
 import { defineMessages, plural } from '@/lib/i18n/messages';
 
 export const scheduleMessages = defineMessages({
@@ -152,3 +155,13 @@ export const scheduleMessages = defineMessages({
     historySubtitle: 'Düzeltmek için bir güne dokunun.',
   },
 });
+
+/** The pause that is running or coming, for a row's caption. */
+export function describePause(schedule: Schedule, { today, locale }: ModuleContext): string | undefined {
+  const t = scheduleMessages[locale.language];
+  const pause = comingPause(schedule, today);
+  if (!pause?.until) return undefined;
+  return pause.from <= today
+    ? t.pausedUntil(formatRelativeDay(pause.until, today, locale))
+    : t.pausesOn(formatRelativeDay(pause.from, today, locale));
+}

@@ -58,7 +58,7 @@ export function PassedHint({ at }: { at: PlannedAt }): ReactNode {
 
 interface EndProps {
   form: Form<Timing>;
-  /** Words for what is counted, where "times" would not do. */
+  /** Replaces the word "times", as with "doses" for a medication. */
   counted?: { label: string; summary(count: number): string };
 }
 

@@ -9,8 +9,8 @@ import { currentOccurrence } from '@/data/edits/draft';
 import { isPlannedAt } from '@/lib/dates/wallClock';
 
 /**
- * The occurrence that the route's `id` and `slot` name, as it was when the route opened. Without a slot, or
- * with one that the record no longer has, it is the one that stands for the record.
+ * The occurrence that the route's `id` and `slot` name, as it was when the route opened. If the slot is
+ * missing or no longer exists, it is the record's `currentOccurrence`.
  */
 export function useRouteOccurrence(): Occurrence | undefined {
   const { id, slot = '' } = useLocalSearchParams<{ id?: string; slot?: string }>();

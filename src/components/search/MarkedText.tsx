@@ -12,7 +12,7 @@ interface Props {
   emphasis?: 'bold' | 'underline' | 'marker';
 }
 
-/** Goes inside a text. */
+/** The text with the search words highlighted. Use it inside an `AppText`. */
 export function MarkedText({ text, words, emphasis = 'bold' }: Props): ReactNode {
   const styles = useStyles();
   if (words.length === 0) return text;

@@ -11,30 +11,30 @@ import { useLayout } from '@/components/ui/layout';
 import { Touchable } from '@/components/ui/Touchable';
 import type { SearchEntry } from '@/data/module';
 import { snippetOf } from '@/data/search/find';
-import { describeStanding, type Standing } from '@/data/search/reminderHits';
+import { describeReminderStatus, type ReminderStatus } from '@/data/search/reminderHits';
 import { caption } from '@/lib/i18n/messages';
 import type { Words } from '@/lib/text/match';
 import { size, space } from '@/theme/tokens';
 
-import { openHit } from './landing';
+import { openHit } from './openedHit';
 import { MarkedText } from './MarkedText';
 
 interface Props {
   entry: SearchEntry;
-  /** A reminder has one. */
-  standing?: Standing;
+  /** Given for reminders, which can be ticked in the results. */
+  status?: ReminderStatus;
   words: Words;
 }
 
-/** One hit: its marked title and text, and under them what tells it from others of its name. */
-export function SearchResult({ entry, standing, words }: Props): ReactNode {
+/** One search result: its title and matching text, then details such as its date or its list. */
+export function SearchResult({ entry, status, words }: Props): ReactNode {
   const layout = useLayout();
   const context = useModuleContext();
   const snippet = snippetOf(entry, words);
-  const detail = standing ? describeStanding(standing, context) : entry.detail?.(context);
+  const detail = status ? describeReminderStatus(status, context) : entry.detail?.(context);
   const tags = caption(...(entry.tags ?? []));
-  const hasTick = standing !== undefined && standing.state !== 'resting';
-  const isSettled = standing?.state === 'settled';
+  const hasTick = status !== undefined && status.state !== 'inactive';
+  const isSettled = status?.state === 'settled';
   return (
     <View style={styles.row} testID="search-result">
       {hasTick && (
@@ -42,7 +42,7 @@ export function SearchResult({ entry, standing, words }: Props): ReactNode {
           key={entry.id}
           label={caption(entry.title, detail, tags)}
           checked={isSettled}
-          onPress={() => tickOccurrence(standing.item)}
+          onPress={() => tickOccurrence(status.item)}
           testID="search-tick"
         />
       )}
@@ -62,7 +62,7 @@ export function SearchResult({ entry, standing, words }: Props): ReactNode {
             </AppText>
           ) : null}
           {detail || tags ? (
-            <AppText variant="caption" tone={standing?.state === 'overdue' ? 'olive' : 'textThird'}>
+            <AppText variant="caption" tone={status?.state === 'overdue' ? 'olive' : 'textThird'}>
               {detail && tags ? `${detail} · ` : detail}
               <MarkedText text={tags} words={words} />
             </AppText>

@@ -1,3 +1,4 @@
+// The search across all modules, opened from Today.
 import Search from 'lucide-react-native/icons/search';
 import { type ReactNode, useState } from 'react';
 
@@ -8,28 +9,28 @@ import { CardList, section } from '@/components/ui/CardList';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { Header } from '@/components/ui/Header';
 import { Screen } from '@/components/ui/Screen';
-import { searchEverything, warmEverything } from '@/data/search/everything';
+import { searchEverything, prepareSearch } from '@/data/search/everything';
 import { caption } from '@/lib/i18n/messages';
 
 import { searchMessages } from './messages';
-import { inSlots, useRecordsInView, useTopRowsFirst, useWords } from './results';
+import { keyedByPosition, useRecordsWhileFocused, useTopRowsFirst, useSearchWords } from './results';
 import { NothingFound, SearchField } from './SearchField';
 import { SearchResult } from './SearchResult';
 
 export function SearchScreen(): ReactNode {
   const t = useTexts(searchMessages);
   const context = useModuleContext();
-  const records = useRecordsInView();
+  const records = useRecordsWhileFocused();
   const [query, setQuery] = useKeptText('query');
   const [expanded, setExpanded] = useState<string[]>([]);
-  const words = useWords(query, () => warmEverything(records, context));
+  const words = useSearchWords(query, () => prepareSearch(records, context));
 
   const search = (text: string): void => {
     setQuery(text);
     setExpanded([]);
   };
   const rows = searchEverything(records, context, words, expanded).flatMap((group) => {
-    const { module, entries, standings, hasMore } = group;
+    const { module, entries, statuses, hasMore } = group;
     const title = module.title[context.locale.language];
     const action = hasMore && (
       <Button
@@ -40,8 +41,8 @@ export function SearchScreen(): ReactNode {
         testID={`search-all-${module.name}`}
       />
     );
-    const hits = entries.map((entry) => ({ entry, standing: standings?.get(entry.id) }));
-    return section(title, inSlots(module.name, hits), { action });
+    const hits = entries.map((entry) => ({ entry, status: statuses?.get(entry.id) }));
+    return section(title, keyedByPosition(module.name, hits), { action });
   });
   const shown = useTopRowsFirst(rows, rows.length > 0);
 

@@ -1,5 +1,4 @@
-// What keeps typing smooth in a search, shared by the search screen and the notes list.
-
+// Hooks that keep typing smooth in a search. The search screen and the notes list share them.
 import { useIsFocused } from 'expo-router';
 import { useDeferredValue, useEffect, useState, useSyncExternalStore } from 'react';
 
@@ -20,29 +19,35 @@ interface Slot<Hit> {
 const ignoreChanges = () => (): void => undefined;
 
 /** Follows the store only while the screen is in front, so that typing in a note above it costs nothing here. */
-export function useRecordsInView(): Records {
+export function useRecordsWhileFocused(): Records {
   return useSyncExternalStore(useIsFocused() ? useStore.subscribe : ignoreChanges, useStore.getState);
 }
 
-/** The words to search for. Searching a cold index would hold up typing, so there are none until `warm` has run. */
-export function useWords(query: string, warm: (() => Work<void>) | undefined): Words {
-  const [isWarm, setIsWarm] = useState(false);
+/**
+ * The query's words. There are none until `prepare` has filled the index in the background, because filling it
+ * within a keystroke would freeze the field.
+ */
+export function useSearchWords(query: string, prepare: (() => Work<void>) | undefined): Words {
+  const [isPrepared, setIsPrepared] = useState(false);
   useEffect(() => {
-    if (!warm) return undefined;
-    const work = warm();
+    if (!prepare) return undefined;
+    const work = prepare();
     let isWanted = true;
-    const timer = setTimeout(() => inSlices(work).then(() => isWanted && setIsWarm(true), reportFailure));
+    const timer = setTimeout(() => inSlices(work).then(() => isWanted && setIsPrepared(true), reportFailure));
     return () => {
       isWanted = false;
       clearTimeout(timer);
       work.return();
     };
-  }, [warm]);
-  return wordsOf(isWarm ? query : '');
+  }, [prepare]);
+  return wordsOf(isPrepared ? query : '');
 }
 
-/** Keys hits by their place, so that a keystroke rewrites rows instead of building new ones. */
-export const inSlots = <Hit>(group: string, hits: readonly Hit[]): Slot<Hit>[] =>
+/**
+ * Gives each hit its position as its React key, so that a keystroke updates the rows instead of remounting
+ * them.
+ */
+export const keyedByPosition = <Hit>(group: string, hits: readonly Hit[]): Slot<Hit>[] =>
   hits.map((hit, place) => ({ key: `${group}:${place}`, hit }));
 
 /** When results first appear, the top rows are painted at once and the others just after. */

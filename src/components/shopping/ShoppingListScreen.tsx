@@ -8,7 +8,7 @@ import { StyleSheet, View } from 'react-native';
 import { ChecklistRow } from '@/components/checklist/ChecklistRow';
 import { useTexts } from '@/components/hooks/context';
 import { useRouteRecord } from '@/components/hooks/navigation';
-import { useSearchLanding } from '@/components/search/landing';
+import { useOpenedHit } from '@/components/search/openedHit';
 import { searchMessages } from '@/components/search/messages';
 import { Button, IconButton } from '@/components/ui/Button';
 import { section, StaticRow } from '@/components/ui/CardList';
@@ -55,13 +55,13 @@ export function ShoppingListScreen(): ReactNode {
   const t = useTexts(shoppingMessages);
   const list = useRouteRecord('shoppingLists', shoppingModule.href);
   const items = useStore((state) => state.shoppingItems);
-  const landing = useSearchLanding();
+  const openedHit = useOpenedHit();
   const search = useTexts(searchMessages);
   if (!list) return null;
 
   const { open, checked } = itemsOf(items, list.id);
   // A search's hit stands at the top, however long the list is.
-  const isHit = ({ id }: ShoppingItem): boolean => id === landing?.id;
+  const isHit = ({ id }: ShoppingItem): boolean => id === openedHit?.id;
   const [openHits, otherOpen] = partition(open, isHit);
   const [checkedHits, otherChecked] = partition(checked, isHit);
   const share = async (): Promise<void> => {
@@ -104,7 +104,7 @@ export function ShoppingListScreen(): ReactNode {
         section(t.toBuy, otherOpen),
         section(t.checked, checked.length > 0 ? [checkedActions, ...otherChecked] : []),
       )}
-      renderRow={(item) => <ItemRow item={item} words={isHit(item) ? landing?.words : undefined} />}
+      renderRow={(item) => <ItemRow item={item} words={isHit(item) ? openedHit?.words : undefined} />}
       empty={{ icon: glyphs.shopping, title: t.noItems, hint: t.noItemsHint }}
     >
       <ItemEntryField listId={list.id} />

@@ -4,20 +4,19 @@ import type { ReactNode } from 'react';
 import { ChoiceField, ToggleRow } from '@/components/form/ChoiceField';
 import { RowGroup } from '@/components/form/RowGroup';
 import { TitleField } from '@/components/form/TextField';
+import type { Form } from '@/components/form/useForm';
 import { useModuleContext, useTexts } from '@/components/hooks/context';
 import { MoneyFields } from '@/components/money/MoneyFields';
 import { scheduleMessages } from '@/components/schedule/messages';
 import { ScheduledEditor } from '@/components/schedule/ScheduledEditor';
 import { StartField } from '@/components/schedule/timingFields';
 import { addScheduled, editScheduled } from '@/data/edits/actions';
+import { subscriptionMessages } from '@/data/modules/subscriptions/messages';
 import { CYCLES } from '@/data/modules/subscriptions/renewals';
 import { type SubscriptionDraft, subscriptionDraftSchema } from '@/data/modules/subscriptions/schema';
 import { isOff, newRecord } from '@/data/schedule/schedule';
-import type { RepeatRule } from '@/lib/recurrence/rule';
-import type { Form } from '@/components/form/useForm';
 import { newId } from '@/lib/platform/ids';
-
-import { subscriptionMessages } from './messages';
+import type { RepeatRule } from '@/lib/recurrence/rule';
 
 /** Going back to the stored cycle brings back its day, which may be a 31st. */
 function ruleFor(freq: RepeatRule['freq'], { opened, values }: Form<SubscriptionDraft>): RepeatRule {
@@ -41,7 +40,7 @@ export function SubscriptionEditor(): ReactNode {
         repeat: { freq: 'monthly' },
         active: true,
       })}
-      moreOf={({ plan }) => ({ active: !isOff(plan.schedule) })}
+      extraDraftFields={({ plan }) => ({ active: !isOff(plan.schedule) })}
       onAdd={(draft, now) => addScheduled('trackedSubscriptions', newRecord(draft, today), now)}
       onEdit={editScheduled}
     >

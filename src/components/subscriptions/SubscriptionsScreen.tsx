@@ -10,20 +10,19 @@ import { glyphs } from '@/components/ui/glyphs';
 import { ListScreen } from '@/components/ui/ListScreen';
 import { Row } from '@/components/ui/Row';
 import { subscriptionsModule } from '@/data/modules/subscriptions';
+import { subscriptionMessages } from '@/data/modules/subscriptions/messages';
 import {
-  type SubscriptionLine,
   cycleOf,
   monthlyTotals,
   subscriptionEditor,
   subscriptionGroups,
+  type SubscriptionLine,
 } from '@/data/modules/subscriptions/renewals';
 import { isOff } from '@/data/schedule/schedule';
 import { useStore } from '@/data/storage/store';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { caption } from '@/lib/i18n/messages';
 import { formatMoney } from '@/lib/money/format';
-
-import { subscriptionMessages } from './messages';
 
 function SubscriptionRow({ line: { subscription, next } }: { line: SubscriptionLine }): ReactNode {
   const t = useTexts(subscriptionMessages);

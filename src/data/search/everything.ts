@@ -7,8 +7,8 @@ import { modules, type Records, type RegisteredModule } from '@/data/registry';
 import type { Work } from '@/data/storage/slices';
 import type { Words } from '@/lib/text/match';
 
-import { findEntries, warmIndex } from './find';
-import { remindersByDate, type Standing, standingOf } from './reminderHits';
+import { findEntries, fillIndex } from './find';
+import { remindersByDate, type ReminderStatus, reminderStatusOf } from './reminderHits';
 
 const HITS_PER_GROUP = 5;
 const REMINDERS_PER_STEP = 20;
@@ -16,7 +16,7 @@ const REMINDERS_PER_STEP = 20;
 interface Searched {
   entries: readonly SearchEntry[];
   /** By id. Only reminders have them, and their hits stay in date order. */
-  standings?: ReadonlyMap<string, Standing>;
+  statuses?: ReadonlyMap<string, ReminderStatus>;
 }
 
 interface ResultGroup extends Searched {
@@ -41,18 +41,18 @@ export function searchEverything(
   if (words.length === 0) return [];
   return modules.flatMap((module) => {
     const limit = expanded.includes(module.name) ? Infinity : HITS_PER_GROUP;
-    const { entries, standings } = searchedIn(module, records, context);
-    const hits = findEntries(entries, words, { limit: limit + 1, keepsOrder: standings !== undefined });
-    const group = { module, entries: hits.slice(0, limit), standings, hasMore: hits.length > limit };
+    const { entries, statuses } = searchedIn(module, records, context);
+    const hits = findEntries(entries, words, { limit: limit + 1, keepsOrder: statuses !== undefined });
+    const group = { module, entries: hits.slice(0, limit), statuses, hasMore: hits.length > limit };
     return hits.length > 0 ? [group] : [];
   });
 }
 
 /** Does ahead of time what the first search would otherwise have to. */
-export function* warmEverything(records: Records, context: ModuleContext): Work<void> {
+export function* prepareSearch(records: Records, context: ModuleContext): Work<void> {
   for (const [index, plan] of modulePlans(remindersModule, records, context).entries()) {
-    standingOf(plan, context.today);
+    reminderStatusOf(plan, context.today);
     if (index % REMINDERS_PER_STEP === 0) yield;
   }
-  for (const module of modules) yield* warmIndex(searchedIn(module, records, context).entries);
+  for (const module of modules) yield* fillIndex(searchedIn(module, records, context).entries);
 }

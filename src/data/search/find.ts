@@ -1,5 +1,5 @@
-// Searches a list of entries, through an index of their folded text that is filled as they are first read.
-
+// Searches a list of entries. Each entry's text is prepared for matching once (see `searchable`) and cached,
+// and that cache is the index.
 import type { SearchEntry } from '@/data/module';
 import type { Work } from '@/data/storage/slices';
 import { memoEach } from '@/lib/memo';
@@ -19,7 +19,10 @@ const indexed = memoEach(({ title, text, tags = [], isUnlisted }: SearchEntry): 
   return { title: searchedTitle, whole: [searchedTitle, ...others].join('\n') };
 });
 
-/** An array is quicker to scan than the cache above. */
+/**
+ * The same cache by position in one list of entries, because scanning an array is faster than a lookup for
+ * each entry.
+ */
 const indexOf = memoEach((entries: readonly SearchEntry[]) => new Array<Indexed | undefined>(entries.length));
 
 interface Options {
@@ -48,7 +51,7 @@ export function findEntries(
 }
 
 /** The words to look for in an entry's text: those that its title does not already show, or else all. */
-export function wordsBeyond(title: string, words: Words): Words {
+export function wordsNotInTitle(title: string, words: Words): Words {
   const searched = searchable(title);
   const unseen = words.filter((word) => !matcherOf([word])(searched));
   return unseen.length > 0 ? unseen : words;
@@ -56,10 +59,10 @@ export function wordsBeyond(title: string, words: Words): Words {
 
 /** The part of the entry's text to show. */
 export const snippetOf = (entry: SearchEntry, words: Words): string =>
-  snippet(entry.text ?? '', wordsBeyond(entry.title, words));
+  snippet(entry.text ?? '', wordsNotInTitle(entry.title, words));
 
 /** Fills the index, so that no keystroke has to. */
-export function* warmIndex(entries: readonly SearchEntry[]): Work<void> {
+export function* fillIndex(entries: readonly SearchEntry[]): Work<void> {
   const index = indexOf(entries);
   for (let i = 0; i < entries.length; i++) {
     index[i] ??= indexed(entries[i] as SearchEntry);

@@ -19,16 +19,16 @@ import { partition, sortedBy } from '@/lib/groups';
 import { caption } from '@/lib/i18n/messages';
 import { memoEach, memoLast } from '@/lib/memo';
 
-export interface Standing {
-  /** The occurrence that stands for the reminder, and that a tick settles. */
+export interface ReminderStatus {
+  /** The occurrence to show for the reminder, and to complete when it is ticked. */
   item: AgendaItem;
-  /** `resting` has nothing to tick: it has lapsed, ended or been switched off. */
-  state: 'open' | 'overdue' | 'settled' | 'resting';
-  /** It is still to do, or was ticked today and so keeps its place among those that are. */
+  /** `inactive` has nothing to tick: it has lapsed, ended or been switched off. */
+  state: 'open' | 'overdue' | 'settled' | 'inactive';
+  /** Still to do, or ticked today. Counting the latter keeps a row from jumping when it is ticked. */
   isCurrent: boolean;
 }
 
-export const standingOf = memoEach((plan: Plan, today: Day): Standing => {
+export const reminderStatusOf = memoEach((plan: Plan, today: Day): ReminderStatus => {
   const next = waitingItem(plan, today);
   if (next && next.dueDay <= today)
     return { item: next, state: next.dueDay < today ? 'overdue' : 'open', isCurrent: true };
@@ -36,7 +36,7 @@ export const standingOf = memoEach((plan: Plan, today: Day): Standing => {
   if (next && !settledToday) return { item: next, state: 'open', isCurrent: true };
   const item = settledToday ?? currentOccurrence(plan, today);
   const isCurrent = item.outcome !== undefined && localDay(new Date(item.outcome.doneAt)) === today;
-  return { item, state: item.outcome ? 'settled' : 'resting', isCurrent: isCurrent || next !== undefined };
+  return { item, state: item.outcome ? 'settled' : 'inactive', isCurrent: isCurrent || next !== undefined };
 });
 
 /** The ids of the records, such as notes, that a reminder still to be done was made from. */
@@ -45,13 +45,13 @@ export function linkedIdsOf(records: Records, today: Day): Set<string> {
   for (const reminder of records.reminders) {
     if (!reminder.sourceId) continue;
     const plan = planOfReminder(reminder, { log: logOf(records, reminder.id) });
-    if (standingOf(plan, today).isCurrent) ids.add(reminder.sourceId);
+    if (reminderStatusOf(plan, today).isCurrent) ids.add(reminder.sourceId);
   }
   return ids;
 }
 
 /** "Overdue · Yesterday, 09:00 · Every week". */
-export function describeStanding({ item, state }: Standing, context: ModuleContext): string {
+export function describeReminderStatus({ item, state }: ReminderStatus, context: ModuleContext): string {
   const { today, locale } = context;
   const t = agendaMessages[locale.language];
   return caption(
@@ -65,11 +65,11 @@ export function describeStanding({ item, state }: Standing, context: ModuleConte
 /** The reminders' entries: those still to do by their date, then the finished ones, latest first. */
 export const remindersByDate = memoLast(
   (entries: readonly SearchEntry[], plans: readonly Plan[], today: Day) => {
-    const standings = new Map(plans.map((plan) => [plan.id, standingOf(plan, today)]));
-    const standingAt = ({ id }: SearchEntry): Standing => standings.get(id) as Standing;
+    const statuses = new Map(plans.map((plan) => [plan.id, reminderStatusOf(plan, today)]));
+    const statusOfEntry = ({ id }: SearchEntry): ReminderStatus => statuses.get(id) as ReminderStatus;
     const byDate = (some: SearchEntry[]): SearchEntry[] =>
-      sortedBy(some, (entry) => dueAtOf(standingAt(entry).item));
-    const [current, finished] = partition(entries, (entry) => standingAt(entry).isCurrent);
-    return { entries: byDate(current).concat(byDate(finished).reverse()), standings };
+      sortedBy(some, (entry) => dueAtOf(statusOfEntry(entry).item));
+    const [current, finished] = partition(entries, (entry) => statusOfEntry(entry).isCurrent);
+    return { entries: byDate(current).concat(byDate(finished).reverse()), statuses };
   },
 );

@@ -4,8 +4,8 @@ import { note } from '@test/notes';
 import { contextOn, fromFile, reminder, turkish } from '@test/records';
 
 import { searchEverything } from './everything';
-import { findEntries, snippetOf, warmIndex } from './find';
-import { describeStanding } from './reminderHits';
+import { findEntries, snippetOf, fillIndex } from './find';
+import { describeReminderStatus } from './reminderHits';
 
 const context = contextOn('2027-01-06');
 const search = (records: Partial<Records>, query: string, expanded?: string[]) =>
@@ -64,8 +64,8 @@ test('reminder hits are in date order wherever they match, with finished ones la
       done('2027-01-05', '2027-01-06T09:00:00.000Z'),
     ],
   });
-  const [{ entries, standings }] = searchEverything(records, context, ['dentist'], ['reminders']);
-  expect(entries.map(({ id }) => describeStanding(standings.get(id), context))).toEqual([
+  const [{ entries, statuses }] = searchEverything(records, context, ['dentist'], ['reminders']);
+  expect(entries.map(({ id }) => describeReminderStatus(statuses.get(id), context))).toEqual([
     'Overdue · Mon 4 Jan',
     'Done · Yesterday',
     'Mon 1 Feb',
@@ -104,7 +104,7 @@ test('the snippet shows the word that the title lacks', () => {
 
 test('warming can pause often, and leaves a search nothing to fold', () => {
   const entries = Array.from({ length: 100 }, (_, i) => entry(`İzmir ${i}`));
-  expect([...warmIndex(entries)].length).toBeGreaterThan(10);
+  expect([...fillIndex(entries)].length).toBeGreaterThan(10);
 
   const normalize = jest.spyOn(String.prototype, 'normalize');
   expect(findEntries(entries, ['izmir'])).toHaveLength(100);

@@ -9,7 +9,7 @@ import { type Day, LAST_DAY } from '@/lib/dates/days';
 import { formatDay, formatTime } from '@/lib/dates/format';
 import { isPlannedAt, localDay, plannedDay, plannedTime, toPlannedAt } from '@/lib/dates/wallClock';
 import { memoEach } from '@/lib/memo';
-import { faultFinderOf } from '@/lib/validation/firstFault';
+import { faultFinderOf } from '@/lib/validation/check';
 
 import { ADDED, type Additions, noAdditions } from './additions';
 import { type AlreadyHere, indexRecords, noteContent, reminderContent } from './alreadyHere';

@@ -1,3 +1,4 @@
+// The language and the regional habits that the app follows, from its own setting and the device's.
 import type { Weekday } from '@/lib/dates/days';
 
 import type { Language } from './messages';

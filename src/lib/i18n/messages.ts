@@ -1,3 +1,5 @@
+// The two languages, and the helpers with which each feature's `messages.ts` defines its texts.
+
 export const LANGUAGES = ['en', 'tr'] as const;
 
 export type Language = (typeof LANGUAGES)[number];
@@ -9,7 +11,7 @@ export function defineMessages<Texts>(messages: { en: Texts; tr: NoInfer<Texts> 
   return messages;
 }
 
-/** English counts. Turkish nouns stay singular after a number. */
+/** "1 note", "2 notes". Only English needs it, since Turkish nouns stay singular after a number. */
 export function plural(count: number, one: string, many: string = `${one}s`): string {
   return `${count} ${count === 1 ? one : many}`;
 }

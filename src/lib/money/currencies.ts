@@ -11,7 +11,10 @@ export interface Money {
   currency: Currency;
 }
 
-/** The shape of a code. Stored records need no more, since currencies are retired and added over the years. */
+/**
+ * Any three capitals. Stored records are checked no further, since currencies are retired and added over the
+ * years.
+ */
 export const isCurrency = (text: string): boolean => /^[A-Z]{3}$/.test(text);
 
 const codes = (list: string): Set<Currency> => new Set(list.trim().split(/\s+/));
@@ -27,7 +30,7 @@ const IN_USE = codes(`
   XAU XCD XCG XOF XPF YER ZAR ZMW ZWG
 `);
 
-/** What a form accepts. */
+/** The stricter check, for a code that is typed into a form. */
 export const isCurrencyInUse = (code: string): boolean => IN_USE.has(code);
 
 // Currencies without decimals. Intl knows them too, but its answers differ between phones, which would change
@@ -54,7 +57,7 @@ export const SIGNS: Readonly<Record<Currency, string>> = {
 };
 
 /** Currencies whose users write another currency's sign, such as "$" for Canadian dollars. */
-const BORROWERS: Readonly<Record<string, Set<Currency>>> = {
+const SHARED_SIGNS: Readonly<Record<string, Set<Currency>>> = {
   $: codes('ARS AUD CAD CLP COP HKD MXN NZD SGD TWD'),
   '£': codes('EGP GIP'),
   '¥': codes('CNY'),
@@ -67,6 +70,6 @@ const WORDS = new Map(Object.entries({ TL: '₺', LIRA: '₺', LİRA: '₺', EUR
 export function currencyMarked(typed: string, current: Currency): Currency | undefined {
   const written = typed.toUpperCase().replace(/\.$/, '');
   const mark = WORDS.get(written) ?? written;
-  if (mark === current || BORROWERS[mark]?.has(current)) return current;
+  if (mark === current || SHARED_SIGNS[mark]?.has(current)) return current;
   return Object.keys(SIGNS).find((code) => code === mark || SIGNS[code] === mark);
 }

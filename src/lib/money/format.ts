@@ -1,3 +1,4 @@
+// Writes amounts of money with each language's separators. It works on digits, so no rounding error can enter.
 import type { Language, Localized } from '@/lib/i18n/messages';
 
 import { type Currency, decimalsOf, type Minor, type Money, SIGNS } from './currencies';

@@ -44,6 +44,7 @@ export function parseAmount(figure: string, currency: Currency, language: Langua
   if (!/\d/.test(text)) return 'unreadable';
   const decimals = decimalsOf(currency);
 
+  // One separator before exactly three digits, as in "1.234", could mark thousands or decimals.
   const lone = LONE_BEFORE_THREE.exec(text)?.[1];
   if (lone && (lone === MARKS[language].grouping ? !GROUPED.test(text) : decimals < 3)) return 'ambiguous';
   if (lone !== MARKS[language].decimal && GROUPED.test(text)) return toMinor(text, '', decimals);

@@ -1,5 +1,5 @@
-// How two texts differ.
-
+// Compares two texts: quickly by their shared start and end, for each keystroke, and word by word, for a note's
+// history.
 import { diffArrays } from 'diff/lib/diff/array.js';
 
 /** The texts are the same in their first `start` and last `end` units, and differ in between. */
@@ -10,16 +10,19 @@ export interface Difference {
   added: string;
 }
 
-export interface Stretch {
+export interface DiffSegment {
   text: string;
   change?: 'added' | 'removed';
 }
 
 const STRIDES = [1024, 32, 1];
-/** Comparing costs the square of this. Texts that differ in more words are shown as replaced. */
-const MOST_EDITS = 300;
+/**
+ * The word diff takes time in the square of the changed words. Beyond this many, the text is shown as
+ * replaced.
+ */
+const MAX_EDITS = 300;
 
-const isSecondHalf = (text: string, index: number): boolean => /[\udc00-\udfff]/.test(text.charAt(index));
+const isLowSurrogate = (text: string, index: number): boolean => /[\udc00-\udfff]/.test(text.charAt(index));
 
 /**
  * The largest length up to `limit` for which `agrees` holds. It runs on every keystroke, so it tries long
@@ -33,15 +36,17 @@ function sharedLength(limit: number, agrees: (from: number, to: number) => boole
   return length;
 }
 
-/** It never divides an emoji's two halves. */
+/**
+ * The one stretch in which the texts differ. It never begins or ends between the two UTF-16 units of an emoji.
+ */
 export function differenceOf(before: string, after: string): Difference {
   const shorter = Math.min(before.length, after.length);
   const back = (text: string, from: number, to: number): string =>
     text.slice(text.length - to, text.length - from);
   let start = sharedLength(shorter, (from, to) => before.slice(from, to) === after.slice(from, to));
-  if (start > 0 && isSecondHalf(after, start)) start -= 1;
+  if (start > 0 && isLowSurrogate(after, start)) start -= 1;
   let end = sharedLength(shorter - start, (from, to) => back(before, from, to) === back(after, from, to));
-  if (isSecondHalf(after, after.length - end)) end -= 1;
+  if (isLowSurrogate(after, after.length - end)) end -= 1;
   return {
     start,
     end,
@@ -64,14 +69,17 @@ function wordDifferenceOf(before: string, after: string): Difference {
   };
 }
 
-/** A word takes the spaces before it, or two unlike sentences would seem to share their spaces. */
+/**
+ * Each word includes the spaces before it. Otherwise the diff would match up the spaces of unrelated
+ * sentences.
+ */
 const tokensOf = (text: string): string[] => text.match(/ *\S+| +|\s/g) ?? [];
 
 /** Both texts as one, word by word: what they share, what was removed and what was added. */
-export function stretchesOf(before: string, after: string): Stretch[] {
+export function wordDiffOf(before: string, after: string): DiffSegment[] {
   const { start, end, removed, added } = wordDifferenceOf(before, after);
-  const edits = diffArrays(tokensOf(removed), tokensOf(added), { maxEditLength: MOST_EDITS });
-  const middle: Stretch[] = edits?.map((edit) => ({
+  const edits = diffArrays(tokensOf(removed), tokensOf(added), { maxEditLength: MAX_EDITS });
+  const middle: DiffSegment[] = edits?.map((edit) => ({
     text: edit.value.join(''),
     change: edit.added ? 'added' : edit.removed ? 'removed' : undefined,
   })) ?? [

@@ -1,3 +1,5 @@
+// Shortens and splits text without cutting through an emoji, or between a letter and its accent.
+
 /** The second half of a surrogate pair, an accent, a joiner, a selector or a skin tone. */
 const CONTINUATION = /^(?:[\udc00-\udfff\u0300-\u036f\u200d\u20e3\ufe0e\ufe0f]|\ud83c[\udffb-\udfff])/;
 const JOINER = '\u200d';

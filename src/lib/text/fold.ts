@@ -1,3 +1,6 @@
+// Puts text into the forms in which it is compared. Turkish has a dotted and a dotless I, and users mix them,
+// so lower-casing alone is not enough.
+
 const BEYOND_ASCII = /[^\0-\x7f]/;
 /** Accents once decomposed, and the selectors that only choose how an emoji is drawn. */
 const MARKS = /[\u0300-\u036f\ufe0e\ufe0f]/g;
@@ -18,3 +21,7 @@ export function fold(text: string): string {
     .replace(/[‘’]/g, "'")
     .replace(/[“”]/g, '"');
 }
+
+/** The same for names that differ only in case or spacing. Accents count, since "çam" is not "cam". */
+export const caselessKey = (name: string): string =>
+  name.normalize('NFC').replace(/[İIı]/g, 'i').toLowerCase().replace(/\s+/g, ' ');

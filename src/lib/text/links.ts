@@ -13,11 +13,17 @@ export interface Link {
 /** No other scheme is ever opened, whatever a note says. */
 export const isOpenable = (href: string): boolean => /^(?:https?:\/\/|mailto:|tel:)\S+$/i.test(href);
 
-/** Many words and file names end like a country's domain, so a bare name needs more than that. */
+/**
+ * "notes.md" ends like a country's domain. So an address needs a scheme, "www.", a path or a very common
+ * ending.
+ */
 const LOOKS_LIKE_A_SITE = /^(?:[A-Za-z]+:|www\.|[a-z\d.-]+(?:\/|\.(?:com|org|net|tr)$))/;
 const MAY_HOLD_ADDRESS = /\S[.@]\S|:\/\//;
 
-/** With a country code, with a leading 0, or as 555-123-4567. The first group is what stands before it. */
+/**
+ * A phone number with a country code, with a leading 0, or like 555-123-4567. Group 1 is the character before
+ * it.
+ */
 const PHONE =
   /(^|[^\w.,/+-])((?:tel:)?\+\d[\d ()-]{6,}\d|tel:\d+|\(?0 ?\(?[1-9]\d\d[\d ()-]{5,}\d|\(?\d{3}(?:\) ?|-)\d{3}-\d{4})(?![\w]|[.,:]\d)/g;
 

@@ -21,7 +21,7 @@ interface FormattedLine {
 
 type SyntaxNode = ReturnType<typeof parser.parse>['topNode'];
 
-/** Marks can nest as deep as a line is long, and reading them recurses. A longer line stays as typed. */
+/** A longer line is not formatted, because deeply nested marks in it could overflow the stack. */
 export const LONGEST_LINE = 3000;
 
 const HAS_MARKUP = /^ {0,3}#{1,6} |\*\*|\]\(/;

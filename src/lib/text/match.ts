@@ -19,7 +19,10 @@ const SNIPPET_LEAD = 24;
 const SNIPPET_LENGTH = 110;
 const STRIDES = [1024, 32, 1];
 
-/** A mark that may be left out, with the character before it: as in Ayşe'nin, Wi-Fi and 1.250. */
+/**
+ * A joiner is a mark that a search may leave out, as in Ayşe'nin, Wi-Fi and 1.250. This also matches the
+ * character before it.
+ */
 const JOINER = /[a-z\d\u00df-\u1fff]['\u2010\u2011-](?=[a-z\d\u00df-\u1fff])|\d[.,\u00a0\u202f](?=\d{3})/g;
 
 const hasJoiner = (folded: string): boolean => folded.search(JOINER) >= 0;
@@ -48,7 +51,10 @@ export function matcherOf(words: Words): (searched: string) => boolean {
   };
 }
 
-/** Where an index of `fold(text)` lies in the text. Folding changes lengths, so it is walked in strides. */
+/**
+ * Converts an index of `fold(text)` to one of `text`. Folding changes lengths, so it counts along in ever
+ * smaller pieces.
+ */
 function unfoldedIndex(text: string, foldedIndex: number): number {
   let index = 0;
   let remaining = foldedIndex;
@@ -87,7 +93,7 @@ function foldedRanges(folded: string, words: Words, limit = Infinity): Range[] {
   return ranges.sort(ascending(([start]) => start));
 }
 
-/** A short text, in stretches that match and stretches that do not. */
+/** Splits a short text into the segments that match the words and those that do not. */
 export function highlight(text: string, words: Words): Segment[] {
   const folded = fold(text);
   const isAligned = folded === text.toLowerCase() && folded.length === text.length;

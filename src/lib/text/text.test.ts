@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { changedWords, differenceOf, stretchesOf } from './changes';
+import { changedWords, differenceOf, wordDiffOf } from './changes';
 import { shorten, splitToFit } from './cut';
 import { highlight, matcherOf, searchable, snippet, wordsOf } from './match';
 
@@ -144,7 +144,7 @@ describe('changes', () => {
   test('the stretches hold both texts, also when nearly everything changed', () => {
     const rebuilds = (before: string, after: string) => {
       const without = (change: string) =>
-        stretchesOf(before, after).reduce((all, one) => all + (one.change === change ? '' : one.text), '');
+        wordDiffOf(before, after).reduce((all, one) => all + (one.change === change ? '' : one.text), '');
       expect([without('added'), without('removed')]).toEqual([before, after]);
     };
     fc.assert(fc.property(awkwardText, awkwardText, rebuilds), runs);

@@ -4,13 +4,13 @@ import { PieChart } from 'react-native-gifted-charts/dist/PieChart';
 
 import { useLocale, useTexts } from '@/components/hooks/context';
 import { AppText } from '@/components/ui/AppText';
+import { financeMessages } from '@/data/modules/finance/messages';
 import type { CurrencyStatistics } from '@/data/modules/finance/statistics';
 import { caption } from '@/lib/i18n/messages';
 import { formatMoney } from '@/lib/money/format';
 import { useTheme } from '@/theme/theme';
 import { space, typography } from '@/theme/tokens';
 
-import { financeMessages } from '../messages';
 import { Figure } from './Figure';
 
 const RADIUS = 2 * space.xxl;

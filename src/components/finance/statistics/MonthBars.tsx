@@ -5,6 +5,7 @@ import { BarChart } from 'react-native-gifted-charts/dist/BarChart';
 
 import { useLocale, useTexts } from '@/components/hooks/context';
 import { AppText } from '@/components/ui/AppText';
+import { financeMessages } from '@/data/modules/finance/messages';
 import type { CurrencyStatistics } from '@/data/modules/finance/statistics';
 import { firstDayOf } from '@/lib/dates/days';
 import { formatDay } from '@/lib/dates/format';
@@ -12,7 +13,6 @@ import { formatMoney } from '@/lib/money/format';
 import { useTheme } from '@/theme/theme';
 import { size, space } from '@/theme/tokens';
 
-import { financeMessages } from '../messages';
 import { Figure } from './Figure';
 
 const HEIGHT = 3 * space.xxl;

@@ -12,11 +12,11 @@ import { MonthHeading } from '@/components/ui/MonthHeading';
 import { ScrollScreen } from '@/components/ui/Screen';
 import { DIRECTIONS, openDebtTotals } from '@/data/modules/finance/debts';
 import { transactionEditor } from '@/data/modules/finance/links';
+import { financeMessages } from '@/data/modules/finance/messages';
 import { monthStatistics } from '@/data/modules/finance/statistics';
 import { useStore } from '@/data/storage/store';
 import { addMonths, monthOf } from '@/lib/dates/days';
 
-import { financeMessages } from '../messages';
 import { CategoryPie } from './CategoryPie';
 import { MonthBars } from './MonthBars';
 

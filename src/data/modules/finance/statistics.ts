@@ -3,7 +3,7 @@ import { addMonths, firstDayOf, lastDayOf, type Month, monthOf } from '@/lib/dat
 import { groupBy } from '@/lib/groups';
 import type { Language } from '@/lib/i18n/messages';
 import type { Currency, Minor } from '@/lib/money/currencies';
-import { homeFirst } from '@/lib/money/totals';
+import { defaultCurrencyFirst } from '@/lib/money/totals';
 import { descending } from '@/lib/order';
 
 import { categoryKey, categoryName } from './categories';
@@ -80,5 +80,5 @@ export function monthStatistics(
   const shown = transactions.filter(({ date }) => date >= from && date <= to);
   return [...groupBy(shown, ({ currency }) => currency)]
     .map(([currency, own]) => statisticsOf(currency, own, month, language))
-    .sort(homeFirst(home));
+    .sort(defaultCurrencyFirst(home));
 }

@@ -7,7 +7,7 @@ import {
   deleteForGood,
   deleteLabel,
   hideReminderTitles,
-  openReminderTitles,
+  visibleReminderTitles,
   renameLabel,
   setArchived,
   setLabel,
@@ -91,7 +91,7 @@ test('a private note’s title also leaves its reminder’s earlier days', () =>
 test('a reminder that carries the note’s former title is pointed out, and can be renamed', () => {
   writeNote('Soup', { title: 'Broth' });
   setPrivate(stored().notes[0], true);
-  expect(openReminderTitles(soup)).toEqual(['Soup']);
+  expect(visibleReminderTitles(soup)).toEqual(['Soup']);
   hideReminderTitles(soup);
-  expect([stored().reminders[0].title, openReminderTitles(soup)]).toEqual(['Private note', []]);
+  expect([stored().reminders[0].title, visibleReminderTitles(soup)]).toEqual(['Private note', []]);
 });

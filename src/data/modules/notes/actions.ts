@@ -1,6 +1,6 @@
-// What can be done to notes apart from writing in them. None of it is an edit, so `updatedAt` and the
-// note's place in the list stay. Each action reaches all parts of a long note.
-
+// Everything that can be done to notes apart from writing in them: pin, archive, trash, label and make private.
+// These leave `updatedAt` alone, so the note keeps its place in the list. Each applies to all parts of a long
+// note.
 import { ageCountsFrom } from '@/data/device/clock';
 import type { Terms } from '@/data/schedule/schedule';
 import { currentTexts } from '@/data/services/context';
@@ -9,7 +9,7 @@ import { type Patch, withoutRecords } from '@/data/storage/records';
 import { commit, useStore } from '@/data/storage/store';
 
 import { knownLabel, withLabel, withoutLabel } from './labels';
-import { noteMessages } from './messages';
+import { notesMessages } from './messages';
 import { firstPartOf, partsOf } from './parts';
 import type { Note } from './schema';
 import { shownTitle } from './text';
@@ -37,9 +37,12 @@ function changeWithUndo(message: string, notes: readonly Note[], change: Change,
   showNotice(message, () => commit(changed(notes, undo)));
 }
 
-/** A note's title, or how many there are. A notice outlasts the owner check, so it never names a private note. */
+/**
+ * A note's title, or the count of several. It never names a private note, since a notice can show after they
+ * lock again.
+ */
 export function nameOf(notes: readonly Note[]): string {
-  const t = currentTexts(noteMessages);
+  const t = currentTexts(notesMessages);
   const [note, ...others] = new Set(notes.map((each) => firstPartOf(storedNotes(), each)));
   if (!note || others.length > 0) return t.count(note ? others.length + 1 : 0);
   return note.private ? t.privateNote : shownTitle(note) || t.untitled;
@@ -55,11 +58,11 @@ export function reminderIdsOf(notes: readonly Note[]): string[] {
 export const setPinned = (note: Note, isPinned: boolean): void =>
   commit(changed([note], setting('pinned', isPinned)));
 
-/** Renames the note's reminders "Private note" wherever `isHidden` holds for a title, their earlier ones too. */
+/** Renames the note's reminders to "Private note" where `isHidden` says so, in their past occurrences too. */
 function withNeutralTitles(note: Note, isHidden: (title: string) => boolean): Patch {
   const linked = new Set(reminderIdsOf([note]));
   if (linked.size === 0) return {};
-  const title = currentTexts(noteMessages).privateNote;
+  const title = currentTexts(notesMessages).privateNote;
   const renamed = <Titled extends Terms>(terms: Titled): Titled =>
     terms.title !== undefined && isHidden(terms.title) ? { ...terms, title } : terms;
   const inTerms = <Holder extends { terms?: Terms; keptTerms?: Terms }>(holder: Holder): Holder => ({
@@ -79,17 +82,17 @@ function withNeutralTitles(note: Note, isHidden: (title: string) => boolean): Pa
 }
 
 /** The titles under which the note's reminders show, other than "Private note". */
-export function openReminderTitles(note: Note): string[] {
+export function visibleReminderTitles(note: Note): string[] {
   const linked = new Set(reminderIdsOf([note]));
   const { reminders } = useStore.getState();
   const titles = new Set(reminders.filter(({ id }) => linked.has(id)).map(({ title }) => title));
-  titles.delete(currentTexts(noteMessages).privateNote);
+  titles.delete(currentTexts(notesMessages).privateNote);
   return [...titles];
 }
 
 export const hideReminderTitles = (note: Note): void => commit(withNeutralTitles(note, () => true));
 
-/** A reminder made from the note took its title, and would go on showing it. */
+/** Also hides the title of each reminder that is named after the note. */
 export function setPrivate(note: Note, isPrivate: boolean): void {
   const titles = partsOf(storedNotes(), note).map(shownTitle);
   commit({
@@ -101,24 +104,24 @@ export function setPrivate(note: Note, isPrivate: boolean): void {
 }
 
 export function setArchived(notes: readonly Note[], isArchived: boolean): void {
-  const t = currentTexts(noteMessages);
+  const t = currentTexts(notesMessages);
   const affected = notes.filter((note) => (note.archived ?? false) !== isArchived);
   const message = (isArchived ? t.archived : t.unarchived)(nameOf(affected));
   changeWithUndo(message, affected, setting('archived', isArchived), setting('archived', !isArchived));
 }
 
 export function trashNotes(notes: readonly Note[]): void {
-  const message = currentTexts(noteMessages).trashed(nameOf(notes), reminderIdsOf(notes).length);
+  const message = currentTexts(notesMessages).trashed(nameOf(notes), reminderIdsOf(notes).length);
   const trashedAt = ageCountsFrom(useStore.getState().clock, new Date()).toISOString();
   changeWithUndo(message, notes, setting('trashedAt', trashedAt), setting('trashedAt', false));
 }
 
 export function restoreNote(note: Note): void {
   commit(changed([note], setting('trashedAt', false)));
-  showNotice(currentTexts(noteMessages).restored(nameOf([note])));
+  showNotice(currentTexts(notesMessages).restored(nameOf([note])));
 }
 
-/** Their history goes with them. */
+/** Also deletes their earlier versions. */
 export function deleteForGood(notes: readonly Note[], { withReminders = false } = {}): void {
   const state = useStore.getState();
   const patch = withoutRecords(state, 'notes', [...partIdsOf(notes)]);
@@ -143,10 +146,10 @@ export function renameLabel(label: string, name: string): void {
   commit({ notes });
 }
 
-/** The notes stay. */
+/** Takes the label off every note. The notes themselves stay. */
 export function deleteLabel(label: string): void {
   changeWithUndo(
-    currentTexts(noteMessages).labelDeleted(label),
+    currentTexts(notesMessages).labelDeleted(label),
     storedNotes().filter((note) => withoutLabel(note, label) !== note),
     (note) => withoutLabel(note, label),
     (note) => withLabel(note, label),

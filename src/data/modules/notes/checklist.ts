@@ -7,7 +7,7 @@ const EVERY_MARKER = new RegExp(MARKER.source, 'gm');
 
 /** What the editor shows as one input: a checklist item, or all the plain lines between two items. */
 export interface Block {
-  /** Empty for plain lines. */
+  /** The item's box as it is written, such as `- [x] `. Empty for plain lines. */
   marker: string;
   text: string;
   /** Where the text begins in the body, after the marker. */
@@ -29,7 +29,7 @@ export const withTick = (marker: string, ticked: boolean): string =>
 export const withoutMarkers = (body: string): string =>
   body.includes(']') ? body.replace(EVERY_MARKER, '') : body;
 
-/** There is always at least one. */
+/** Splits a body into blocks. Even an empty body has one. */
 export function blocksOf(body: string): Block[] {
   if (!body.includes(']')) return [{ marker: '', text: body, start: 0 }];
   const blocks: Block[] = [];

@@ -1,5 +1,4 @@
-// What each key does to a note's body.
-
+// How typing, Enter, Backspace and a tick in one block change the note's whole body.
 import { differenceOf } from '@/lib/text/changes';
 
 import { type Block, isTicked, markerOf, withoutMarkers, withTick } from './checklist';
@@ -20,7 +19,10 @@ function replaceBlock(body: string, block: Block, lines: string, tail?: number):
 /** How much of the text follows what was just typed or pasted. */
 const tailAfterChange = (before: string, after: string): number => differenceOf(before, after).end;
 
-/** Where Enter was pressed, if that is all that changed. Beside other line breaks, only the caret can tell. */
+/**
+ * Where Enter was pressed, if that is the only change. Next to other line breaks the texts cannot tell, so the
+ * caret decides.
+ */
 function placeOfEnter(before: string, after: string, caret: number | undefined): number | undefined {
   const { start, removed, added } = differenceOf(before, after);
   if (removed !== '' || added !== '\n') return undefined;
@@ -32,12 +34,13 @@ function placeOfEnter(before: string, after: string, caret: number | undefined):
 function typeIntoItem(body: string, item: Block, text: string): Edit {
   const marker = item.marker.endsWith(' ') ? item.marker : `${item.marker} `;
   const open = withTick(marker, false);
+  // Enter on an empty item ends the checklist.
   if (item.text.trim() === '' && text.includes('\n') && text.trim() === '')
     return replaceBlock(body, item, '', 0);
-  // Enter before the first letter: the tick stays with its text.
+  // Enter before the first letter adds an unticked item above, so that a tick stays with its text.
   if (text === `\n${item.text}`)
     return replaceBlock(body, item, `${open}\n${marker}${item.text}`, item.text.length);
-  // The space that ends a marker typed by hand.
+  // "- [ ]" became an item as soon as it was typed. The space typed next belongs to the marker.
   if (marker !== item.marker && text === ' ') return replaceBlock(body, item, marker, 0);
 
   const lines = text.split('\n');
@@ -64,7 +67,9 @@ export function typeInto(body: string, block: Block, typed: string, caret?: numb
   return replaceBlock(body, block, text, gainedItems ? tailAfterChange(block.text, text) : undefined);
 }
 
-/** Of several lines pasted into the title, the first stays there and the others lead the body. */
+/**
+ * When several lines are pasted into the title, the first stays there and the rest go to the top of the body.
+ */
 export function typeIntoTitle(body: string, typed: string): NoteText {
   const [title = '', ...others] = withPlainLineEnds(typed).split('\n');
   const lead = others.join('\n').trim();

@@ -13,7 +13,7 @@ import { deleteForGood, restoreNote, trashNotes } from './actions';
 import { historyOf, readVersions, versionChange, versionRecords } from './history';
 import { wholeNote } from './parts';
 import { noteVersionSchema } from './schema';
-import { closeNote, currentDraft, restoreVersion, stepNote, writeNote } from './writing';
+import { closeNote, currentDraft, restoreVersion, undoOrRedo, writeNote } from './writing';
 
 // The days that these tests skip really pass, so thinning is as eager as it can be.
 jest.mock('@/data/services/housekeeping', () => ({ trustedNow: () => new Date() }));
@@ -79,7 +79,7 @@ test('a restore can be undone by the notice, even after leaving, by Undo, and by
   const [, lost] = await versions();
   restoreVersion('note', lost);
   expect(await bodies()).toEqual(['Years of work', 'x', 'Years of work']);
-  stepNote('note', 'back');
+  undoOrRedo('note', 'back');
   expect(stored().body).toBe('x');
   restoreVersion('note', lost);
   closeNote('note');
@@ -202,7 +202,8 @@ test('text that stood in a note for a minute can be brought back after any edits
         if (action === 'empty') write('');
         if (action === 'paste')
           write(`${body.slice(0, at)}${'filler '.repeat(3000)}w${index};${body.slice(at)}`);
-        if (action === 'undo' || action === 'redo') stepNote('note', action === 'undo' ? 'back' : 'forward');
+        if (action === 'undo' || action === 'redo')
+          undoOrRedo('note', action === 'undo' ? 'back' : 'forward');
         if (action === 'kill') await kill();
         if (action === 'trash' && stored()) trashNotes([stored()]);
         if (action === 'close' || action === 'trash') closeNote('note');

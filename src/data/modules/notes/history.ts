@@ -4,14 +4,14 @@
 import type { Work } from '@/data/storage/slices';
 import { type Instant, localDay } from '@/lib/dates/wallClock';
 import { groupBy } from '@/lib/groups';
-import { changedWords, differenceOf, type Stretch, stretchesOf } from '@/lib/text/changes';
+import { changedWords, differenceOf, type DiffSegment, wordDiffOf } from '@/lib/text/changes';
 import { splitToFit } from '@/lib/text/cut';
 import { BODY_LIMIT } from '@/lib/validation/fields';
 
 import { withoutMarkers } from './checklist';
 import { linesAround } from './lineStyles';
 import type { Note, NoteVersion } from './schema';
-import { isSameText, joinedText, type NoteText, withPlainLineEnds, wordsOnly } from './text';
+import { isSameText, joinedText, type NoteText, withPlainLineEnds, plainText } from './text';
 
 export interface Version extends NoteText {
   id: string;
@@ -24,7 +24,7 @@ const ALL_KEPT_MS = DAY_MS;
 /** The last version of each day stays this long. */
 const DAILY_KEPT_MS = 30 * DAY_MS;
 
-/** The records that store a version. Several are needed where it adds more text than one may hold. */
+/** The records that store a version. It takes several if it adds more text than one record may hold. */
 export function versionRecords(noteId: string, version: Version, base?: Version): NoteVersion[] {
   const { id, at, title, body } = version;
   const { start, end, added } = differenceOf(base?.body ?? '', body);
@@ -79,16 +79,16 @@ export function versionChange(
   const { start, end } = differenceOf(before, after);
   const changedLines = (text: string): string => {
     const [from, to] = linesAround(text, start, text.length - end);
-    return wordsOnly(text.slice(from, to));
+    return plainText(text.slice(from, to));
   };
   return changedWords(changedLines(before), changedLines(after));
 }
 
 /** A version's lines, with what it added and removed marked. Without an earlier text, nothing is marked. */
-export function markedLines(earlier: NoteText | undefined, version: NoteText): Stretch[][] {
+export function markedLines(earlier: NoteText | undefined, version: NoteText): DiffSegment[][] {
   const text = joinedText(version);
-  const lines: Stretch[][] = [[]];
-  for (const { text: stretch, change } of earlier ? stretchesOf(joinedText(earlier), text) : [{ text }]) {
+  const lines: DiffSegment[][] = [[]];
+  for (const { text: stretch, change } of earlier ? wordDiffOf(joinedText(earlier), text) : [{ text }]) {
     stretch.split('\n').forEach((piece, index) => {
       if (index > 0) lines.push([]);
       if (piece !== '') lines.at(-1)?.push({ text: piece, change });
@@ -100,14 +100,14 @@ export function markedLines(earlier: NoteText | undefined, version: NoteText): S
 const linesOf = ({ title, body }: NoteText): string[] =>
   [title, ...withoutMarkers(body).split('\n')].map((line) => line.trim());
 
-/** Whether each line of the earlier text is in the later one, as it was or written further. */
-function isHeldBy(earlier: NoteText, later: NoteText): boolean {
+/** Whether each line of the earlier text is in the later one, unchanged or with more added to its end. */
+function isContainedIn(earlier: NoteText, later: NoteText): boolean {
   const lines = linesOf(later);
   const whole = new Set(lines);
   return linesOf(earlier).every((line) => whole.has(line) || lines.some((other) => other.startsWith(line)));
 }
 
-/** Old versions are thinned out, but only those that a later one holds in full, so no word is ever lost. */
+/** Drops old versions, but only those whose every line is in the next version, so no text is lost. */
 function* thinned(versions: readonly Version[], now: Date): Work<Version[]> {
   const kept: Version[] = [];
   for (const version of [...versions].reverse()) {
@@ -117,15 +117,15 @@ function* thinned(versions: readonly Version[], now: Date): Work<Version[]> {
       next !== undefined &&
       age > ALL_KEPT_MS &&
       (age > DAILY_KEPT_MS || localDay(new Date(version.at)) === localDay(new Date(next.at)));
-    if (!mayGo || !isHeldBy(version, next)) kept.push(version);
+    if (!mayGo || !isContainedIn(version, next)) kept.push(version);
     yield;
   }
   return kept.reverse();
 }
 
 /**
- * Thins every note's history, and stores as a difference each version that was kept while the one before
- * it was not loaded. A note's records that need neither stay as they are.
+ * Thins every note's history. It also shrinks the versions that were stored in full, because the one before
+ * them was not loaded at the time, to their differences. Returns `records` itself if nothing changed.
  */
 export function* compacted(records: readonly NoteVersion[], now: Date): Work<readonly NoteVersion[]> {
   const rewritten = new Map<string, Map<string, NoteVersion[]>>();

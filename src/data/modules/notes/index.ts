@@ -1,8 +1,8 @@
 import { defineCollection, defineModule } from '@/data/module';
 import { localDay } from '@/lib/dates/wallClock';
 
-import { isKept, noteEntries } from './list';
-import { noteMessages } from './messages';
+import { isStillKept, noteEntries } from './list';
+import { notesMessages } from './messages';
 import { noteSchema, noteVersionSchema } from './schema';
 
 const title = { en: 'Notes', tr: 'Notlar' };
@@ -24,12 +24,12 @@ export const notesModule = defineModule({
   creatable: [{ label: { en: 'Note', tr: 'Not' }, glyph: 'note', href: '/notes/note' }],
   tile({ notes }, { locale }) {
     const count = notes.filter((note) => !note.trashedAt).length;
-    return { figure: String(count), caption: noteMessages[locale.language].tileCaption(count) };
+    return { figure: String(count), caption: notesMessages[locale.language].tileCaption(count) };
   },
   searchEntries: ({ notes }) => noteEntries(notes),
   tidy({ notes, noteVersions }, now, linkedIds) {
     const today = localDay(now);
-    const kept = notes.filter((note) => isKept(note, today, linkedIds));
+    const kept = notes.filter((note) => isStillKept(note, today, linkedIds));
     if (kept.length === notes.length) return {};
     const ids = new Set(kept.map(({ id }) => id));
     return { notes: kept, noteVersions: noteVersions.filter(({ noteId }) => ids.has(noteId)) };

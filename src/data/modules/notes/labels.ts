@@ -1,8 +1,7 @@
-// A label is a name that notes carry. It exists for as long as one of them does.
-
+// A label has no record of its own. It is a name listed on notes, and exists for as long as some note lists it.
 import { memoEach } from '@/lib/memo';
 import { ascending } from '@/lib/order';
-import { fold } from '@/lib/text/fold';
+import { caselessKey, fold } from '@/lib/text/fold';
 
 import type { Note } from './schema';
 
@@ -12,10 +11,7 @@ export interface Label {
   count: number;
 }
 
-/** Case makes no other label, but an accent does: "Acı" and "Açı" are different words. */
-const keyOf = (label: string): string => label.replace(/[İIı]/g, 'i').toLowerCase();
-
-export const isSameLabel = (a: string, b: string): boolean => a === b || keyOf(a) === keyOf(b);
+export const isSameLabel = (a: string, b: string): boolean => a === b || caselessKey(a) === caselessKey(b);
 
 export const hasLabel = (note: Note, label: string): boolean =>
   note.labels?.some((own) => isSameLabel(own, label)) ?? false;
@@ -35,15 +31,17 @@ export const labelsOf = memoEach((notes: readonly Note[]): readonly Label[] => {
   const labels = new Map<string, Label>();
   for (const note of notes.filter((each) => each.labels && !each.trashedAt && !each.continues)) {
     for (const name of note.labels ?? []) {
-      const known = labels.get(keyOf(name));
+      const known = labels.get(caselessKey(name));
       if (known) known.count += 1;
-      else labels.set(keyOf(name), { name, count: 1 });
+      else labels.set(caselessKey(name), { name, count: 1 });
     }
   }
   return [...labels.values()].sort(ascending(({ name }) => fold(name)));
 });
 
-/** A typed name, tidied, or the spelling of the label that it already is. */
+/**
+ * The existing label that a typed name means, whatever its case. Otherwise the name, with its spaces tidied.
+ */
 export function knownLabel(notes: readonly Note[], typed: string): string {
   const name = typed.trim().replace(/\s+/g, ' ');
   return labelsOf(notes).find((label) => isSameLabel(label.name, name))?.name ?? name;

@@ -54,7 +54,7 @@ export function toggleLineStyle(body: string, from: number, to: number, style: L
   return { body: head + body.slice(end), caret: head.length - tail };
 }
 
-/** Moves the numbers of the lines that follow up by one, for as long as they count on from `number`. */
+/** After an item numbered `number` was inserted, adds 1 to each consecutively numbered line that follows. */
 function renumbered(following: string, indent: string, number: number): string {
   const lines = following.split('\n');
   for (let index = 1; index < lines.length; index++) {
@@ -80,8 +80,11 @@ export function continueList(text: string, at: number): Required<Edit> | undefin
   return { body: head + following, caret: head.length };
 }
 
-/** Markdown wants the stars right beside the words, and within one line. */
-function emboldened(line: string): string {
+/**
+ * Makes one line bold. Markdown needs the stars to touch the words, so they go inside any spaces and list
+ * prefix.
+ */
+function withBold(line: string): string {
   const { prefix } = prefixOf(line);
   const text = line.slice(prefix.length).replaceAll(BOLD, '');
   return prefix + text.replace(text.trim(), (words) => words && BOLD + words + BOLD);
@@ -100,7 +103,7 @@ export function toggleBold(body: string, from: number, to: number): Edit {
     if (from === to && to === end - 2) return { body, caret: end };
     if (from >= start && to <= end) return replace(start, end, bold.slice(2, -2));
   }
-  if (from < to) return replace(from, to, body.slice(from, to).split('\n').map(emboldened).join('\n'));
+  if (from < to) return replace(from, to, body.slice(from, to).split('\n').map(withBold).join('\n'));
 
   let [start, end] = [from, to];
   while (start > lineStart && /\S/.test(body.charAt(start - 1))) start -= 1;

@@ -13,7 +13,7 @@ import { descending } from '@/lib/order';
 import type { Words } from '@/lib/text/match';
 
 import { hasLabel } from './labels';
-import { noteMessages } from './messages';
+import { notesMessages } from './messages';
 import { firstPartOf } from './parts';
 import type { Note } from './schema';
 import { shownText, shownTitle } from './text';
@@ -32,10 +32,13 @@ export const noteHref = (id: string): Href => ({ pathname: '/notes/note', params
 
 function detailOf(note: Note, { today, locale }: ModuleContext): string {
   const edited = formatRelativeDay(localDay(new Date(note.updatedAt)), today, locale);
-  return caption(edited, note.archived && noteMessages[locale.language].inArchive);
+  return caption(edited, note.archived && notesMessages[locale.language].inArchive);
 }
 
-/** It holds the note's text, so a private note's entry is only for after the owner check. */
+/**
+ * A note's search entry. It holds the note's text, so use a private note's only while private notes are
+ * unlocked.
+ */
 export const entryOf = memoEach((note: Note): SearchEntry => {
   let text: string | undefined;
   return {
@@ -53,20 +56,20 @@ export const entryOf = memoEach((note: Note): SearchEntry => {
 });
 
 /** The notes outside the trash, last edited first. */
-export const keptNotes = memoEach((notes: readonly Note[]): readonly Note[] =>
+export const untrashedNotes = memoEach((notes: readonly Note[]): readonly Note[] =>
   notes.filter((note) => !note.trashedAt).sort(descending((note) => note.updatedAt)),
 );
 
 /** The pinned notes that other screens may show: none that is private, archived or in the trash. */
 export const pinnedEntries = memoEach((notes: readonly Note[]): readonly SearchEntry[] =>
-  keptNotes(notes.filter((note) => note.pinned && !note.private && !note.archived && !note.continues)).map(
-    (note) => entryOf(note),
-  ),
+  untrashedNotes(
+    notes.filter((note) => note.pinned && !note.private && !note.archived && !note.continues),
+  ).map((note) => entryOf(note)),
 );
 
 /** The notes that a search may look into, and their entries. */
 const searched = memoEach((notes: readonly Note[], showsPrivate: boolean) => {
-  const open = keptNotes(notes).filter((note) => showsPrivate || !note.private);
+  const open = untrashedNotes(notes).filter((note) => showsPrivate || !note.private);
   return { byId: new Map(open.map((note) => [note.id, note])), entries: open.map((note) => entryOf(note)) };
 });
 
@@ -78,15 +81,18 @@ const listedEntryOf = (note: Note): SearchEntry => entryOf(note);
 const unlistedEntryOf = (note: Note, { locale }: ModuleContext): SearchEntry => ({
   id: note.id,
   glyph: 'note',
-  title: note.private ? noteMessages[locale.language].privateNote : shownTitle(note),
+  title: note.private ? notesMessages[locale.language].privateNote : shownTitle(note),
   href: noteHref(note.id),
   isUnlisted: true,
 });
 
-/** For the rest of the app. Private and trashed notes are never found, but a reminder can still link to them. */
+/**
+ * The entries for the app-wide search. Private and trashed notes are never found, but a reminder can still
+ * link to them.
+ */
 export const noteEntries = (notes: readonly Note[]): PerRecord<ModuleContext, SearchEntry>[] => [
   perRecord(
-    keptNotes(notes).filter((note) => !note.private),
+    untrashedNotes(notes).filter((note) => !note.private),
     listedEntryOf,
   ),
   perRecord(
@@ -95,7 +101,7 @@ export const noteEntries = (notes: readonly Note[]): PerRecord<ModuleContext, Se
   ),
 ];
 
-/** The archive is always searched too. */
+/** The search in the notes list. With no filter chosen, it finds archived notes too. */
 export function findNotes(
   notes: readonly Note[],
   words: Words,
@@ -127,21 +133,25 @@ export function notesByAge(notes: readonly Note[], today: Day, filter: Filter = 
     earlier: [],
     archived: [],
   };
-  for (const note of keptNotes(notes)) {
+  for (const note of untrashedNotes(notes)) {
     const isShown = label === undefined ? (note.archived ?? false) === isArchive : hasLabel(note, label);
     if (isShown) groups[groupOf(note)].push(note);
   }
   return Object.entries(groups) as [GroupName, Note[]][];
 }
 
-/** Past its days in the trash, a note stays only for a reminder that would otherwise alert about nothing. */
-export const isKept = (note: Note, today: Day, linkedIds: ReadonlySet<string>): boolean =>
+/** False once a note's days in the trash are over, unless an open reminder still links to it. */
+export const isStillKept = (note: Note, today: Day, linkedIds: ReadonlySet<string>): boolean =>
   daysLeftInTrash(note, today) >= 0 || linkedIds.has(note.continues ?? note.id);
 
-/** A long note shows once. Those past their last day wait unseen until the clock is trusted to delete them. */
+/**
+ * A long note is listed once. Expired notes are hidden at once, though deleting them waits for `trustedNow`.
+ */
 export const notesInTrash = (notes: readonly Note[], today: Day, linkedIds: ReadonlySet<string>): Note[] =>
   notes
-    .filter((note) => note.trashedAt && isKept(note, today, linkedIds) && firstPartOf(notes, note) === note)
+    .filter(
+      (note) => note.trashedAt && isStillKept(note, today, linkedIds) && firstPartOf(notes, note) === note,
+    )
     .sort(descending((note) => note.trashedAt ?? ''));
 
 /** 0 on the note's last day in the trash, and negative once it is due to go. */

@@ -1,6 +1,5 @@
-// A note holds 20,000 characters, and a longer text goes on in linked notes, its parts. The editor,
-// the history and every action work on the whole text, so the parts stay in order and alike.
-
+// A note record holds at most 20,000 characters. A longer text is split over several linked records, called its
+// parts. This file splits and joins them, so that the editor and the history can work on the whole text.
 import { memoEach } from '@/lib/memo';
 import { ascending } from '@/lib/order';
 import { newId } from '@/lib/platform/ids';
@@ -39,7 +38,7 @@ export function splitNote(note: Note, partIds: readonly string[] = []): Note[] {
   );
 }
 
-/** Like `splitNote`, for text from outside: what the editor could not open at once becomes further notes. */
+/** Like `splitNote`, for imported text. Text too long for the editor becomes several separate notes. */
 export function notesFromText(note: Note): Note[] {
   const whole = { ...note, ...withTitleInLimit(note) };
   return splitToFit(whole.body, EDITOR_LIMIT - BODY_LIMIT).flatMap((body, index) =>
@@ -49,7 +48,10 @@ export function notesFromText(note: Note): Note[] {
   );
 }
 
-/** By the id of each part of a long text, all its parts in order. A part whose beginning is gone stands alone. */
+/**
+ * Maps each part's id to all parts of its text, in order. A part whose first part is gone counts as a note of
+ * its own.
+ */
 const linkedParts = memoEach((notes: readonly Note[]): ReadonlyMap<string, readonly Note[]> => {
   const later = notes.filter((note) => note.continues).sort(ascending((note) => note.part ?? 0));
   const firstIds = new Set(later.map((note) => note.continues));
@@ -65,13 +67,13 @@ export const partsOf = (notes: readonly Note[], note: Note): readonly Note[] =>
 
 export const firstPartOf = (notes: readonly Note[], note: Note): Note => partsOf(notes, note)[0] ?? note;
 
-/** The first part, holding the text of all. */
+/** A copy of the first part, with the text of all parts as its body. */
 export function wholeNote(notes: readonly Note[], note: Note): Note {
   const parts = partsOf(notes, note);
   if (parts.length === 1) return note;
   return { ...firstPartOf(notes, note), body: parts.map(({ body }) => body).join('') };
 }
 
-/** Each text once and whole, as an export wants it. */
+/** Every note with its parts joined, for an export. */
 export const wholeNotes = (notes: readonly Note[]): Note[] =>
   notes.filter((note) => firstPartOf(notes, note) === note).map((note) => wholeNote(notes, note));

@@ -1,5 +1,4 @@
-// A note's body as lines to read, and where a search's words stand in them.
-
+// Splits a note's body into lines for the reading view, and finds the lines that match a search.
 import { splitToFit } from '@/lib/text/cut';
 import { isFormatted, LONGEST_LINE, withoutMarkup } from '@/lib/text/markdown';
 import { firstMatch, matcherOf, searchable, type Words } from '@/lib/text/match';
@@ -18,10 +17,12 @@ export interface Line {
 export interface Match {
   row: number;
   /** How far into the line the word stands, from 0 to 1. */
-  share: number;
+  fraction: number;
 }
 
-/** Every heading, bold word and link holds one of these. */
+/**
+ * A cheap first test, to spare most notes the Markdown parser. Every heading, bold word and link matches it.
+ */
 const MAY_BE_FORMATTED = /#|\*\*|@|\w\.\w\w|:\/\/|tel:|\d\d\d/;
 
 /** A very long paragraph becomes several lines, so that each is formatted and can be scrolled to. */
@@ -58,5 +59,5 @@ export function matchesIn(lines: readonly Line[], words: Words): Match[] {
     return count > 0 ? [{ row, text, hasAll: count === words.length }] : [];
   });
   const best = found.some(({ hasAll }) => hasAll) ? found.filter(({ hasAll }) => hasAll) : found;
-  return best.map(({ row, text }) => ({ row, share: (firstMatch(text, words) ?? 0) / text.length }));
+  return best.map(({ row, text }) => ({ row, fraction: (firstMatch(text, words) ?? 0) / text.length }));
 }

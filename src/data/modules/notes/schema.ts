@@ -11,13 +11,13 @@ export const noteSchema = object({
   updatedAt: instant(),
   pinned: flag().optional(),
   archived: flag().optional(),
-  /** It opens only after the owner check. */
+  /** It opens only with the user's face, fingerprint or passcode. */
   private: flag().optional(),
   labels: array(title()).optional(),
   trashedAt: instant().optional(),
-  /** On a note that holds text past the limit: the id of the note in which that text begins. */
+  /** Set on the later parts of a long text (see `parts.ts`): the id of the first part. */
   continues: id().optional(),
-  /** Its place in that text, from 2. */
+  /** The number of such a part, from 2. */
   part: anyCount().optional(),
 });
 
@@ -30,7 +30,7 @@ export const noteVersionSchema = object({
   /** When the text was written. */
   at: instant(),
   title: text(),
-  /** The body, less what it shares with the base. */
+  /** The middle of the body: what remains without the start and the end that it shares with `base`. */
   text: text(BODY_LIMIT),
   /** The body begins and ends with this many UTF-16 units of the base's body. */
   base: object({ id: id(), start: anyCount(), end: anyCount() }).optional().default(undefined),

@@ -14,7 +14,7 @@ const OPENING_LENGTH = 600;
 
 const BULLETS = /^[ \t]*[-*+•] /gm;
 
-/** Markers with nothing after them are not text. */
+/** A checklist whose items are all empty counts as blank too. */
 export const isBlank = ({ title, body }: NoteText): boolean =>
   title.trim() === '' && (body.trim() === '' || withoutMarkers(body).trim() === '');
 
@@ -29,11 +29,11 @@ export const withTitleInLimit = ({ title, body }: NoteText): NoteText =>
   isTitleTooLong(title) ? { title: '', body: `${title}\n${body}` } : { title, body };
 
 /** The words alone: no boxes, bullets or markup. */
-export const wordsOnly = (body: string): string => withoutMarkup(withoutMarkers(body)).replace(BULLETS, '');
+export const plainText = (body: string): string => withoutMarkup(withoutMarkers(body)).replace(BULLETS, '');
 
 /** What lists and search show: no markup, and the first line in place of a missing title. */
 export function shownText(note: NoteText): NoteText {
-  const body = wordsOnly(note.body).trim();
+  const body = plainText(note.body).trim();
   if (note.title.trim() !== '') return { title: note.title.trim(), body };
   const firstLine = body.split('\n', 1)[0] ?? '';
   const title = shorten(firstLine.trim(), TITLE_LIMIT);

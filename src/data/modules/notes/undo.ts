@@ -4,24 +4,24 @@ import type { Difference } from '@/lib/text/changes';
 
 import type { NoteText } from './text';
 
-const MOST_STEPS = 100;
+const MAX_STEPS = 100;
 /** Keys further apart than this are separate steps. */
 const RUN_GAP_MS = 1500;
 
-export interface Steps {
+export interface UndoStack {
   /** The texts to go back to, the latest last. */
   back: readonly NoteText[];
   forward: readonly NoteText[];
-  /** The key that the next one may continue. */
+  /** The last keystroke. The next one joins its step if it comes soon and at the same place. */
   run?: { at: number; isErasing: boolean; caret: number };
 }
 
-export const NO_STEPS: Steps = { back: [], forward: [] };
+export const EMPTY_UNDO_STACK: UndoStack = { back: [], forward: [] };
 
 /** The steps after an edit of the text `before`. */
-export function withEdit(steps: Steps, before: NoteText, edit: Difference, now: number): Steps {
+export function withEdit(steps: UndoStack, before: NoteText, edit: Difference, now: number): UndoStack {
   const { start, removed, added } = edit;
-  // An emoji is two units.
+  // One keystroke changes at most two UTF-16 units, which an emoji takes.
   const isKey = removed.length + added.length <= 2 && (removed === '' || added === '') && added !== '\n';
   const isErasing = added === '';
   const { run } = steps;
@@ -31,18 +31,18 @@ export function withEdit(steps: Steps, before: NoteText, edit: Difference, now: 
     Math.abs(now - run.at) < RUN_GAP_MS &&
     Math.abs(start - run.caret) <= 2;
   return {
-    back: continuesRun ? steps.back : [...steps.back.slice(1 - MOST_STEPS), before],
+    back: continuesRun ? steps.back : [...steps.back.slice(1 - MAX_STEPS), before],
     forward: [],
     run: isKey ? { at: now, isErasing, caret: start + added.length } : undefined,
   };
 }
 
 /** The text one step back or forward from `current`, and the steps from there. */
-export function stepped(
-  steps: Steps,
+export function afterStep(
+  steps: UndoStack,
   current: NoteText,
   direction: 'back' | 'forward',
-): { text: NoteText; steps: Steps } | undefined {
+): { text: NoteText; steps: UndoStack } | undefined {
   const text = steps[direction].at(-1);
   const [rest, opposite] = [steps[direction].slice(0, -1), direction === 'back' ? steps.forward : steps.back];
   const [back, forward] =

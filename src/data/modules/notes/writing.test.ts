@@ -7,7 +7,7 @@ import { note } from '@test/notes';
 import { setLabel, setPinned, setPrivate, trashNotes } from './actions';
 import { EDITOR_LIMIT, notesFromText, wholeNotes } from './parts';
 import { noteSchema } from './schema';
-import { closeNote, currentDraft, stepNote, writeNote } from './writing';
+import { closeNote, currentDraft, undoOrRedo, writeNote } from './writing';
 
 const soup = note('soup', { title: 'Soup', body: 'Lentils\r\nCumin' });
 const stored = () => useStore.getState().notes;
@@ -48,7 +48,7 @@ function typeKeys(id: string, keys: string) {
 test('Undo takes back a run of keys at a time, Redo repeats it, and the last Undo is no edit at all', () => {
   typeKeys('soup', ' and salt<<<<mint');
   setPinned(soup, true);
-  const step = (direction) => (stepNote('soup', direction), currentDraft('soup').body.slice(8));
+  const step = (direction) => (undoOrRedo('soup', direction), currentDraft('soup').body.slice(8));
   expect(['back', 'back', 'forward', 'back', 'back', 'back'].map(step)).toEqual([
     'Cumin and ',
     'Cumin and salt',

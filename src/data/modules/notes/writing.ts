@@ -1,6 +1,5 @@
-// An open note. Every change is stored at once, together with a version of the text that it replaces
-// whenever that text is worth keeping. No timer is involved, so a killed app loses nothing.
-
+// Saves a note as it is typed. Every change is stored at once, and the text that it replaces is stored as a
+// version when one is due. No timer is involved, so nothing is lost if the app is killed.
 import { currentTexts } from '@/data/services/context';
 import { dropDraft, keepDraft, useDrafts } from '@/data/services/drafts';
 import { showNotice } from '@/data/services/notices';
@@ -12,32 +11,37 @@ import { type Difference, differenceOf } from '@/lib/text/changes';
 
 import { trashNotes } from './actions';
 import { type Version, versionRecords } from './history';
-import { noteMessages } from './messages';
+import { notesMessages } from './messages';
 import { EDITOR_LIMIT, partsOf, splitNote, wholeNote } from './parts';
 import type { Note } from './schema';
 import { isBlank, isSameText, type NoteText, withPlainLineEnds, withTitleInLimit } from './text';
-import { NO_STEPS, stepped, type Steps, withEdit } from './undo';
+import { EMPTY_UNDO_STACK, afterStep, type UndoStack, withEdit } from './undo';
 
 /** Text that stood unchanged for this long is kept as a version. */
 const PAUSE_MS = 15_000;
 /** So is the text before a deletion of this many characters. */
 const LARGE_DELETION = 20;
 
-/** What only the editor needs beside the stored note. */
+/** The state of an open note. It lives in the draft store, so it survives the app lock. */
 export interface NoteDraft extends NoteText {
   /** The whole note as it was opened. A new note has none. */
   opened?: Note;
-  /** The pin, labels and privacy of a new note, for as long as it is empty and so has no record. */
-  traits?: Partial<Note>;
-  /** The text before the latest run of deletions. It is what stays stored while the note is empty. */
+  /**
+   * A new note's pin, labels and privacy. They wait here while the note is empty, since it has no record then.
+   */
+  attributes?: Partial<Note>;
+  /** The text before the latest run of deletions. If the note is emptied, this text goes to the trash. */
   beforeErasing?: NoteText;
-  steps: Steps;
-  /** When the text last changed, and when it was last looked at for a version. Both are unset until an edit. */
+  steps: UndoStack;
+  /** When the text last changed, and when a version was last due. Both are unset until the first edit. */
   changedAt?: number;
   keptAt?: number;
   /** The version that was kept last since the note was opened. */
   lastVersion?: Version;
-  /** `updatedAt` of the record as this draft left it. */
+  /**
+   * The record's `updatedAt` after this draft's last save. Any other value means that something else replaced
+   * the record.
+   */
   storedAt?: string;
 }
 
@@ -58,23 +62,23 @@ export function draftFor(notes: readonly Note[], id: string, kept: object | unde
   const note = notes.find((each) => each.id === id);
   if (draft && draft.storedAt === note?.updatedAt) return draft;
   const opened = note && wholeNote(notes, note);
-  return { ...editableText(opened), opened, steps: NO_STEPS };
+  return { ...editableText(opened), opened, steps: EMPTY_UNDO_STACK };
 }
 
 export const currentDraft = (id: string): NoteDraft =>
   draftFor(useStore.getState().notes, id, useDrafts.getState()[draftKey(id)]);
 
-/** Returns the id of a new note that will carry the label. It is stored from its first letter. */
+/** Starts a new note with a label, and returns its id. Nothing is stored until something is typed. */
 export function beginNote(label: string): string {
   const id = newId();
-  keepDraft(draftKey(id), { ...currentDraft(id), traits: { labels: [label] } } satisfies NoteDraft);
+  keepDraft(draftKey(id), { ...currentDraft(id), attributes: { labels: [label] } } satisfies NoteDraft);
   return id;
 }
 
 const editBetween = (before: NoteText, after: NoteText): Difference =>
   differenceOf(`${before.title}\n${before.body}`, `${after.title}\n${after.body}`);
 
-/** Looking at least once a minute means that whatever stood for a minute is in some version. */
+/** A version is due at least once a minute, so any text that was there for a minute can be brought back. */
 function isVersionDue(draft: NoteDraft, { removed }: Difference, now: number): boolean {
   const { title, body, changedAt, keptAt } = draft;
   if (changedAt === undefined || keptAt === undefined) return true;
@@ -84,7 +88,9 @@ function isVersionDue(draft: NoteDraft, { removed }: Difference, now: number): b
   return isLargeDeletion || now < changedAt || now - changedAt >= PAUSE_MS || now - keptAt >= MINUTE_MS;
 }
 
-/** The whole note to store for a draft. A new one that was emptied before any version was kept has none. */
+/**
+ * The note to store for a draft. Undefined for a new note that was emptied again before any version was kept.
+ */
 function noteFor(id: string, draft: NoteDraft, now: Date): Note | undefined {
   const { opened, beforeErasing, lastVersion } = draft;
   const text = isBlank(draft) ? lastVersion && beforeErasing : draft;
@@ -93,10 +99,10 @@ function noteFor(id: string, draft: NoteDraft, now: Date): Note | undefined {
   // Back at the text that it was opened with, the note counts as not edited.
   const isAsOpened = opened !== undefined && isSameText(text, editableText(opened));
   const updatedAt = isAsOpened ? opened.updatedAt : now.toISOString();
-  return { ...(stored ?? draft.traits), id, ...textOf(isAsOpened ? opened : text), updatedAt };
+  return { ...(stored ?? draft.attributes), id, ...textOf(isAsOpened ? opened : text), updatedAt };
 }
 
-/** The notes, with the parts of the one under `id` replaced in their places. */
+/** The notes, with all parts of note `id` replaced by those of `whole`, or removed if there is none. */
 function withParts(notes: readonly Note[], id: string, whole: Note | undefined): Note[] {
   const stored = notes.find((note) => note.id === id);
   const old = stored ? partsOf(notes, stored) : [];
@@ -125,7 +131,7 @@ function keepVersion(id: string, draft: NoteDraft): { patch: Patch; version: Ver
 
 interface Options {
   /** The steps after this change, if it is itself an Undo or a Redo. */
-  steps?: Steps;
+  steps?: UndoStack;
   keepsVersion?: boolean;
 }
 
@@ -135,7 +141,7 @@ export function writeNote(id: string, changes: Partial<NoteText>, options: Optio
   if (isSameText(before, text) || storedNote(id)?.trashedAt) return;
   const edit = editBetween(before, text);
   if (text.title.length + text.body.length > EDITOR_LIMIT && edit.added.length > edit.removed.length) {
-    showNotice(currentTexts(noteMessages).refused(EDITOR_LIMIT));
+    showNotice(currentTexts(notesMessages).refused(EDITOR_LIMIT));
     return;
   }
 
@@ -146,7 +152,7 @@ export function writeNote(id: string, changes: Partial<NoteText>, options: Optio
   const draft: NoteDraft = {
     ...before,
     ...text,
-    traits: storedNote(id) ?? before.traits,
+    attributes: storedNote(id) ?? before.attributes,
     beforeErasing: isErasing
       ? (before.beforeErasing ?? (isBlank(before) ? undefined : textOf(before)))
       : text,
@@ -161,9 +167,9 @@ export function writeNote(id: string, changes: Partial<NoteText>, options: Optio
 }
 
 /** Undo or Redo. Returns where in the body the change ends, if it is in the body. */
-export function stepNote(id: string, direction: 'back' | 'forward'): number | undefined {
+export function undoOrRedo(id: string, direction: 'back' | 'forward'): number | undefined {
   const draft = currentDraft(id);
-  const step = stepped(draft.steps, textOf(draft), direction);
+  const step = afterStep(draft.steps, textOf(draft), direction);
   if (!step) return undefined;
   writeNote(id, step.text, { steps: step.steps });
   if (step.text.body === draft.body) return undefined;
@@ -175,7 +181,7 @@ export function restoreVersion(id: string, version: NoteText): void {
   const before = textOf(currentDraft(id));
   if (isSameText(before, version)) return;
   writeNote(id, textOf(version), { keepsVersion: true });
-  showNotice(currentTexts(noteMessages).versionRestored, () => {
+  showNotice(currentTexts(notesMessages).versionRestored, () => {
     const isStillOpen = useDrafts.getState()[draftKey(id)] !== undefined;
     if (storedNote(id)) writeNote(id, before, { keepsVersion: true });
     if (!isStillOpen) closeNote(id);

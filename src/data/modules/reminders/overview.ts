@@ -14,17 +14,17 @@ export type View = string;
 /** The day on which its rows are due, or why they have none. They sort as text in this order. */
 const RESTING = { overdue: '0', off: 'off', finished: 'past' } as const;
 
-export type Standing = keyof typeof RESTING | 'upcoming';
+export type ReminderStatus = keyof typeof RESTING | 'upcoming';
 
 export interface OverviewRow {
   id: string;
-  standing: Standing;
+  standing: ReminderStatus;
   /** The occurrence that waits or, when there is none, the one that stands for the reminder. */
   item: AgendaItem;
 }
 
 interface OverviewGroup {
-  standing: Standing;
+  standing: ReminderStatus;
   /** For upcoming rows. */
   day: Day;
   rows: OverviewRow[];

@@ -3,9 +3,9 @@ import { currentTexts } from '@/data/services/context';
 import { commitWithUndo, saveRecord } from '@/data/storage/actions';
 import { withoutRecords } from '@/data/storage/records';
 import { commit, useStore } from '@/data/storage/store';
-import { itemKey } from '@/lib/listEntry';
 import { newId } from '@/lib/platform/ids';
 import { shorten } from '@/lib/text/cut';
+import { caselessKey } from '@/lib/text/fold';
 
 import { itemsOf } from './items';
 import { shoppingMessages } from './messages';
@@ -18,12 +18,12 @@ import type { ShoppingItem } from './schema';
 export function addItems(listId: string, texts: readonly string[], qty?: string): void {
   const { shoppingItems } = useStore.getState();
   const { open, checked } = itemsOf(shoppingItems, listId);
-  const listed = new Map([...checked, ...open].map((item) => [itemKey(item.text), item]));
+  const listed = new Map([...checked, ...open].map((item) => [caselessKey(item.text), item]));
   const top = Math.min(open[0]?.order ?? 0, checked[0]?.order ?? 0) - texts.length;
 
   const entered = new Map<string, ShoppingItem>();
   for (const [index, text] of texts.entries()) {
-    const key = itemKey(text);
+    const key = caselessKey(text);
     if (entered.has(key)) continue;
     const item = listed.get(key) ?? { id: newId(), listId, text };
     entered.set(key, { ...item, ...(qty && { qty }), checked: false, order: top + index });

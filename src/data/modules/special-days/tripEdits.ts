@@ -1,6 +1,6 @@
 // The changes that a trip's editor makes to its dates and its packing list.
 import { addDays, type Day, daysBetween, isDay, LAST_DAY, laterDay } from '@/lib/dates/days';
-import { itemKey } from '@/lib/listEntry';
+import { caselessKey } from '@/lib/text/fold';
 
 import type { Trip } from './schema';
 
@@ -15,8 +15,8 @@ export function leavingOn(startDate: Day, trip: Dates): Dates {
 
 /** Adds the lines that the list does not have yet. */
 export function withItems(checklist: Checklist, lines: readonly string[]): Checklist {
-  const listed = new Set(checklist.map(({ text }) => itemKey(text)));
-  const fresh = lines.filter((line) => !listed.has(itemKey(line)) && listed.add(itemKey(line)));
+  const listed = new Set(checklist.map(({ text }) => caselessKey(text)));
+  const fresh = lines.filter((line) => !listed.has(caselessKey(line)) && listed.add(caselessKey(line)));
   return [...checklist, ...fresh.map((text) => ({ text, done: false }))];
 }
 

@@ -5,8 +5,8 @@ import type { Snooze } from '@/data/device/records';
 import { defaultSettings } from '@/data/settings/defaults';
 import { type Settings, settingsSchema } from '@/data/settings/schema';
 import type { Bytes } from '@/lib/platform/fileTypes';
+import { faultFinderOf } from '@/lib/validation/check';
 import { flag, id, instant, plannedAt } from '@/lib/validation/fields';
-import { faultFinderOf } from '@/lib/validation/firstFault';
 
 import { type FileRecords, sectionNames, sections } from '../format1/sections';
 import { fromFormat1 } from '../format1/upgrade';

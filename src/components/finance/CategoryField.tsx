@@ -2,11 +2,11 @@ import Tag from 'lucide-react-native/icons/tag';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { financeMessages } from '@/components/finance/messages';
 import { TextField } from '@/components/form/TextField';
 import { useLocale, useTexts } from '@/components/hooks/context';
 import { Choices } from '@/components/ui/Chip';
 import { type Categorized, categoryName, SUGGESTED_CATEGORIES } from '@/data/modules/finance/categories';
+import { financeMessages } from '@/data/modules/finance/messages';
 import type { Transaction } from '@/data/modules/finance/schema';
 import { space } from '@/theme/tokens';
 

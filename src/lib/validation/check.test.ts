@@ -1,11 +1,9 @@
 import { readFileSync } from 'node:fs';
-
 import { lazy, number, object, ref, string, tuple } from 'yup';
 
 import { sectionNames, sections } from '@/data/storage/format1/sections';
 
-import { problemsOf } from './check';
-import { faultFinderOf } from './firstFault';
+import { faultFinderOf, problemsOf } from './check';
 
 const { data } = JSON.parse(readFileSync('test/fixtures/backup-v1.json', 'utf8'));
 
