@@ -71,10 +71,11 @@ function loadDevice(OS: string) {
   let loaded;
   jest.isolateModules(() => {
     jest.doMock('react-native', () => ({ Platform: { OS }, Linking: {} }));
+    jest.doMock('@modules/system-alarms', () => ({ systemAlarms: null }));
     loaded = {
       // eslint-disable-next-line @typescript-eslint/no-require-imports -- the instance that the adapter gets
       center: require('expo-notifications').phone,
-      ...jest.requireActual('@/lib/platform/notifier/device'),
+      ...jest.requireActual('@/lib/platform/notifier'),
     };
     jest.dontMock('react-native');
   });

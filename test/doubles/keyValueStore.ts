@@ -1,4 +1,4 @@
-import type { KeyValueStore } from '@/lib/platform/keyValueTypes';
+import type { KeyValueStore } from '@/lib/platform/keyValue';
 
 /**
  * `kill`: this write and all later ones are lost. `full`: so are they, but deleting still works.

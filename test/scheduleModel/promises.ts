@@ -1,6 +1,6 @@
 // What every edit promises, checked on the app alone, so that a mistake shared with the diary still shows.
 import { dueAtOf } from '@/data/agenda/plan';
-import { notedOccurrence } from '@/data/alerts/alert';
+import { findReferred } from '@/data/alerts/source';
 import { currentContext, currentPlans } from '@/data/services/context';
 
 import { shownBetween } from '../edits';
@@ -10,7 +10,7 @@ import { changesIn, dayOf, isSeveralADay, plusDays } from './timings';
 function look(today: string) {
   const [plan] = currentPlans();
   const shown = shownBetween('2027-01-01', plusDays(today, 45));
-  const snoozes = stored().alerts.snoozes.filter((snooze) => notedOccurrence(plan, snooze));
+  const snoozes = stored().alerts.snoozes.filter((snooze) => findReferred(plan, snooze));
   return { shown, snoozes, hasEnd: plan.schedule.end !== undefined };
 }
 

@@ -2,8 +2,8 @@
 import { dayLoads } from '@/data/agenda/calendar';
 import { historyOf, statusOf } from '@/data/agenda/history';
 import { dueAtOf } from '@/data/agenda/plan';
-import { comingAlerts } from '@/data/alerts/coming';
-import { currentSource } from '@/data/services/alerts/record';
+import { comingAlerts } from '../comingAlerts';
+import { currentSource } from '@/data/services/alerts/state';
 import { currentContext, currentPlans } from '@/data/services/context';
 import { formatWhen } from '@/lib/dates/format';
 

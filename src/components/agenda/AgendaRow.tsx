@@ -18,7 +18,7 @@ import { Touchable } from '@/components/ui/Touchable';
 import { agendaMessages } from '@/data/agenda/messages';
 import { countStepsDone, type Occurrence } from '@/data/agenda/plan';
 import type { DayItem } from '@/data/agenda/todayRows';
-import { snoozeOf } from '@/data/alerts/alert';
+import { snoozeOf } from '@/data/alerts/source';
 import { useClock } from '@/data/services/clock';
 import { useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';

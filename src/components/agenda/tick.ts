@@ -10,7 +10,7 @@ import { currentContext, currentTexts } from '@/data/services/context';
 import { reportFailure } from '@/data/services/notices';
 import { formatWhen } from '@/lib/dates/format';
 import { localPlannedAt } from '@/lib/dates/wallClock';
-import { confirmByTouch } from '@/lib/platform/haptics';
+import { confirmByTouch } from '@/lib/platform/feedback';
 
 function complete(item: AgendaItem): void {
   completeOccurrence(item, new Date());

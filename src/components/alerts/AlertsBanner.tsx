@@ -7,7 +7,7 @@ import { useTexts } from '@/components/hooks/context';
 import { Banner } from '@/components/ui/Banner';
 import { scheduler } from '@/data/services/alerts/appScheduler';
 import { fixPermission, switchAlerts } from '@/data/services/alerts/permission';
-import { type AlertHindrance, useAlertStatus } from '@/data/services/alerts/status';
+import { type AlertHindrance, useAlertStatus } from '@/data/services/alerts/state';
 import { reportFailure } from '@/data/services/notices';
 import { useStore } from '@/data/storage/store';
 import { commonMessages } from '@/lib/i18n/common';

@@ -16,9 +16,8 @@ import { dismiss, type Ring, snooze, subjectOf, useRinging } from '@/data/servic
 import { reportFailure } from '@/data/services/notices';
 import { MINUTE_MS } from '@/lib/dates/wallClock';
 import { caption } from '@/lib/i18n/messages';
-import { announce } from '@/lib/platform/accessibility';
-import { interceptBackKey } from '@/lib/platform/backKey';
-import { confirmByTouch } from '@/lib/platform/haptics';
+import { announce, confirmByTouch } from '@/lib/platform/feedback';
+import { interceptBackKey } from '@/lib/platform/leaving';
 import { startRinging, stopSound } from '@/lib/platform/sound';
 import { size, space } from '@/theme/tokens';
 

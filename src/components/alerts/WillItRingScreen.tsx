@@ -16,7 +16,7 @@ import { Icon } from '@/components/ui/Icon';
 import { useLayout } from '@/components/ui/layout';
 import { ScrollScreen } from '@/components/ui/Screen';
 import { SettingsCard } from '@/components/ui/SettingsCard';
-import { TEST_SECONDS } from '@/data/alerts/ownItems';
+import { TEST_SECONDS } from '@/data/alerts/builtInItems';
 import type { TestAlert } from '@/data/device/records';
 import { scheduler } from '@/data/services/alerts/appScheduler';
 import {
@@ -25,7 +25,7 @@ import {
   fixPermission,
   sendTest,
 } from '@/data/services/alerts/permission';
-import { useAlertStatus } from '@/data/services/alerts/status';
+import { useAlertStatus } from '@/data/services/alerts/state';
 import { reportFailure, showNotice } from '@/data/services/notices';
 import { useStore } from '@/data/storage/store';
 import { formatInstant } from '@/lib/dates/format';

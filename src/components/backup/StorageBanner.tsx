@@ -6,7 +6,7 @@ import { Banner } from '@/components/ui/Banner';
 import { reportFailure } from '@/data/services/notices';
 import { flushStore, useStorageStatus } from '@/data/storage/persistence';
 import { commonMessages } from '@/lib/i18n/common';
-import { warnBeforeUnload } from '@/lib/platform/unload';
+import { warnBeforeUnload } from '@/lib/platform/leaving';
 import { space } from '@/theme/tokens';
 
 import { storageMessages } from './storageMessages';

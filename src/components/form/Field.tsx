@@ -3,7 +3,7 @@ import { createContext, type ReactNode, type RefObject, use, useEffect, useRef }
 import { type StyleProp, StyleSheet, View, type ViewStyle } from 'react-native';
 
 import { AppText } from '@/components/ui/AppText';
-import { announce } from '@/lib/platform/accessibility';
+import { announce } from '@/lib/platform/feedback';
 import { space } from '@/theme/tokens';
 
 /** An error that a field is showing. */

@@ -11,10 +11,10 @@ import { AppText } from '@/components/ui/AppText';
 import { IconButton } from '@/components/ui/Button';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { useLayout } from '@/components/ui/layout';
-import { Overlay } from '@/components/ui/Overlay';
 import { NoticeBar } from '@/components/ui/NoticeBar';
+import { Overlay } from '@/components/ui/Overlay';
 import { commonMessages } from '@/lib/i18n/common';
-import { interceptBackKey } from '@/lib/platform/backKey';
+import { interceptBackKey } from '@/lib/platform/leaving';
 import { space } from '@/theme/tokens';
 
 import { OneOpenRow } from './ExpandingRow';

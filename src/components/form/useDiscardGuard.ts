@@ -6,7 +6,7 @@ import { useOnRouteClosed } from '@/components/hooks/navigation';
 import { confirm } from '@/components/ui/dialogs';
 import { currentTexts } from '@/data/services/context';
 import { dropDraft, keepDraft, useDrafts } from '@/data/services/drafts';
-import { warnBeforeUnload } from '@/lib/platform/unload';
+import { warnBeforeUnload } from '@/lib/platform/leaving';
 
 import { formMessages } from './messages';
 

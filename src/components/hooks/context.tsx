@@ -10,7 +10,7 @@ import { useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
 import type { Locale } from '@/lib/i18n/locale';
 import type { Localized } from '@/lib/i18n/messages';
-import { declareLanguage } from '@/lib/platform/accessibility';
+import { declareLanguage } from '@/lib/platform/appearance';
 
 const Context = createContext<ModuleContext | undefined>(undefined);
 

@@ -4,11 +4,10 @@ import { Keyboard } from 'react-native';
 
 import { closeDialog } from '@/components/ui/dialogs';
 import { Layer } from '@/components/ui/Layer';
-import { type Access, accessOf } from '@/data/lock/machine';
+import { type Access, accessOf } from '@/data/services/lock/machine';
 import { useLockSession } from '@/data/services/lock/session';
 import { useStore } from '@/data/storage/store';
-import { leaveApp } from '@/lib/platform/appEntry';
-import { interceptBackKey } from '@/lib/platform/backKey';
+import { interceptBackKey, leaveApp } from '@/lib/platform/leaving';
 
 import { LockScreen, SwitcherCover } from './LockScreen';
 import { useArrival } from './useArrival';

@@ -4,11 +4,11 @@ import { type ReactNode, useEffect } from 'react';
 import { useTexts } from '@/components/hooks/context';
 import { Button } from '@/components/ui/Button';
 import { Curtain } from '@/components/ui/Curtain';
-import { admits } from '@/data/lock/machine';
 import { requestUnlock } from '@/data/services/lock/actions';
+import { admits } from '@/data/services/lock/machine';
 import { useLockSession } from '@/data/services/lock/session';
 import { commonMessages } from '@/lib/i18n/common';
-import { announce } from '@/lib/platform/accessibility';
+import { announce } from '@/lib/platform/feedback';
 
 import { failureMessages, lockMessages } from './messages';
 

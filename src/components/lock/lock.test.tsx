@@ -1,4 +1,3 @@
-import { act, fireEvent, screen } from '@testing-library/react-native';
 import { router } from 'expo-router';
 import * as screenCapture from 'expo-screen-capture';
 import { BackHandler, Keyboard, Linking, Platform } from 'react-native';
@@ -6,7 +5,7 @@ import { BackHandler, Keyboard, Linking, Platform } from 'react-native';
 import { ask } from '@/components/ui/dialogs';
 import { openWhenReady } from '@/data/services/destination';
 import { useDrafts } from '@/data/services/drafts';
-import { confirmOwner } from '@/data/services/lock/prompt';
+import { confirmOwner } from '@/data/services/lock/actions';
 import { showNotice } from '@/data/services/notices';
 import { whenLoaded } from '@/data/storage/persistence';
 import { localDay } from '@/lib/dates/wallClock';
@@ -15,6 +14,7 @@ import { startWith, stored } from '@test/organizer';
 import { setPresence } from '@test/presence';
 import { reminder } from '@test/records';
 import { renderApp } from '@test/renderApp';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 
 const SECRET = 'Secret errand';
 const secret = reminder({ title: SECRET, startAt: localDay(new Date()) });

@@ -4,11 +4,11 @@ import { findFocusedRoute, type NavigationState } from 'expo-router/react-naviga
 import { useEffect } from 'react';
 
 import { TABS } from '@/components/shell/TabBar';
-import type { Access } from '@/data/lock/machine';
 import { useBackups } from '@/data/services/backups';
 import { fillsScreen } from '@/data/services/backups/steps';
 import { useDestination } from '@/data/services/destination';
 import { hasEditorInput, keptStates } from '@/data/services/drafts';
+import type { Access } from '@/data/services/lock/machine';
 import { onAccessChange } from '@/data/services/lock/session';
 import { useTransfer } from '@/data/transfer/service';
 import { newId } from '@/lib/platform/ids';

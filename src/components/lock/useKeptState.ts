@@ -2,8 +2,8 @@
 import { NavigationRouteContext } from 'expo-router/react-navigation';
 import { type Dispatch, type SetStateAction, use, useEffect, useState } from 'react';
 
-import { accessOf } from '@/data/lock/machine';
 import { keptStates } from '@/data/services/drafts';
+import { accessOf } from '@/data/services/lock/machine';
 import { useLockSession } from '@/data/services/lock/session';
 import { useStore } from '@/data/storage/store';
 

@@ -7,7 +7,7 @@ import { useKeptState } from '@/components/lock/useKeptState';
 import { Choices } from '@/components/ui/Chip';
 import { SettingsCard } from '@/components/ui/SettingsCard';
 import { useClock } from '@/data/services/clock';
-import { changeDefaultCurrency } from '@/data/services/currency';
+import { changeDefaultCurrency } from '@/data/settings/currency';
 import { type Currency, currencyMarked, isCurrencyInUse } from '@/lib/money/currencies';
 import { describeProblem, problem } from '@/lib/validation/problems';
 

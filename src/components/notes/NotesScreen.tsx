@@ -41,7 +41,7 @@ import { notesMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { beginNote } from '@/data/modules/notes/writing';
 import { fillIndex } from '@/data/search/find';
-import { closePrivateNotes } from '@/data/services/lock/privateNotes';
+import { closePrivateNotes } from '@/data/services/lock/actions';
 import { commonMessages } from '@/lib/i18n/common';
 
 import { checkOwner, chooseLabels } from './commands';

@@ -8,7 +8,6 @@ import Tag from 'lucide-react-native/icons/tag';
 import { create } from 'zustand';
 
 import { ask, type DialogOption } from '@/components/ui/dialogs';
-import { admits } from '@/data/lock/machine';
 import {
   hideReminderTitles,
   nameOf,
@@ -21,10 +20,11 @@ import { firstPartOf, wholeNote } from '@/data/modules/notes/parts';
 import type { Note } from '@/data/modules/notes/schema';
 import { joinedText, shownTitle } from '@/data/modules/notes/text';
 import { currentTexts } from '@/data/services/context';
-import { openPrivateNotes } from '@/data/services/lock/privateNotes';
+import { openPrivateNotes } from '@/data/services/lock/actions';
+import { admits } from '@/data/services/lock/machine';
 import { reportFailure, showNotice } from '@/data/services/notices';
 import { useStore } from '@/data/storage/store';
-import { openLink } from '@/lib/platform/appEntry';
+import { openLink } from '@/lib/platform/links';
 import { shareText } from '@/lib/platform/shareText';
 
 type MenuOption = DialogOption<() => unknown>;

@@ -4,11 +4,16 @@ import { StyleSheet, View } from 'react-native';
 
 import { useStore } from '@/data/storage/store';
 import { withTimeLimit } from '@/lib/async';
-import type { AdSlot } from '@/lib/platform/ads';
 import { useIsKeyboardOpen } from '@/lib/platform/keyboard';
 import { size, space } from '@/theme/tokens';
 
 import { PremiumBanner } from './PremiumBanner';
+
+/** A source of ad banners. It takes no arguments and its banner gets no props, so no user data reaches it. */
+export interface AdSlot {
+  /** Resolves with nothing when the request is refused. */
+  request(): Promise<ComponentType | undefined>;
+}
 
 /** The one place where an ad vendor would plug in. Until then, the app advertises its own Premium. */
 const shippedAds: AdSlot = { request: async () => PremiumBanner };

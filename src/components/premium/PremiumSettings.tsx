@@ -11,13 +11,18 @@ import { Toolbar } from '@/components/ui/Header';
 import { ScrollScreen } from '@/components/ui/Screen';
 import { SettingsCard } from '@/components/ui/SettingsCard';
 import { reportFailure } from '@/data/services/notices';
-import { loadOffer, restorePurchases, type StoreOutcome, subscribe } from '@/data/services/premium/actions';
-import { useStoreContact } from '@/data/services/premium/status';
+import {
+  loadOffer,
+  restorePurchases,
+  type StoreOutcome,
+  subscribe,
+  useStoreContact,
+} from '@/data/services/premium';
 import { useStore } from '@/data/storage/store';
 import { billing as deviceBilling } from '@/lib/platform/billing';
 import type { Billing, BillingProblem, Offer } from '@/lib/platform/billing/billing';
-import { openPrivacyPolicy, openTerms } from '@/lib/platform/billing/documents';
 import { onReconnect } from '@/lib/platform/connectivity';
+import { openPrivacyPolicy, openTerms } from '@/lib/platform/links';
 import { themedStyles } from '@/theme/theme';
 import { space } from '@/theme/tokens';
 

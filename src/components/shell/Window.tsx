@@ -6,8 +6,8 @@ import { View } from 'react-native';
 
 import { reportFailure } from '@/data/services/notices';
 import { useStorageStatus } from '@/data/storage/persistence';
+import { hideSplash, holdSplash } from '@/lib/platform/appearance';
 import { AboveKeyboard } from '@/lib/platform/keyboard';
-import { hideSplash, holdSplash } from '@/lib/platform/splash';
 import { useTheme } from '@/theme/theme';
 import { SERIF } from '@/theme/tokens';
 

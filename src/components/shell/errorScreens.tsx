@@ -10,7 +10,7 @@ import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
 import { Curtain } from '@/components/ui/Curtain';
 import { commonMessages } from '@/lib/i18n/common';
-import { hideSplash } from '@/lib/platform/splash';
+import { hideSplash } from '@/lib/platform/appearance';
 
 import { shellMessages } from './messages';
 import { Providers } from './Providers';

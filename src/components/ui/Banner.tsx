@@ -2,7 +2,7 @@ import Info from 'lucide-react-native/icons/info';
 import { type ReactNode, useEffect } from 'react';
 import { View } from 'react-native';
 
-import { announce } from '@/lib/platform/accessibility';
+import { announce } from '@/lib/platform/feedback';
 import { themedStyles } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 

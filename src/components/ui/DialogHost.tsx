@@ -4,8 +4,8 @@ import { ScrollView, View } from 'react-native';
 
 import { useTexts } from '@/components/hooks/context';
 import { commonMessages } from '@/lib/i18n/common';
-import { announce } from '@/lib/platform/accessibility';
-import { interceptBackKey } from '@/lib/platform/backKey';
+import { announce } from '@/lib/platform/feedback';
+import { interceptBackKey } from '@/lib/platform/leaving';
 import { themedStyles } from '@/theme/theme';
 import { radius, size, space } from '@/theme/tokens';
 

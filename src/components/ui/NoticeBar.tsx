@@ -6,7 +6,7 @@ import { View } from 'react-native';
 import { useTexts } from '@/components/hooks/context';
 import { undoLast, useNotice } from '@/data/services/notices';
 import { commonMessages } from '@/lib/i18n/common';
-import { announce } from '@/lib/platform/accessibility';
+import { announce } from '@/lib/platform/feedback';
 import { themedStyles } from '@/theme/theme';
 import { size, space } from '@/theme/tokens';
 

@@ -1,7 +1,7 @@
 import { type ReactNode, useEffect } from 'react';
 import { View } from 'react-native';
 
-import { announce } from '@/lib/platform/accessibility';
+import { announce } from '@/lib/platform/feedback';
 
 import { AppText } from './AppText';
 import { Card } from './Card';

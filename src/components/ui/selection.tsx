@@ -8,7 +8,7 @@ import { useTexts } from '@/components/hooks/context';
 import { reportFailure } from '@/data/services/notices';
 import { commonMessages } from '@/lib/i18n/common';
 import { defineMessages } from '@/lib/i18n/messages';
-import { interceptBackKey } from '@/lib/platform/backKey';
+import { interceptBackKey } from '@/lib/platform/leaving';
 import { themedStyles } from '@/theme/theme';
 import { size, space } from '@/theme/tokens';
 

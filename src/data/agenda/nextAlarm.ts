@@ -1,4 +1,4 @@
-import { snoozeOf } from '@/data/alerts/alert';
+import { snoozeOf } from '@/data/alerts/source';
 import type { Snooze } from '@/data/device/records';
 import { addDays } from '@/lib/dates/days';
 import { localPlannedAt, type PlannedAt, plannedDay } from '@/lib/dates/wallClock';

@@ -8,12 +8,13 @@ import { localPlannedAt, type PlannedAt, plannedDay, toPlannedAt } from '@/lib/d
 import { groupBy } from '@/lib/groups';
 import { memoEach } from '@/lib/memo';
 
-import { type AlertSource, notedOccurrence } from './alert';
 import { boundsAfter } from './bounds';
+import { builtInCandidates } from './builtInItems';
 import { lastMissed } from './followUps';
 import type { AlertItem, AlertStyle, Candidate } from './item';
 import { type Listing, listOccurrences } from './listing';
 import { itemOf } from './planItems';
+import { type AlertSource, findReferred } from './source';
 
 /** The clock is read only once per batch, since reading it costs more than handling most plans. */
 const PLANS_PER_STEP = 50;
@@ -33,7 +34,7 @@ function withFollowedUp(plan: Plan, listed: readonly Occurrence[], thisMinute: P
 function listingOf(plan: Plan, source: AlertSource, thisMinute: PlannedAt): Listing {
   const today = plannedDay(thisMinute);
   if (plan.alerts.length === 0) return { occurrences: [] };
-  const late = source.lateAlerts.flatMap((note) => notedOccurrence(plan, note) ?? []);
+  const late = source.lateAlerts.flatMap((note) => findReferred(plan, note) ?? []);
   const irregularUntil = late.reduce((last, { dueDay }) => laterDay(last, addDays(dueDay, 1)), today);
   const listing = listOccurrences(plan, today, irregularUntil);
   const listed = plan.keepsReminding
@@ -93,4 +94,10 @@ export function* planCandidates(source: AlertSource, after: number): Work<Candid
     if (i % PLANS_PER_STEP === 0) yield;
   }
   return candidates;
+}
+
+/** Everything that may alert after this moment: the plans, the morning digest and the test alerts. */
+export function* candidatesOf(source: AlertSource, after: number): Work<Candidate[]> {
+  const builtIn = yield* builtInCandidates(source, after);
+  return builtIn.concat(yield* planCandidates(source, after));
 }

@@ -1,6 +1,6 @@
 // Turns items into the nearest single alerts and, for iOS, repeating ones.
 
-import type { Work } from '@/data/storage/slices';
+import { atOnce, type Work } from '@/data/storage/slices';
 import { addDays, DAY_MS, type DayNumber, LAST_DAY, toDay, toDayNumber, WEEKDAYS } from '@/lib/dates/days';
 import { localDay, MINUTE_MS, momentOf, toPlannedAt } from '@/lib/dates/wallClock';
 import { ascending } from '@/lib/order';
@@ -237,4 +237,11 @@ export function* nearestDeliveries(candidates: readonly Candidate[], wanted: Wan
   const main = [...singles.take(), ...steady.take()].sort(ascending(({ at }) => at));
   const cutoff = Math.min(singles.cutoff(), steady.cutoff());
   return { main, extras: extras.take(), completeUntil: isListCut || cutoff < Infinity ? cutoff : undefined };
+}
+
+/** The next `count` alerts, follow-ups included, with no repeating trigger standing in for any. */
+export function firstDeliveries(candidates: readonly Candidate[], now: number, count: number): Delivery[] {
+  const wanted = { now, after: now, minutes: count, canRepeat: false, accepts: () => true };
+  const { main, extras } = atOnce(nearestDeliveries(candidates, wanted));
+  return [...main, ...extras].sort(ascending(({ at }) => at)).slice(0, count);
 }

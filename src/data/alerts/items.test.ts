@@ -11,10 +11,10 @@ import { atOnce } from '@/data/storage/slices';
 import { addDays, LAST_DAY, toDay, toDayNumber } from '@/lib/dates/days';
 import { toPlannedAt } from '@/lib/dates/wallClock';
 import { anyRule, anyTime, anyTimesOfDay, dayWithin } from '@test/arbitraryRules';
+import { comingAlerts } from '@test/comingAlerts';
 import { reminder, sourceOf } from '@test/records';
 
 import { planCandidates } from './candidates';
-import { comingAlerts } from './coming';
 import { followUpsAfter } from './followUps';
 import { nextDueDay } from './item';
 

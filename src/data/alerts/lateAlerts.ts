@@ -16,7 +16,7 @@ import {
   toPlannedAt,
 } from '@/lib/dates/wallClock';
 
-import { noteOf } from './alert';
+import { noteOf } from './source';
 
 const EVENING = '19:00';
 /** A warning that cannot wait for the morning comes this soon, once the user has put the phone down. */

@@ -12,11 +12,11 @@ import { caption } from '@/lib/i18n/messages';
 import type { AlertText, Snooze, Track } from '@/lib/platform/notifier/systemAlarms';
 import { shorten } from '@/lib/text/cut';
 
-import { type AlertSource, findNote, notedOccurrence, snoozeMinutesOf } from './alert';
 import { followUpsAfter } from './followUps';
 import type { AlertItem, AlertStyle } from './item';
 import { daysOf, type Listing } from './listing';
 import { alertMessages } from './messages';
+import { type AlertSource, findNote, findReferred, snoozeMinutesOf } from './source';
 
 /** A tray shows no more, and a note can be a hundred times as long. */
 const DETAIL_LENGTH = 200;
@@ -114,7 +114,7 @@ function tracksOf({ occurrences, round }: Listing, { lateAlerts, style }: AlertS
 
 function snoozesOf(plan: Plan, { snoozes, style }: AlertSource): Snooze[] {
   return snoozes.flatMap((snooze) => {
-    const occurrence = snooze.planId === plan.id && notedOccurrence(plan, snooze);
+    const occurrence = snooze.planId === plan.id && findReferred(plan, snooze);
     const until = Date.parse(snooze.until);
     return occurrence ? [{ ...textAt(occurrence, until, style), occurrence: snooze.dueAt, until }] : [];
   });

@@ -3,12 +3,12 @@
 import { currentPlan, refreshed, settled } from '@/data/agenda/actions';
 import { lastOpen, nextOpen, occurrenceOn, openBetween, openOn } from '@/data/agenda/occurrences';
 import { dueAtOf, type Occurrence, type Plan, type ScheduledName } from '@/data/agenda/plan';
-import { notedOccurrence } from '@/data/alerts/alert';
+import { findReferred } from '@/data/alerts/source';
 import type { RecordOf } from '@/data/registry';
 import { isAwaited } from '@/data/schedule/awaited';
 import { logOf } from '@/data/schedule/log';
 import { isOff, type Pause, type Slot } from '@/data/schedule/schedule';
-import { nextAlertAt } from '@/data/services/alerts/record';
+import { nextAlertAt } from '@/data/services/alerts/state';
 import { currentContext, currentTexts } from '@/data/services/context';
 import { commitWithUndo, deleteRecord } from '@/data/storage/actions';
 import { chained, type Patch, withRecord } from '@/data/storage/records';
@@ -32,7 +32,7 @@ const TITLE_LENGTH = 32;
 export function editContext(plan: Plan, now: Date): EditContext {
   const running = useStore
     .getState()
-    .alerts.snoozes.filter((snooze) => snooze.planId === plan.id && notedOccurrence(plan, snooze));
+    .alerts.snoozes.filter((snooze) => snooze.planId === plan.id && findReferred(plan, snooze));
   return { now: localPlannedAt(now), snoozed: running.map(({ slot }) => slot) };
 }
 

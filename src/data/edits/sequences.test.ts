@@ -6,7 +6,7 @@ import { completeOccurrence, reopenOccurrence, skipOccurrence } from '@/data/age
 import { occurrenceOn } from '@/data/agenda/occurrences';
 import { switchAlarmOff, switchAlarmOn } from '@/data/modules/reminders/actions';
 import { comingPause } from '@/data/schedule/schedule';
-import { snoozeSubject } from '@/data/services/alerts/record';
+import { snoozeSubject } from '@/data/services/alerts/state';
 import { currentPlans } from '@/data/services/context';
 import { dismissNotice, undoLast, useNotice } from '@/data/services/notices';
 import { readBackup } from '@/data/storage/backup/read';
@@ -14,10 +14,10 @@ import { writeBackup } from '@/data/storage/backup/write';
 import { commit } from '@/data/storage/store';
 import { editOf } from '@test/edits';
 import { dashboard, openOrganizer, setClock, stored } from '@test/organizer';
-import { KINDS, TIMES } from '@test/scheduleModel/kinds';
 import { Diary } from '@test/scheduleModel/diary';
-import { changesIn, dayOf, join, plusDays, timeOf, UNDATED } from '@test/scheduleModel/timings';
+import { KINDS, TIMES } from '@test/scheduleModel/kinds';
 import { expectPromisesKept } from '@test/scheduleModel/promises';
+import { changesIn, dayOf, join, plusDays, timeOf, UNDATED } from '@test/scheduleModel/timings';
 import { expectConfirmation, expectViewsToAgree, LAST_COMPARED } from '@test/scheduleModel/views';
 import { travelTo } from '@test/zones';
 

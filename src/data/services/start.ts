@@ -1,4 +1,6 @@
-import { whenLoaded } from '@/data/storage/persistence';
+// Starts the services: the parts of the app that keep working whichever screen is open.
+import { flushStore, whenLoaded } from '@/data/storage/persistence';
+import { useStore } from '@/data/storage/store';
 import { lifecycle } from '@/lib/platform/lifecycle';
 import { adoptNewTimeZone } from '@/lib/platform/timeZone';
 
@@ -10,16 +12,23 @@ import { startLock } from './lock/start';
 import { startNoteHistory } from './noteHistory';
 import { reportFailure } from './notices';
 import { startOffline } from './offline';
-import { startPremium } from './premium/start';
+import { startPremium } from './premium';
 import { followTimeZone } from './timeZoneChange';
 
-/** Starts what runs beside the screens, and returns the function that stops it. */
+/** Saves each change at once while the app is not active, since timers stop then and the app can be killed. */
+function saveIfAway(): void {
+  // A failed save shows in the storage banner.
+  if (lifecycle.current() !== 'active') void Promise.allSettled([flushStore()]);
+}
+
+/** Returns the function that stops them all. Most wait until the stored records have loaded. */
 export function startServices(): () => void {
   const stops = [startClock(lifecycle), startLock()];
   let isStopped = false;
   whenLoaded()
     .then(() => {
       if (isStopped) return;
+      stops.push(useStore.subscribe(saveIfAway), lifecycle.subscribe(saveIfAway));
       stops.push(startNoteHistory(), startHousekeeping(), followTimeZone(adoptNewTimeZone));
       stops.push(startAlerts(), startBackups(), startOffline(), startPremium());
     })

@@ -3,7 +3,7 @@ import { create, type StoreApi, type UseBoundStore } from 'zustand';
 
 import { createQueue } from '@/lib/async';
 import { KnownError } from '@/lib/errors';
-import type { KeyValueStore } from '@/lib/platform/keyValueTypes';
+import type { KeyValueStore } from '@/lib/platform/keyValue';
 
 import { withEarlierRecords } from './records';
 import { createRepository } from './repository';

@@ -1,7 +1,7 @@
 // Reads and writes the state in a key-value store, as chunks of records and one root that lists them.
 import { collectionNames, collections } from '@/data/registry';
 import { KnownError } from '@/lib/errors';
-import type { Entry, KeyValueStore } from '@/lib/platform/keyValueTypes';
+import type { Entry, KeyValueStore } from '@/lib/platform/keyValue';
 
 import { type Chunk, rechunk } from './chunks';
 import { createPacer, inSlices, type Work } from './slices';

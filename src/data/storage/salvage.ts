@@ -1,7 +1,7 @@
 // Recovers as much as possible from stored data that failed to load.
 import type { Collection } from '@/data/module';
 import { type CollectionName, collectionNames, collections } from '@/data/registry';
-import type { KeyValueStore } from '@/lib/platform/keyValueTypes';
+import type { KeyValueStore } from '@/lib/platform/keyValue';
 
 import { readSpare } from './spare';
 import type { State } from './store';

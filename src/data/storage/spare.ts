@@ -1,5 +1,5 @@
 // A second copy of the settings, the lock and the backup record, for when the root is damaged.
-import type { KeyValueStore } from '@/lib/platform/keyValueTypes';
+import type { KeyValueStore } from '@/lib/platform/keyValue';
 
 import { isObject, parseJson } from './json';
 import { initialState, type State } from './store';

@@ -1,13 +1,12 @@
 import { unzipSync } from 'fflate';
 
-import { startWith, stored } from '@test/organizer';
-import { calendar, event, fileOf, todo } from '@test/transfer';
-
-import { mayHandleNotes } from '@/data/services/lock/privateNotes';
+import { mayHandleNotes } from '@/data/services/lock/actions';
 import { undoLast } from '@/data/services/notices';
 import { persistence } from '@/data/storage/persistence';
 import { commit } from '@/data/storage/store';
 import { files } from '@/lib/platform/files';
+import { startWith, stored } from '@test/organizer';
+import { calendar, event, fileOf, todo } from '@test/transfer';
 
 import { chooseFiles, confirmImport, dismissTransfer, shareNotes, useTransfer } from './service';
 
@@ -15,7 +14,7 @@ jest.mock('@/lib/platform/files', () => ({ files: { pickSeveral: jest.fn(), shar
 jest.mock('@/data/storage/persistence', () => ({
   persistence: { whenLoaded: jest.fn(), flushStore: jest.fn() },
 }));
-jest.mock('@/data/services/lock/privateNotes', () => ({ mayHandleNotes: jest.fn() }));
+jest.mock('@/data/services/lock/actions', () => ({ mayHandleNotes: jest.fn() }));
 jest.mock('@/data/services/alerts/permission', () => ({ askForAlertPermission: async () => undefined }));
 jest.mock('@/lib/platform/lifecycle', () => ({ lifecycle: { current: () => 'active' } }));
 jest.mock('@/data/services/backups', () => ({}));

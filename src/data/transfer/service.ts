@@ -2,13 +2,13 @@
 // the screen, since the lock may unmount that while the system's picker is open.
 import { create } from 'zustand';
 
-import { accessOf } from '@/data/lock/machine';
 import { wholeNotes } from '@/data/modules/notes/parts';
 import { askForAlertPermission } from '@/data/services/alerts/permission';
 import { backups } from '@/data/services/backups';
 import { currentContext, currentPlans, currentTexts } from '@/data/services/context';
 import { openWhenReady } from '@/data/services/destination';
-import { mayHandleNotes } from '@/data/services/lock/privateNotes';
+import { mayHandleNotes } from '@/data/services/lock/actions';
+import { accessOf } from '@/data/services/lock/machine';
 import { useLockSession } from '@/data/services/lock/session';
 import { dismissNotice, reportFailure, showNotice } from '@/data/services/notices';
 import { isBackupFile } from '@/data/storage/backup/recognize';

@@ -1,7 +1,17 @@
 // The phones' store: AsyncStorage, with long values spread over several rows.
 import AsyncStorage from '@react-native-async-storage/async-storage';
 
-import type { Entry, KeyValueStore } from './keyValueTypes';
+export type Entry = [key: string, value: string];
+
+export interface KeyValueStore {
+  /** Resolves once no other copy of the app can write. `onWait` is called if one has to close first. */
+  claim(onWait: () => void): Promise<void>;
+  keys(): Promise<readonly string[]>;
+  read(keys: string[]): Promise<(string | undefined)[]>;
+  /** A batch may be stored in part, but never before all of the batch ahead of it. */
+  write(...batches: Entry[][]): Promise<void>;
+  remove(keys: string[]): Promise<void>;
+}
 
 /** In characters. At three bytes each, this fits the 2 MB row that Android can read back. */
 const ROW_LENGTH = 400_000;

@@ -3,7 +3,7 @@ import { createStore, delMany, getMany, keys, promisifyRequest } from 'idb-keyva
 
 import { KnownError } from '@/lib/errors';
 
-import type { KeyValueStore } from './keyValueTypes';
+import type { KeyValueStore } from './keyValue';
 
 const NAME = 'daily-organizer';
 const database = createStore(NAME, 'values');

@@ -1,6 +1,6 @@
 // The app's scheduler, wired to this device's notifications, alarms and storage.
 
-import { accessOf } from '@/data/lock/machine';
+import { accessOf } from '@/data/services/lock/machine';
 import { flushStore } from '@/data/storage/persistence';
 import { useStore } from '@/data/storage/store';
 import { lifecycle } from '@/lib/platform/lifecycle';

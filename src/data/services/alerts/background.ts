@@ -7,7 +7,7 @@ import { defineAlertTasks } from '@/lib/platform/notifier/tasks';
 
 import { refreshClock } from '../clock';
 import { reportFailure } from '../notices';
-import { noteTime } from '../premium/status';
+import { noteTime } from '../premium';
 import { scheduler, whenUnlocked } from './appScheduler';
 import { handleAlertEvent } from './events';
 

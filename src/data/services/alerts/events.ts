@@ -1,15 +1,15 @@
 // Acts on what the user did with an alert, whether a notification or the native module reports it.
 
 import { completeOccurrence } from '@/data/agenda/actions';
-import { findOpen, findPlan } from '@/data/alerts/alert';
+import { findOpen, findPlan } from '@/data/alerts/source';
 import { useStore } from '@/data/storage/store';
 import { MINUTE_MS } from '@/lib/dates/wallClock';
 import type { AlertEvent } from '@/lib/platform/notifier/notifier';
 import type { Subject, SystemAlarms, SystemEvent } from '@/lib/platform/notifier/systemAlarms';
 
 import { openWhenReady } from '../destination';
-import { changeAlertRecord, currentSource, finishSubject, snoozeSubject } from './record';
 import { dismiss, ring, snooze } from './ringing';
+import { changeAlertRecord, currentSource, finishSubject, snoozeSubject } from './state';
 
 const ANSWERS_KEPT = 50;
 

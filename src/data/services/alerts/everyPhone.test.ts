@@ -20,7 +20,7 @@ import {
 } from '@test/alertPhone';
 import { reminder } from '@test/records';
 
-import { changeAlertRecord, finishSubject, nextAlertAt } from './record';
+import { changeAlertRecord, finishSubject, nextAlertAt } from './state';
 
 const LOCKED = { lock: { enabled: true, showsDetails: false } };
 const atNine = (fields = {}) => reminder({ startAt: '2027-03-01T09:00', ...fields });

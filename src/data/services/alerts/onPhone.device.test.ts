@@ -34,7 +34,7 @@ async function startProcess({ hasScreen = true } = {}) {
   }
   return {
     state: useStore.getState,
-    status: require('./status').useAlertStatus.getState,
+    status: require('./state').useAlertStatus.getState,
     ringing: require('./ringing').useRinging.getState,
     ask: require('./permission').askForAlertPermission,
     runTask: require('expo-task-manager').runTask,
@@ -75,7 +75,7 @@ test('permission is asked at the first save, once, and never at launch', async (
 
 test('without permission, schedule resolves to null', async () => {
   phone.permission = 'denied';
-  const { createDeviceNotifier } = require('@/lib/platform/notifier/device');
+  const { createDeviceNotifier } = require('@/lib/platform/notifier');
   expect(await createDeviceNotifier(null).schedule({ id: 'a' }, new Date('2028-01-01'))).toBeNull();
 });
 

@@ -1,8 +1,8 @@
 // One pass brings the phone up to date with the store: answers in, plans out, and the tray tidied.
 
 import { openOn } from '@/data/agenda/occurrences';
-import { findPlan, notedOccurrence } from '@/data/alerts/alert';
-import { candidatesOf } from '@/data/alerts/coming';
+import { candidatesOf } from '@/data/alerts/candidates';
+import { findPlan, findReferred } from '@/data/alerts/source';
 import type { LateAlert, Snooze } from '@/data/device/records';
 import { inSlices } from '@/data/storage/slices';
 import { useStore } from '@/data/storage/store';
@@ -19,9 +19,14 @@ import type { SystemAlarms } from '@/lib/platform/notifier/systemAlarms';
 
 import { currentContext } from '../context';
 import { takeSystemEvents, type WhenUnlocked } from './events';
-import { changeAlertRecord, currentSource } from './record';
 import { endAnsweredRings } from './ringing';
-import { type AlertStatus, initialAlertStatus, type PhoneStatus } from './status';
+import {
+  type AlertStatus,
+  changeAlertRecord,
+  currentSource,
+  initialAlertStatus,
+  type PhoneStatus,
+} from './state';
 import { type Attempt, syncNotifications } from './syncNotifications';
 import { syncSystem } from './syncSystem';
 import { asksForAny, tidyTray } from './tray';
@@ -39,7 +44,7 @@ function dropWhatIsOver(): void {
   // A settled occurrence keeps what is noted of it, which Undo would need.
   const hasNewTime = (note: Snooze | LateAlert): boolean => {
     const plan = findPlan(source, note.planId);
-    return plan !== undefined && openOn(plan, note.slot) !== undefined && !notedOccurrence(plan, note);
+    return plan !== undefined && openOn(plan, note.slot) !== undefined && !findReferred(plan, note);
   };
   changeAlertRecord({
     snoozes: source.snoozes.filter((snooze) => Date.parse(snooze.until) > dayAgo && !hasNewTime(snooze)),

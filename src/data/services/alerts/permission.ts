@@ -1,6 +1,6 @@
 // Asks for the permissions that alerts need, and sends test alerts.
 
-import { TEST_SECONDS } from '@/data/alerts/ownItems';
+import { TEST_SECONDS } from '@/data/alerts/builtInItems';
 import type { TestAlert } from '@/data/device/records';
 import { changeSettings, useStore } from '@/data/storage/store';
 import { localPlannedAt } from '@/lib/dates/wallClock';
@@ -9,8 +9,7 @@ import { type AlarmPermission, systemAlarms } from '@/lib/platform/notifier/syst
 
 import { currentPlans } from '../context';
 import { scheduler } from './appScheduler';
-import { changeAlertRecord } from './record';
-import { type AlertHindrance, useAlertStatus } from './status';
+import { type AlertHindrance, changeAlertRecord, useAlertStatus } from './state';
 
 export type AlertPermission = 'notifications' | AlarmPermission;
 

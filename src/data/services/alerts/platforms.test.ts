@@ -1,8 +1,9 @@
 // What differs by platform: how the native module and iOS's repeating triggers are used.
 
+import bridge from '@modules/system-alarms/bridge.json';
+
 import { pausePlans } from '@/data/edits/actions';
 import { changeSettings, useStore } from '@/data/storage/store';
-import { createAndroidModule } from '@test/doubles/memorySystemAlarms';
 import {
   alarm,
   DAILY,
@@ -13,11 +14,11 @@ import {
   tick,
   timesOf,
 } from '@test/alertPhone';
+import { createAndroidModule } from '@test/doubles/memorySystemAlarms';
 import { reminder } from '@test/records';
 import { travelTo } from '@test/zones';
-import bridge from '@modules/system-alarms/bridge.json';
 
-import { useAlertStatus } from './status';
+import { useAlertStatus } from './state';
 import { SYSTEM_LIMITS } from './syncSystem';
 
 const NOW = '2027-03-01T06:00';

@@ -2,15 +2,15 @@
 
 import { create } from 'zustand';
 
-import { ringOf } from '@/data/alerts/coming';
 import { type Delivery, minuteOf } from '@/data/alerts/deliveries';
+import { ringOf } from '@/data/alerts/lookups';
 import type { OwnRing } from '@/data/device/records';
 import { useStore } from '@/data/storage/store';
 import { descending } from '@/lib/order';
 import { TOO_LATE_MS } from '@/lib/platform/notifier/notifier';
 import type { Subject } from '@/lib/platform/notifier/systemAlarms';
 
-import { changeAlertRecord, currentSource, finishSubject, snoozeEnd, snoozeSubject } from './record';
+import { changeAlertRecord, currentSource, finishSubject, snoozeEnd, snoozeSubject } from './state';
 
 export type Ring = Delivery;
 

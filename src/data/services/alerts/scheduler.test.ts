@@ -9,7 +9,7 @@ import { travelTo } from '@test/zones';
 
 import { snooze, subjectOf } from './ringing';
 import { RETRY_MS } from './scheduler';
-import { useAlertStatus } from './status';
+import { useAlertStatus } from './state';
 
 const launch = (now, reminders) => launchAlertPhone({ now, state: { reminders } });
 

@@ -11,9 +11,8 @@ import { currentContext, currentPlans } from '../context';
 import { reportFailure } from '../notices';
 import { handleAlertEvent, takeSystemEvents } from './events';
 import { type AlertAdapters, createPass, readPhone } from './pass';
-import { watchLateEntries } from './record';
 import { restartRing, resumeRinging, useRinging } from './ringing';
-import { useAlertStatus } from './status';
+import { useAlertStatus, watchLateEntries } from './state';
 
 /** A pass waits this long after a change, so that the screen answers first and a burst costs one pass. */
 export const SETTLE_MS = 300;

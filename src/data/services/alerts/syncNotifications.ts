@@ -17,8 +17,8 @@ import {
   TOO_LATE_MS,
 } from '@/lib/platform/notifier/notifier';
 
-import { changeAlertRecord } from './record';
 import { subjectOf, unansweredRings } from './ringing';
+import { changeAlertRecord } from './state';
 
 /** A phone refuses a time that has passed when the call arrives, so nothing is set for sooner. */
 const SOON_MS = 2000;

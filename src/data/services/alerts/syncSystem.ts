@@ -1,6 +1,6 @@
 // Hands the native module its plan: every item on Android, and the alarms on iOS.
 
-import type { AlertSource } from '@/data/alerts/alert';
+import { openAppItem } from '@/data/alerts/builtInItems';
 import {
   type AlertItem,
   alertMoment,
@@ -9,7 +9,7 @@ import {
   soonestItems,
 } from '@/data/alerts/item';
 import { alertMessages } from '@/data/alerts/messages';
-import { openAppItem } from '@/data/alerts/ownItems';
+import type { AlertSource } from '@/data/alerts/source';
 import { inSlices } from '@/data/storage/slices';
 import { toDayNumber } from '@/lib/dates/days';
 import { HOUR_MS, momentOf } from '@/lib/dates/wallClock';

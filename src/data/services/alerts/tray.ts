@@ -1,7 +1,7 @@
 // Removes delivered notifications whose occurrence was since done, skipped, deleted, moved or snoozed.
 
-import { type AlertSource, findOpen, findPlan, snoozeMinutesOf, snoozeOf } from '@/data/alerts/alert';
-import { DIGEST_ID, testIdOf } from '@/data/alerts/ownItems';
+import { DIGEST_ID, testIdOf } from '@/data/alerts/builtInItems';
+import { type AlertSource, findOpen, findPlan, snoozeMinutesOf, snoozeOf } from '@/data/alerts/source';
 import { useStore } from '@/data/storage/store';
 import { localDay, localPlannedAt, MINUTE_MS, plannedDay } from '@/lib/dates/wallClock';
 import type { DeliveredAlert, Notifier } from '@/lib/platform/notifier/notifier';

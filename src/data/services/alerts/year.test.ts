@@ -25,7 +25,7 @@ import { reminder } from '@test/records';
 import { travelTo, ZONES } from '@test/zones';
 
 import { RETRY_MS } from './scheduler';
-import { useAlertStatus } from './status';
+import { useAlertStatus } from './state';
 
 const TIMES = ['00:00', '02:15', '02:30', '07:00', '09:00', '13:45', '18:00', '23:30', undefined, undefined];
 const REPEATS = [

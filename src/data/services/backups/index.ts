@@ -1,8 +1,7 @@
 // The app's backups, wired to the device.
 import { askForAlertPermission } from '@/data/services/alerts/permission';
 import { currentPlans } from '@/data/services/context';
-import { mayHandleNotes } from '@/data/services/lock/privateNotes';
-import { confirmOwner } from '@/data/services/lock/prompt';
+import { confirmOwner, mayHandleNotes } from '@/data/services/lock/actions';
 import { reportFailure } from '@/data/services/notices';
 import { persistence } from '@/data/storage/persistence';
 import { offerToImport } from '@/data/transfer/service';

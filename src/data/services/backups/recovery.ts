@@ -1,7 +1,7 @@
 // The logic of the recovery screen: what can be read of damaged data, and who may see it.
 import { create } from 'zustand';
 
-import { confirmOwner } from '@/data/services/lock/prompt';
+import { confirmOwner } from '@/data/services/lock/actions';
 import { persistence } from '@/data/storage/persistence';
 import type { Salvage } from '@/data/storage/salvage';
 import { commit } from '@/data/storage/store';

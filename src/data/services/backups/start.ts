@@ -2,7 +2,6 @@
 import { collectionNames } from '@/data/registry';
 import { useClock } from '@/data/services/clock';
 import { reportFailure } from '@/data/services/notices';
-import { saveWhenAway } from '@/data/services/saveWhenAway';
 import { type State, useStore } from '@/data/storage/store';
 import { lifecycle } from '@/lib/platform/lifecycle';
 
@@ -39,7 +38,6 @@ export function startBackups(): () => void {
   const stops = [
     useStore.subscribe(noteFirstRecord),
     useStore.subscribe((state, before) => isFolderWaitingFor(state, before) && planUpkeep()),
-    saveWhenAway(),
     lifecycle.subscribe((presence) => presence === 'active' && planUpkeep()),
     useClock.subscribe((clock, before) => clock.today !== before.today && planUpkeep()),
     () => clearTimeout(timer),

@@ -1,11 +1,42 @@
-// What the user can do with the app lock, from Settings and from the lock screen.
+// Runs the system's face, fingerprint or passcode prompt.
 import type { LockPreferences } from '@/data/device/records';
-import { admits, isPrompting, isPromptStuck } from '@/data/lock/machine';
+import type { Records } from '@/data/registry';
+import { currentTexts } from '@/data/services/context';
+import { reportFailure } from '@/data/services/notices';
 import { commit, useStore } from '@/data/storage/store';
-import type { CheckFailure } from '@/lib/platform/ownerCheck';
+import { commonMessages } from '@/lib/i18n/common';
+import { biometrics } from '@/lib/platform/biometrics';
+import type { CheckFailure, CheckResult } from '@/lib/platform/ownerCheck';
 
-import { promptOwner, withdrawPrompt } from './prompt';
+import { admits, isPrompting, isPromptStuck } from './machine';
+import { promptMessages, type PromptReason } from './messages';
 import { readClocks, send, useLockSession } from './session';
+
+/** Shows the system's prompt, unless one is showing already, and tells the machine how it ended. */
+export async function promptOwner(reason: PromptReason): Promise<CheckResult> {
+  if (isPrompting(useLockSession.getState())) return 'interrupted';
+  const { appName, cancel } = currentTexts(commonMessages);
+  const { reasons, usePasscode } = currentTexts(promptMessages);
+
+  send({ type: 'promptStarted', at: readClocks() });
+  const result = await biometrics
+    .prompt({ appName, reason: reasons[reason], cancel, usePasscode })
+    .catch((error: unknown): CheckResult => {
+      reportFailure(error);
+      return 'unknown';
+    });
+  send({ type: 'promptEnded', result, at: readClocks() });
+  return result;
+}
+
+export function withdrawPrompt(): void {
+  if (isPrompting(useLockSession.getState())) biometrics.withdraw().catch(reportFailure);
+}
+
+/** Checks the owner once, whether or not the lock is on. A device with no screen lock passes. */
+export async function confirmOwner(): Promise<boolean> {
+  return admits(await promptOwner('confirm'));
+}
 
 function changePreferences(changes: Partial<LockPreferences>): void {
   commit({ lock: { ...useStore.getState().lock, ...changes } });
@@ -30,4 +61,21 @@ export function requestUnlock(): void {
   if (isPrompting(session) && !isPromptStuck(session, readClocks())) return;
   withdrawPrompt();
   send({ type: 'unlockRequested' });
+}
+
+export const showsPrivateNotes = (): boolean => useLockSession.getState().showsPrivateNotes === true;
+
+export const closePrivateNotes = (): void => send({ type: 'privateNotes', areShown: false });
+
+/** Asks for the check, unless it has passed since the app was last left. */
+export async function openPrivateNotes(): Promise<CheckResult> {
+  if (showsPrivateNotes()) return 'verified';
+  const result = await promptOwner('privateNotes');
+  if (admits(result)) send({ type: 'privateNotes', areShown: true });
+  return result;
+}
+
+/** Whether these notes may be exported, replaced or destroyed. If one is private, the owner is checked. */
+export async function mayHandleNotes(notes: Records['notes']): Promise<boolean> {
+  return !notes.some((note) => note.private) || admits(await openPrivateNotes());
 }

@@ -1,5 +1,8 @@
 import { create } from 'zustand';
 
+import { useStore } from '@/data/storage/store';
+import { lifecycle } from '@/lib/platform/lifecycle';
+
 import {
   type Access,
   accessOf,
@@ -8,9 +11,7 @@ import {
   type LockEvent,
   type LockState,
   type Reading,
-} from '@/data/lock/machine';
-import { useStore } from '@/data/storage/store';
-import { lifecycle } from '@/lib/platform/lifecycle';
+} from './machine';
 
 /** The machine's state. It is never stored, so every new process or JavaScript reload starts locked. */
 export const useLockSession = create<LockState>(() => launched(lifecycle.current()));

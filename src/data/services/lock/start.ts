@@ -1,13 +1,13 @@
 // Connects the lock's state machine to the device.
-import { type Access, launched, shouldPrompt } from '@/data/lock/machine';
 import { useRinging } from '@/data/services/alerts/ringing';
 import { dismissNotice, reportFailure } from '@/data/services/notices';
 import { useStore } from '@/data/storage/store';
-import { onIncomingLink } from '@/lib/platform/appEntry';
 import { lifecycle } from '@/lib/platform/lifecycle';
+import { onIncomingLink } from '@/lib/platform/links';
 import { privacyScreen } from '@/lib/platform/privacyScreen';
 
-import { promptOwner, withdrawPrompt } from './prompt';
+import { promptOwner, withdrawPrompt } from './actions';
+import { type Access, launched, shouldPrompt } from './machine';
 import { onAccessChange, readClocks, send, useLockSession } from './session';
 
 const restart = (): void => useLockSession.setState(launched(lifecycle.current()), true);

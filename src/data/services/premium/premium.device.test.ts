@@ -4,9 +4,7 @@ import { initialState, useStore } from '@/data/storage/store';
 import { freshAccount, simulatedBilling, simulatedStore } from '@/lib/platform/billing/simulatedBilling';
 import { setPresence } from '@test/presence';
 
-import { restorePurchases, subscribe } from './actions';
-import { startPremium } from './start';
-import { noteTime, STORE_TIME_LIMIT_MS, useStoreContact } from './status';
+import { noteTime, restorePurchases, startPremium, STORE_TIME_LIMIT_MS, subscribe, useStoreContact } from '.';
 
 const HOUR = 3_600_000;
 const DAY = 24 * HOUR;

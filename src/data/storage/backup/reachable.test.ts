@@ -1,8 +1,7 @@
 // Random days of real actions in every module, from the data of an earlier release on. Whatever state they reach must
 // be stored whole, and must come back from a backup exactly as it was.
-import { readFileSync } from 'node:fs';
-
 import fc from 'fast-check';
+import { readFileSync } from 'node:fs';
 
 import { completeOccurrence, reopenOccurrence, skipOccurrence } from '@/data/agenda/actions';
 import { deleteOccurrences, moveOccurrence, pausePlans } from '@/data/edits/actions';
@@ -13,11 +12,11 @@ import { addReminder, editReminder } from '@/data/modules/reminders/actions';
 import { draftSchema } from '@/data/modules/reminders/schema';
 import { addItems, clearChecked, toggleItem } from '@/data/modules/shopping/actions';
 import { collectionNames, collections } from '@/data/registry';
-import { snoozeSubject } from '@/data/services/alerts/record';
+import { snoozeSubject } from '@/data/services/alerts/state';
 import { currentContext } from '@/data/services/context';
-import { changeDefaultCurrency } from '@/data/services/currency';
 import { startHousekeeping } from '@/data/services/housekeeping';
 import { undoLast } from '@/data/services/notices';
+import { changeDefaultCurrency } from '@/data/settings/currency';
 import { addDays, NO_DATE } from '@/lib/dates/days';
 import { toPlannedAt } from '@/lib/dates/wallClock';
 import { problemsOf } from '@/lib/validation/check';

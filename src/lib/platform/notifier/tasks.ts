@@ -3,7 +3,7 @@ import * as Notifications from 'expo-notifications';
 import * as TaskManager from 'expo-task-manager';
 import { Platform } from 'react-native';
 
-import { eventOf } from './device';
+import { eventOf } from '.';
 import type { AlertEvent } from './notifier';
 
 const REFILL_TASK = 'refill-alerts';

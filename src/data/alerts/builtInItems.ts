@@ -13,9 +13,9 @@ import { memoEach } from '@/lib/memo';
 import type { AlertText, Track } from '@/lib/platform/notifier/systemAlarms';
 import { shorten } from '@/lib/text/cut';
 
-import type { AlertSource } from './alert';
 import type { AlertItem, AlertStyle, Candidate } from './item';
 import { alertMessages } from './messages';
+import type { AlertSource } from './source';
 
 export const DIGEST_ID = 'digest';
 export const TEST_SECONDS = 10;
@@ -26,7 +26,7 @@ const DIGEST_LENGTH = 300;
 
 export const testIdOf = ({ kind }: TestAlert): string => `test-${kind}`;
 
-function ownItem(id: string, title: string, { sound, snoozeMinutes }: AlertStyle): AlertItem {
+function builtInItem(id: string, title: string, { sound, snoozeMinutes }: AlertStyle): AlertItem {
   return {
     id,
     kind: 'reminder',
@@ -91,7 +91,7 @@ function* digestItem({ plans, style }: AlertSource, time: Time, today: Day): Wor
   }
   const everyLaterDay = [{ from: addDays(last, 1), everyDays: 1, except: [] }];
   const tracks = [...listed, noticeTrack({ title: t.digest, when: t.digestLater }, time, [], everyLaterDay)];
-  return { ...ownItem(DIGEST_ID, t.digest, style), tracks, isOptional: true };
+  return { ...builtInItem(DIGEST_ID, t.digest, style), tracks, isOptional: true };
 }
 
 export function testItem(test: TestAlert, style: AlertStyle): AlertItem {
@@ -99,7 +99,7 @@ export function testItem(test: TestAlert, style: AlertStyle): AlertItem {
   const title = alertMessages[style.locale.language].tests[kind];
   const when = formatTime(plannedTime(dueAt) ?? style.untimedAlertTime, style.locale);
   return {
-    ...ownItem(testIdOf(test), title, style),
+    ...builtInItem(testIdOf(test), title, style),
     ...(kind === 'alarm' && { kind, sound: 'alarm' }),
     snoozes: [{ title, when, occurrence: dueAt, until: at }],
   };
@@ -109,12 +109,12 @@ export function testItem(test: TestAlert, style: AlertStyle): AlertItem {
 export function openAppItem(at: Date, style: AlertStyle): AlertItem {
   const { reminders: title, openForMore: when } = alertMessages[style.locale.language];
   return {
-    ...ownItem('open-app', title, style),
+    ...builtInItem('open-app', title, style),
     tracks: [noticeTrack({ title, when }, localTime(at), [localDay(at)])],
   };
 }
 
-export function* ownCandidates(source: AlertSource, after: number): Work<Candidate[]> {
+export function* builtInCandidates(source: AlertSource, after: number): Work<Candidate[]> {
   const { tests, digestTime, style } = source;
   const items = tests.filter(({ at }) => at > after).map((test) => testItem(test, style));
   if (digestTime) items.push(yield* digestItem(source, digestTime, localDay(new Date(after))));

@@ -3,34 +3,18 @@
 import { openOn } from '@/data/agenda/occurrences';
 import type { Plan } from '@/data/agenda/plan';
 import type { Slot } from '@/data/schedule/schedule';
-import { atOnce, type Work } from '@/data/storage/slices';
+import { atOnce } from '@/data/storage/slices';
 import type { Subject } from '@/lib/platform/notifier/systemAlarms';
 
-import { type AlertSource, findOpen, snoozeOf } from './alert';
+import { testIdOf, testItem } from './builtInItems';
 import { planCandidates } from './candidates';
-import { type Delivery, nearestDeliveries } from './deliveries';
-import type { AlertItem, Candidate } from './item';
-import { ownCandidates, testIdOf, testItem } from './ownItems';
+import { type Delivery, firstDeliveries } from './deliveries';
+import type { AlertItem } from './item';
 import { itemOf, textAt } from './planItems';
+import { type AlertSource, findOpen, snoozeOf } from './source';
 
 /** A phone may deliver an alert a moment before its time. */
 const EARLY_MS = 2000;
-
-/** Everything that may alert after this moment. */
-export function* candidatesOf(source: AlertSource, after: number): Work<Candidate[]> {
-  const own = yield* ownCandidates(source, after);
-  return own.concat(yield* planCandidates(source, after));
-}
-
-function nearestOf(candidates: readonly Candidate[], now: number, count: number): Delivery[] {
-  const wanted = { now, after: now, minutes: count, canRepeat: false, accepts: () => true };
-  const { main, extras } = atOnce(nearestDeliveries(candidates, wanted));
-  return [...main, ...extras].sort((a, b) => a.at - b.at).slice(0, count);
-}
-
-/** The nearest alerts, one by one, however a phone would deliver them. */
-export const comingAlerts = (source: AlertSource, now: number, count: number): Delivery[] =>
-  nearestOf(atOnce(candidatesOf(source, now)), now, count);
 
 /** When a plan, or one of its occurrences, alerts next. Undefined means that it will not. */
 export function nextAlertOf(source: AlertSource, plan: Plan, now: Date, slot?: Slot): Date | undefined {
@@ -42,7 +26,7 @@ export function nextAlertOf(source: AlertSource, plan: Plan, now: Date, slot?: S
     slot === undefined
       ? atOnce(planCandidates(own, now.getTime()))
       : [{ earliest: 0, kind: plan.kind, list }];
-  const [next] = nearestOf(candidates, now.getTime(), 1);
+  const [next] = firstDeliveries(candidates, now.getTime(), 1);
   return next && new Date(next.at);
 }
 

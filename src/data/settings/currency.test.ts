@@ -1,7 +1,7 @@
-import { defaultSettings } from '@/data/settings/defaults';
 import { startWith, stored } from '@test/organizer';
 
 import { changeDefaultCurrency } from './currency';
+import { defaultSettings } from './defaults';
 
 test('records that name no currency keep the one they were shown in', () => {
   const debt = {

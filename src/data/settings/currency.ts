@@ -1,7 +1,6 @@
+import { currentContext } from '@/data/services/context';
 import { commit, useStore } from '@/data/storage/store';
 import type { Currency } from '@/lib/money/currencies';
-
-import { currentContext } from './context';
 
 function pinned<Item extends { currency?: Currency }>(
   items: readonly Item[],

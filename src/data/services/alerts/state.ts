@@ -1,19 +1,22 @@
 // The alerts' view of the store, and their changes to it.
 
+import { create } from 'zustand';
+
 import { refreshed, settled } from '@/data/agenda/actions';
 import type { Plan } from '@/data/agenda/plan';
-import { type AlertSource, findOpen, findPlan, noteOf, snoozeMinutesOf } from '@/data/alerts/alert';
-import { nextAlertOf } from '@/data/alerts/coming';
+import { testIdOf } from '@/data/alerts/builtInItems';
 import { lateAlertsOf } from '@/data/alerts/lateAlerts';
-import { testIdOf } from '@/data/alerts/ownItems';
+import { nextAlertOf } from '@/data/alerts/lookups';
+import { type AlertSource, findOpen, findPlan, noteOf, snoozeMinutesOf } from '@/data/alerts/source';
 import type { AlertRecord, LateAlert } from '@/data/device/records';
 import type { Slot } from '@/data/schedule/schedule';
 import { inSlices, type Work } from '@/data/storage/slices';
 import { commit, type State, useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
-import { localDay, MINUTE_MS } from '@/lib/dates/wallClock';
+import { type Instant, localDay, MINUTE_MS } from '@/lib/dates/wallClock';
 import { changedStretch } from '@/lib/groups';
-import type { Subject } from '@/lib/platform/notifier/systemAlarms';
+import type { NotificationHindrance, PermissionState } from '@/lib/platform/notifier/notifier';
+import type { AlarmPermissions, Hindrance, Subject } from '@/lib/platform/notifier/systemAlarms';
 
 import { useClock } from '../clock';
 import { currentContext, currentPlans } from '../context';
@@ -135,3 +138,34 @@ export function watchLateEntries(): () => void {
   const stops = [useStore.subscribe(onCommit), useClock.subscribe(look), () => clearTimeout(afterTick)];
   return () => stops.forEach((stop) => stop());
 }
+
+export type AlertHindrance = Hindrance | NotificationHindrance;
+
+export interface PhoneStatus {
+  /** Absent until it has been read. */
+  permission?: PermissionState;
+  alarmPermissions: AlarmPermissions;
+  hindrances: readonly AlertHindrance[];
+}
+
+export interface AlertStatus extends PhoneStatus {
+  notificationCount: number;
+  /** The items that the native module holds, each with all its coming alerts. */
+  systemAlarmCount: number;
+  systemReminderCount: number;
+  /** When the scheduled alerts run out, if more wait beyond them. */
+  scheduledUntil?: Instant;
+  /** Why the latest pass left something undone. */
+  failure?: string;
+}
+
+export const initialAlertStatus: AlertStatus = {
+  alarmPermissions: {},
+  hindrances: [],
+  notificationCount: 0,
+  systemAlarmCount: 0,
+  systemReminderCount: 0,
+};
+
+/** What the latest pass of the scheduler found. */
+export const useAlertStatus = create<AlertStatus>(() => initialAlertStatus);

@@ -1,4 +1,4 @@
-import type * as device from './backKey';
+import type * as device from './leaving';
 
 const listeners: (() => void)[] = [];
 
@@ -11,4 +11,13 @@ export const interceptBackKey: typeof device.interceptBackKey = (listener) => {
   document.addEventListener('keyup', onKeyUp);
   listeners.push(listener);
   return () => void listeners.splice(listeners.indexOf(listener), 1);
+};
+
+/** A page cannot close itself. */
+export const leaveApp: typeof device.leaveApp = () => undefined;
+
+export const warnBeforeUnload: typeof device.warnBeforeUnload = () => {
+  const warn = (event: Event): void => event.preventDefault();
+  window.addEventListener('beforeunload', warn);
+  return () => window.removeEventListener('beforeunload', warn);
 };

@@ -2,11 +2,22 @@
 import { create } from 'zustand';
 
 import type { PremiumRecord } from '@/data/device/records';
-import { answered, asked, isCheckDue, unanswered } from '@/data/premium/rules';
+import { reportFailure } from '@/data/services/notices';
 import { commit, useStore } from '@/data/storage/store';
 import { withTimeLimit } from '@/lib/async';
-import { type Billing, type BillingProblem, problemOf, type Status } from '@/lib/platform/billing/billing';
-import { isOffline } from '@/lib/platform/connectivity';
+import { billing as deviceBilling } from '@/lib/platform/billing';
+import {
+  type Billing,
+  BillingError,
+  type BillingProblem,
+  type Offer,
+  problemOf,
+  type Status,
+} from '@/lib/platform/billing/billing';
+import { isOffline, onReconnect } from '@/lib/platform/connectivity';
+import { lifecycle } from '@/lib/platform/lifecycle';
+
+import { answered, asked, isCheckDue, unanswered } from './rules';
 
 export const STORE_TIME_LIMIT_MS = 15_000;
 
@@ -81,4 +92,53 @@ export async function catchUpWithStore(billing: Billing): Promise<void> {
   const now = new Date();
   if (isRetry || hasFinished || isCheckDue(current(), now)) await checkStatus(billing);
   else if (checksInFlight === 0) keep(unanswered(current(), now));
+}
+
+export type StoreOutcome = 'active' | 'pending' | 'nothingFound' | BillingProblem;
+
+async function whenOnline<Result>(call: () => Promise<Result>): Promise<Result> {
+  if (await isOffline()) throw new BillingError('offline');
+  return call();
+}
+
+async function transact(billing: Billing, call: () => Promise<Status>): Promise<StoreOutcome> {
+  try {
+    const status = await whenOnline(call);
+    adoptStatus(status);
+    await finishPurchases(billing);
+    if (status.active) return 'active';
+    return status.pending ? 'pending' : 'nothingFound';
+  } catch (error) {
+    return problemOf(error);
+  }
+}
+
+export const loadOffer = (billing: Billing): Promise<Offer | BillingProblem> =>
+  whenOnline(() => withTimeLimit(billing.getOffer(), STORE_TIME_LIMIT_MS)).catch(problemOf);
+
+export const subscribe = (billing: Billing): Promise<StoreOutcome> =>
+  transact(billing, () => billing.purchase());
+
+export const restorePurchases = (billing: Billing): Promise<StoreOutcome> =>
+  transact(billing, () => billing.restore());
+
+/** Nothing waits for the store: screens show the stored status until it answers. */
+export function startPremium(billing = deviceBilling): () => void {
+  if (!billing) return () => undefined;
+  const catchUp = (): void => void catchUpWithStore(billing).catch(reportFailure);
+  const stops = [
+    lifecycle.subscribe((presence) => (presence === 'active' ? catchUp() : noteTime())),
+    onReconnect(() => {
+      useStoreContact.setState({ problem: undefined });
+      catchUp();
+    }),
+    billing.onChange(
+      () => void Promise.all([checkStatus(billing), finishPurchases(billing)]).catch(reportFailure),
+    ),
+  ];
+  catchUp();
+  return () => {
+    stops.forEach((stop) => stop());
+    useStoreContact.setState({}, true);
+  };
 }

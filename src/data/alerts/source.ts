@@ -37,7 +37,7 @@ export const snoozeOf = (occurrence: Occurrence, snoozes: readonly Snooze[]): Sn
   findNote(occurrence, snoozes);
 
 /** The occurrence that a snooze or late alert is about, if it is still open and due when it was. */
-export function notedOccurrence(plan: Plan, { slot, dueAt }: Note): Occurrence | undefined {
+export function findReferred(plan: Plan, { slot, dueAt }: Note): Occurrence | undefined {
   const occurrence = openOn(plan, slot);
   return occurrence && dueAtOf(occurrence) === dueAt ? occurrence : undefined;
 }

@@ -5,7 +5,7 @@ import { keyValueStore } from '@/lib/platform/keyValue';
 import { setPresence } from '@test/presence';
 import { notesOf } from '@test/storage';
 
-import { startBackups } from './backups/start';
+import { startServices } from './start';
 
 // No timer ever fires, as on a phone once the app has been left.
 jest.useFakeTimers({ doNotFake: ['setImmediate'] });
@@ -18,7 +18,7 @@ async function storedNotes() {
 let stop;
 beforeEach(async () => {
   await whenLoaded();
-  stop = startBackups();
+  stop = startServices();
 });
 afterEach(() => stop());
 

@@ -1,7 +1,7 @@
 import { phone } from 'expo-notifications';
 import { Platform } from 'react-native';
 
-import { createDeviceNotifier } from './device';
+import { createDeviceNotifier } from '.';
 
 const alert = {
   kind: 'reminder',

@@ -1,4 +1,0 @@
-import type * as device from './deviceStore';
-
-/** A browser has no app store. */
-export const deviceStore: typeof device.deviceStore = () => undefined;

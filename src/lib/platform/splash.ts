@@ -1,1 +1,0 @@
-export { hide as hideSplash, preventAutoHideAsync as holdSplash } from 'expo-splash-screen';
