@@ -26,40 +26,6 @@ export function sortedBy<Item>(items: readonly Item[], keyOf: (item: Item) => st
   return [...groups.keys()].sort().flatMap((key) => groups.get(key) ?? []);
 }
 
-/**
- * Makes a lookup of one key's items in successive versions of an immutable list. Only the keys that a change
- * touched are grouped again. An unchanged group is the same array as before, so whatever was cached for it
- * stays valid.
- */
-export function steadyGrouping<Item>(
-  keyOf: (item: Item) => string,
-): (items: readonly Item[], key: string) => readonly Item[] | undefined {
-  let grouped: readonly Item[] = [];
-  let groups = new Map<string, Item[]>();
-  const regroup = (items: readonly Item[]): void => {
-    const { removed, added } = changedStretch(grouped, items);
-    const touched = new Set(removed.concat(added).map(keyOf));
-    const fresh = groupBy(
-      items.filter((item) => touched.has(keyOf(item))),
-      keyOf,
-    );
-    for (const key of touched) {
-      const [earlier, group] = [groups.get(key), fresh.get(key)];
-      if (!group) groups.delete(key);
-      else if (earlier?.length !== group.length || earlier.some((item, i) => item !== group[i]))
-        groups.set(key, group);
-    }
-  };
-  return (items, key) => {
-    if (items !== grouped) {
-      if (groups.size === 0) groups = groupBy(items, keyOf);
-      else regroup(items);
-      grouped = items;
-    }
-    return groups.get(key);
-  };
-}
-
 /** Each part begins with the item nearest to today. One that has begun and not ended is upcoming. */
 export function aroundToday<Item>(
   items: readonly Item[],
@@ -71,24 +37,9 @@ export function aroundToday<Item>(
   return { upcoming, past: past.reverse() };
 }
 
-/**
- * Makes a filter for successive versions of one immutable list. While the key stays the same, it tests only
- * the items that have changed. `testFor` gives the test for a key, and that must depend on nothing else.
- */
-export function steadyFilter<Item, Key>(
-  testFor: (key: Key) => (item: Item) => boolean,
-): (items: readonly Item[], key: Key) => readonly Item[] {
-  let last: { items: readonly Item[]; key: Key; passed: readonly Item[] } | undefined;
-  return (items, key) => {
-    if (!last || last.key !== key) last = { items, key, passed: items.filter(testFor(key)) };
-    else if (last.items !== items) {
-      const { added } = changedStretch(last.items, items);
-      const passing = new Set(last.passed.concat(added.filter(testFor(key))));
-      last = { items, key, passed: items.filter((item) => passing.has(item)) };
-    }
-    return last.passed;
-  };
-}
+/** Whether two lists hold the very same items in the same order. */
+export const isSameList = <Item>(a: readonly Item[], b: readonly Item[]): boolean =>
+  a.length === b.length && a.every((item, index) => item === b[index]);
 
 interface Change<Item> {
   /** Where the two lists first differ. */
@@ -100,7 +51,7 @@ interface Change<Item> {
 /** The stretch in which two versions of an immutable list differ, compared by identity. */
 export function changedStretch<Item>(before: readonly Item[], after: readonly Item[]): Change<Item> {
   const shared = Math.min(before.length, after.length);
-  let head = 0;
+  let head = before === after ? shared : 0;
   while (head < shared && before[head] === after[head]) head++;
   let tail = 0;
   while (tail < shared - head && before[before.length - 1 - tail] === after[after.length - 1 - tail]) tail++;

@@ -1,4 +1,5 @@
 // Small caches that compare their inputs by identity. "Caches" in docs/architecture.md says when to use one.
+import { changedStretch, isSameList } from './groups';
 
 /** Remembers the last result, and computes again only when one of the `inputs` changes identity. */
 export function memoLast<Args extends unknown[], Result>(
@@ -8,7 +9,7 @@ export function memoLast<Args extends unknown[], Result>(
   let last: { inputs: unknown[]; result: Result } | undefined;
   return (...args) => {
     const current = inputs(...args);
-    if (!last || current.some((input, i) => input !== last?.inputs[i])) {
+    if (!last || !isSameList(current, last.inputs)) {
       last = { inputs: current, result: compute(...args) };
     }
     return last.result;
@@ -39,5 +40,20 @@ export function memoByKey<Key, Result extends NonNullable<unknown>>(
     let result = known.get(key);
     if (result === undefined) known.set(key, (result = compute(key)));
     return result;
+  };
+}
+
+/** Maps successive versions of one immutable list, and computes only for the stretch of it that has changed. */
+export function memoMap<Item, Result>(
+  compute: (item: Item) => Result,
+): (items: readonly Item[]) => readonly Result[] {
+  let last: { items: readonly Item[]; results: readonly Result[] } = { items: [], results: [] };
+  return (items) => {
+    if (items !== last.items) {
+      const { index, removed, added } = changedStretch(last.items, items);
+      const [head, tail] = [last.results.slice(0, index), last.results.slice(index + removed.length)];
+      last = { items, results: head.concat(added.map(compute), tail) };
+    }
+    return last.results;
   };
 }

@@ -1,5 +1,4 @@
 // What the calendar shows: the occurrences of some days, and how full each day of a month is.
-import type { OutcomePage } from '@/data/schedule/outcomes';
 import {
   addDays,
   type Day,
@@ -8,14 +7,13 @@ import {
   firstDayOf,
   lastDayOf,
   type Month,
-  monthOf,
   NO_DATE,
 } from '@/lib/dates/days';
 import { plannedDay } from '@/lib/dates/wallClock';
-import { steadyFilter } from '@/lib/groups';
 import { isDaily } from '@/lib/recurrence/rule';
 
-import { isElsewhere, openBetween, settledBetween } from './occurrences';
+import { plansBetween } from './narrowing';
+import { openBetween, settledBetween } from './occurrences';
 import type { Occurrence, Plan } from './plan';
 import { byTimeThenFlag } from './todayRows';
 
@@ -37,18 +35,10 @@ export function isLongEvent({ type, schedule }: Plan): boolean {
 export const isRoutine = ({ plan, repeat }: Occurrence): boolean =>
   plan.type.collection !== undefined && isDaily(repeat) && !isLongEvent(plan);
 
-/** Leaves out the plans, usually most, that have neither a date nor an outcome in the month. */
-const plansOfMonth = steadyFilter((month: Month) => {
-  const [first, last] = [firstDayOf(month), lastDayOf(month)];
-  const isOfMonth = (page: OutcomePage): boolean => page.month === month;
-  return (plan: Plan) => !isElsewhere(plan, first, last) || plan.log.pages.some(isOfMonth);
-});
-
 function unsortedBetween(plans: readonly Plan[], from: Day, to: Day): Occurrence[] {
   const last = earlierDay(to, addDays(NO_DATE, -1));
-  const month = monthOf(from);
   const found: Occurrence[] = [];
-  for (const plan of month === monthOf(last) ? plansOfMonth(plans, month) : plans) {
+  for (const plan of plansBetween(plans, from, last)) {
     for (const occurrence of openBetween(plan, from, last)) found.push(occurrence);
     for (const occurrence of settledBetween(plan, from, last)) found.push(occurrence);
   }

@@ -127,12 +127,16 @@ function showsBetween(
   return !restsAt(schedule, toPlannedAt(dueDay, time));
 }
 
-/** Most plans are one date that lies elsewhere. This spares them all other work. */
-export function isElsewhere({ schedule: { periods }, log }: Plan, from: Day, to: Day): boolean {
+/** The date of a plan that has never repeated or been moved. */
+export function onlyDateOf({ schedule: { periods }, log }: Plan): PlannedAt | undefined {
   const { repeat, startAt } = periods[0] as Period;
-  return (
-    periods.length === 1 && !repeat && log.moves.length === 0 && (startAt < from || plannedDay(startAt) > to)
-  );
+  return periods.length === 1 && !repeat && log.moves.length === 0 ? startAt : undefined;
+}
+
+/** Whether the plan is a single date outside these days. Most are, and this spares them all other work. */
+export function isElsewhere(plan: Plan, from: Day, to: Day): boolean {
+  const date = onlyDateOf(plan);
+  return date !== undefined && (date < from || plannedDay(date) > to);
 }
 
 /** The plan's first `limit` occurrences due from `from` to `to` that are neither done nor skipped. */

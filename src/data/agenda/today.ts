@@ -1,22 +1,13 @@
 // The occurrences that belong on today's list. `todayRows.ts` turns them into rows, by the minute.
-import { isSettled } from '@/data/schedule/log';
 import { outcomesIn } from '@/data/schedule/outcomes';
-import { lastPeriod } from '@/data/schedule/schedule';
-import { addDays, type Day, FIRST_DAY, LAST_DAY } from '@/lib/dates/days';
+import { addDays, type Day } from '@/lib/dates/days';
 import { type Instant, momentOf, type Time, toPlannedAt } from '@/lib/dates/wallClock';
-import { steadyFilter } from '@/lib/groups';
 import { memoEach, memoLast } from '@/lib/memo';
 
 import { isMissedDose } from './doses';
 import { type AgendaItem, isOwed, overdueItems } from './missed';
-import {
-  byDueTime,
-  isElsewhere,
-  isInHistory,
-  occurrenceOn,
-  openBetween,
-  settledBetween,
-} from './occurrences';
+import { plansOfToday } from './narrowing';
+import { byDueTime, isInHistory, occurrenceOn, openBetween, settledBetween } from './occurrences';
 import type { Occurrence, Plan } from './plan';
 
 export interface TodayAgenda {
@@ -58,20 +49,10 @@ const shareOf = memoEach((plan: Plan, span: DaySpan) => ({
   settled: settledOn(plan, span),
 }));
 
-/** Most plans are far ahead, or single dates that are long done. This spares them the cache. */
-function isOutOfSight(plan: Plan, { day, begins }: DaySpan): boolean {
-  const { schedule, log } = plan;
-  if (log.pages.length === 0) return isElsewhere(plan, FIRST_DAY, day);
-  const isDone = isElsewhere(plan, day, LAST_DAY) && isSettled(log, lastPeriod(schedule).startAt);
-  return isDone && log.pages.every(({ lastAt }) => lastAt < begins);
-}
-
-const plansInSight = steadyFilter((span: DaySpan) => (plan: Plan) => !isOutOfSight(plan, span));
-
 export function todayAgenda(plans: readonly Plan[], today: Day): TodayAgenda {
   const span = spanOf(today);
   const [overdue, open, settled]: [AgendaItem[], Occurrence[], Occurrence[]] = [[], [], []];
-  for (const plan of plansInSight(plans, span)) {
+  for (const plan of plansOfToday(plans, today, span.begins)) {
     const share = shareOf(plan, span);
     for (const item of share.overdue) overdue.push(item);
     for (const occurrence of share.open) open.push(occurrence);

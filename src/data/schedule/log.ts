@@ -1,8 +1,7 @@
 // What became of single occurrences: the exceptions made for them, and their outcomes. Both are looked
 // up by record and slot, in the same way for every module.
 import type { PlannedAt } from '@/lib/dates/wallClock';
-import { steadyGrouping } from '@/lib/groups';
-import { memoEach } from '@/lib/memo';
+import { changedStretch, groupBy, isSameList } from '@/lib/groups';
 import { ascending } from '@/lib/order';
 
 import { type Outcome, type OutcomePage, outcomesIn, settles } from './outcomes';
@@ -44,6 +43,7 @@ const NOTHING: readonly never[] = [];
 
 export const EMPTY_LOG: Log = { exceptions: new Map(), moves: NOTHING, pages: NOTHING };
 
+const bySlot = ascending<Exception>(({ slot }) => slot);
 const byMonth = ascending<OutcomePage>(({ month }) => month);
 
 export function logFrom(exceptions: readonly Exception[], stored: readonly OutcomePage[]): Log {
@@ -56,19 +56,50 @@ export function logFrom(exceptions: readonly Exception[], stored: readonly Outco
   };
 }
 
-const exceptionsByRecord = steadyGrouping<Exception>(({ recordId }) => recordId);
-const pagesByRecord = steadyGrouping<OutcomePage>(({ recordId }) => recordId);
-const logByPages = memoEach((pages: readonly OutcomePage[], own: readonly Exception[]) =>
-  logFrom(own, pages),
-);
-const logByExceptions = memoEach((own: readonly Exception[]) => logFrom(own, NOTHING));
+const recordIdOf = ({ recordId }: Exception | OutcomePage): string => recordId;
 
-/** A record's log. It keeps its identity while other records change, so their ticks leave its plan cached. */
-export function logOf({ exceptions, outcomes }: LogRecords, recordId: string): Log {
-  const own = exceptionsByRecord(exceptions, recordId);
-  const pages = pagesByRecord(outcomes, recordId);
-  if (pages) return logByPages(pages, own ?? NOTHING);
-  return own ? logByExceptions(own) : EMPTY_LOG;
+/** How a collection changed: the records that it concerns, and a function that updates one record's items. */
+function changeOf<Item extends Exception | OutcomePage>(
+  before: readonly Item[],
+  after: readonly Item[],
+): { recordIds: string[]; apply(items: readonly Item[], recordId: string): Item[] } {
+  const { removed, added } = changedStretch(before, after);
+  const [gone, addedTo] = [new Set(removed), groupBy(added, recordIdOf)];
+  return {
+    recordIds: removed.map(recordIdOf).concat([...addedTo.keys()]),
+    apply: (items, recordId) => items.filter((item) => !gone.has(item)).concat(addedTo.get(recordId) ?? []),
+  };
+}
+
+const isSameLog = (a: Log, b: Log): boolean =>
+  isSameList(a.pages, b.pages) && isSameList([...a.exceptions.values()], [...b.exceptions.values()]);
+
+/** The logs of the collections last asked about. Any other version is reached by applying the difference. */
+const cache = {
+  records: { exceptions: NOTHING, outcomes: NOTHING } as LogRecords,
+  logs: new Map<string, Log>(),
+};
+
+function updateCache({ exceptions, outcomes }: LogRecords): void {
+  const ofExceptions = changeOf(cache.records.exceptions, exceptions);
+  const ofPages = changeOf(cache.records.outcomes, outcomes);
+  for (const id of new Set(ofExceptions.recordIds.concat(ofPages.recordIds))) {
+    const before = cache.logs.get(id) ?? EMPTY_LOG;
+    const after = logFrom(
+      ofExceptions.apply([...before.exceptions.values()], id).sort(bySlot),
+      ofPages.apply(before.pages, id),
+    );
+    if (after === EMPTY_LOG) cache.logs.delete(id);
+    else if (!isSameLog(before, after)) cache.logs.set(id, after);
+  }
+  cache.records = { exceptions, outcomes };
+}
+
+/** A record's log. It stays the same object while other records change, so their ticks leave its plan cached. */
+export function logOf(records: LogRecords, recordId: string): Log {
+  if (records.exceptions !== cache.records.exceptions || records.outcomes !== cache.records.outcomes)
+    updateCache(records);
+  return cache.logs.get(recordId) ?? EMPTY_LOG;
 }
 
 /** A binary search: finding a bill's unpaid dates asks for every month that it has had. */
