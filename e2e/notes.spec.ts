@@ -116,7 +116,7 @@ test('notes are grouped by last edit, and only an edit reorders them', async ({ 
   await expect(page.getByTestId('note-row')).toContainText(['Wifi', 'Old', 'Recent']);
 });
 
-test('select-all and a slip is undone', async ({ page }) => {
+test('typing over the whole text by mistake can be undone', async ({ page }) => {
   await listOf(page, [note('Recipe', { body: 'Years of work' })]);
   await row(page, 'Recipe').click();
   await page.getByTestId('note-body').press('ControlOrMeta+a');

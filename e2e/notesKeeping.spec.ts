@@ -79,7 +79,7 @@ test('several notes are labelled, filtered, archived and deleted at once', async
   await expect(page.getByTestId('note-row')).toHaveText([/^Lease/]);
 });
 
-test('a private note closes on leaving the app, and opens with a word of warning once nothing can check', async ({
+test('a private note locks on leaving the app, and opens with a warning on a device with no screen lock', async ({
   page,
 }) => {
   const sensor = await addSensor(page);

@@ -74,7 +74,9 @@ test('a hit opens a long note at its match, and steps to the next', async ({ pag
   await expect(page.getByRole('checkbox', { name: 'Ayşe’nin kitabı' })).toBeInViewport();
 });
 
-test('a reminder is ticked among its namesakes, and its note then shows it done', async ({ page }) => {
+test('one of several reminders with the same title is ticked in the results, and its note shows it done', async ({
+  page,
+}) => {
   const call = (startAt: string, fields = {}) => reminder({ title: 'Call Ali', startAt, ...fields });
   const reminders = [call('2027-03-01'), call('2027-01-06', { sourceModule: 'notes', sourceId: 'Lease' })];
   await restore(page, backupOf({ reminders, notes: [note('Lease', { body: 'Call Ali' })] }));

@@ -66,7 +66,9 @@ test('a two-digit or a future year is refused with its cause', async ({ page }) 
   await expect(page.getByText('Enter 2027 or an earlier year.', { exact: true })).toBeVisible();
 });
 
-test('packing outlives a restart without Save, and a moved trip keeps its length', async ({ page }) => {
+test('a packing list’s ticks survive a restart without Save, and a moved trip keeps its length', async ({
+  page,
+}) => {
   const items = ['Tickets', 'Hat', 'Charger', 'Map', 'Socks', 'Towel', 'Book'];
   await page.goto('/special-days?tab=trips');
   await page.getByTestId('add').click();

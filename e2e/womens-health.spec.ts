@@ -34,14 +34,14 @@ test('a period that is already logged is refused, with the reason', async ({ pag
   await expect(page.getByTestId('period-row')).toHaveCount(2);
 });
 
-test('the undo line tells nothing', async ({ page }) => {
+test('the notice after a delete names no date', async ({ page }) => {
   await addRecord(page, { note: 'Cramps' });
   await page.getByTestId('period-row').click();
   await deleteRecord(page);
   await expect(page.getByTestId('undo-bar')).toHaveText('Deleted: EntryUndo');
 });
 
-test('a second day extends the period, a far day is refused, and a passed prediction says so', async ({
+test('logging the next day extends the period, a date months ahead is refused, and a late period is pointed out', async ({
   page,
 }) => {
   await addRecord(page, { startDate: '2026-10-01' });

@@ -27,7 +27,7 @@ function BillFields({ form, occurrence }: { form: Form<BillDraft>; occurrence?: 
   const t = useTexts(financeMessages);
   const { amount } = useTexts(moneyMessages);
   const { amountVaries, paidOn, repeat } = form.values;
-  // The rule is changed from an unpaid date, while there is one.
+  // A paid date hides Repeat while the bill has an unpaid date, because the rule is changed from there.
   const showsRule = !occurrence?.outcome || !nextOpen(occurrence.plan, occurrence.dueDay);
   return (
     <>

@@ -1,3 +1,4 @@
+// One date of one bill in the list, with "Mark paid" or "Mark unpaid".
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -13,8 +14,7 @@ import { reopenOccurrence } from '@/data/agenda/actions';
 import { describeSchedule } from '@/data/agenda/describe';
 import { agendaMessages } from '@/data/agenda/messages';
 import type { Occurrence } from '@/data/agenda/plan';
-import { paidDayOf } from '@/data/modules/finance/bills';
-import { billEditor } from '@/data/modules/finance/links';
+import { billEditor, paidDayOf } from '@/data/modules/finance/bills';
 import { financeMessages } from '@/data/modules/finance/messages';
 import { reportFailure } from '@/data/services/notices';
 import { formatRelativeDay } from '@/lib/dates/format';
@@ -92,6 +92,6 @@ const useStyles = themedStyles(({ isCramped }) => ({
   line: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.md },
   texts: { flexGrow: 1, flexBasis: isCramped ? '100%' : '50%' },
   end: { maxWidth: '100%', alignItems: 'flex-end', marginLeft: 'auto', paddingTop: isCramped ? 0 : space.md },
-  // The action's target is taller than its text, so the amount may sit in its upper margin.
+  // The button's tap area is taller than its text, so the amount can overlap the top of it.
   amount: { maxWidth: '100%', marginBottom: -space.sm, textAlign: 'right', fontVariant: ['tabular-nums'] },
 }));

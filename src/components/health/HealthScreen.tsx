@@ -17,9 +17,8 @@ import { type Occurrence, type Plan, planById } from '@/data/agenda/plan';
 import { upcoming } from '@/data/edits/actions';
 import { currentOccurrence } from '@/data/edits/draft';
 import { healthModule } from '@/data/modules/health';
-import { appointmentEditor } from '@/data/modules/health/appointments';
-import { doseTimes, medicationEditor } from '@/data/modules/health/doses';
-import { appointmentsAround, isInUse, medicationsByUse } from '@/data/modules/health/lists';
+import { appointmentEditor, appointmentsAround } from '@/data/modules/health/appointments';
+import { doseTimes, isInUse, medicationEditor, medicationsByUse } from '@/data/modules/health/medications';
 import { healthMessages } from '@/data/modules/health/messages';
 import type { Appointment, Medication } from '@/data/modules/health/schema';
 import { firstSlot, isOff } from '@/data/schedule/schedule';
@@ -33,7 +32,7 @@ import { caption } from '@/lib/i18n/messages';
 const TABS = ['medications', 'appointments'] as const;
 
 /** The dose that a medication's menu is about: one that is late, or else the next. */
-function doseAtHand(plan: Plan, now: PlannedAt): Occurrence {
+function currentDose(plan: Plan, now: PlannedAt): Occurrence {
   const today = plannedDay(now);
   const late = openBetween(plan, addDays(today, -1), today).find((dose) => isMissedDose(dose, now));
   return late ?? upcoming(plan, now) ?? currentOccurrence(plan, today);
@@ -62,7 +61,7 @@ function MedicationRow({ medication }: { medication: Medication }): ReactNode {
         !isStopped && schedule.end && t.until(formatRelativeDay(plannedDay(schedule.end), today, locale)),
       )}
       faded={isStopped}
-      trailing={plan && <MenuButton item={doseAtHand(plan, now)} testID="medication-more" />}
+      trailing={plan && <MenuButton item={currentDose(plan, now)} testID="medication-more" />}
       onPress={() => router.push(medicationEditor(id))}
       testID="medication-row"
     />

@@ -1,3 +1,4 @@
+// The editor of a medication: its dose, its times of day, and for how long it is taken.
 import CalendarOff from 'lucide-react-native/icons/calendar-off';
 import Pill from 'lucide-react-native/icons/pill';
 import Timer from 'lucide-react-native/icons/timer';
@@ -17,7 +18,7 @@ import { EndField } from '@/components/schedule/timingFields';
 import { Chip, ChipRow } from '@/components/ui/Chip';
 import { medicationLabel } from '@/data/modules/health';
 import { addMedication, editMedication, medicationDraftParts } from '@/data/modules/health/actions';
-import { courseOf, doseTimesOf } from '@/data/modules/health/doses';
+import { courseOf, doseTimesOf } from '@/data/modules/health/medications';
 import { healthMessages } from '@/data/modules/health/messages';
 import { type MedicationDraft, medicationDraftSchema } from '@/data/modules/health/schema';
 import { useClock } from '@/data/services/clock';
@@ -140,7 +141,7 @@ function Duration({ form }: FormProps): ReactNode {
   );
 }
 
-/** Reads a course back: how many doses, from when until when. */
+/** Sums up a course before it is saved: how many doses, and when the first and the last are. */
 function CourseHint({ form: { values } }: FormProps): ReactNode {
   const t = useTexts(healthMessages);
   const { today, locale } = useModuleContext();

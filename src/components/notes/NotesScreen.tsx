@@ -28,19 +28,18 @@ import {
   useSelection,
 } from '@/components/ui/selection';
 import { setArchived, trashNotes } from '@/data/modules/notes/actions';
-import { labelsOf } from '@/data/modules/notes/labels';
+import { type Label, labelsOf } from '@/data/modules/notes/labels';
 import {
   type Filter,
   findNotes,
+  indexNotes,
   noteHref,
   notesByAge,
-  searchedEntries,
   untrashedNotes,
 } from '@/data/modules/notes/list';
 import { notesMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { beginNote } from '@/data/modules/notes/writing';
-import { fillIndex } from '@/data/search/find';
 import { closePrivateNotes } from '@/data/services/lock/actions';
 import { commonMessages } from '@/lib/i18n/common';
 
@@ -49,8 +48,6 @@ import { NoteFilters } from './NoteFilters';
 import { listedTitle, NoteRow } from './NoteRow';
 import { useShowsPrivate } from './PrivateGate';
 
-/** The screen opens with a heading and a note or two, and draws the rest between frames. */
-const OPENING_ROWS = 3;
 const FIRST_ROWS = 9;
 const NO_FILTER: Filter = {};
 
@@ -83,23 +80,26 @@ function SelectionActions({ selection, notes }: { selection: Selection; notes: r
   );
 }
 
-export function NotesScreen(): ReactNode {
+interface Props {
+  /** Last edited first. */
+  untrashed: readonly Note[];
+  labels: readonly Label[];
+}
+
+function NoteList({ untrashed, labels }: Props): ReactNode {
   const t = useTexts(notesMessages);
   const { select } = useTexts(selectionMessages);
   const today = useToday();
-  const { notes } = useRecordsWhileFocused();
   const showsPrivate = useShowsPrivate();
   const [query, setQuery] = useKeptText('query');
   const [wasFocused, setWasFocused] = useState(false);
   const isSearching = wasFocused || query !== '';
   const words = useSearchWords(
     useDeferredValue(query),
-    isSearching ? () => fillIndex(searchedEntries(notes, showsPrivate)) : undefined,
+    isSearching ? () => indexNotes(untrashed, showsPrivate) : undefined,
   );
 
-  const kept = untrashedNotes(notes);
-  const labels = labelsOf(notes);
-  const hasArchive = kept.some((note) => note.archived);
+  const hasArchive = untrashed.some((note) => note.archived);
   const [chosenFilter, setFilter] = useKeptState('filter', NO_FILTER);
   // A label can be deleted, and the archive emptied, while it is the filter.
   const filterStillExists = chosenFilter.isArchive
@@ -107,8 +107,8 @@ export function NotesScreen(): ReactNode {
     : labels.some(({ name }) => name === chosenFilter.label);
   const filter = filterStillExists ? chosenFilter : NO_FILTER;
 
-  const found = words.length > 0 ? findNotes(notes, words, filter, showsPrivate) : undefined;
-  const groups = found ? [] : notesByAge(notes, today, filter);
+  const found = words.length > 0 ? findNotes(untrashed, words, filter, showsPrivate) : undefined;
+  const groups = found ? [] : notesByAge(untrashed, today, filter);
   const listed = found ?? groups.flatMap(([, group]) => group);
   const selection = useSelection(listed.map(({ id }) => id));
   const rows = found
@@ -120,13 +120,12 @@ export function NotesScreen(): ReactNode {
           { tone: name === 'pinned' ? 'blue' : undefined },
         ),
       );
-  const shown = useDeferredValue(true, false) ? rows : rows.slice(0, OPENING_ROWS);
   const startSelecting = (id?: string): void => startTransition(() => selection.start(id));
 
   const addNote = (): void => router.push(filter.label ? noteHref(beginNote(filter.label)) : '/notes/note');
   const actions = (
     <>
-      {kept.some((note) => note.private) && (
+      {untrashed.some((note) => note.private) && (
         <IconButton
           icon={showsPrivate ? LockOpen : Lock}
           label={showsPrivate ? t.closePrivate : t.showPrivate}
@@ -155,11 +154,11 @@ export function NotesScreen(): ReactNode {
     <>
       <Header
         title={t.title}
-        subtitle={kept.length > 0 ? t.count(listed.length) : undefined}
+        subtitle={untrashed.length > 0 ? t.count(listed.length) : undefined}
         onAdd={addNote}
         actions={actions}
       />
-      {(kept.length > 0 || query !== '') && (
+      {(untrashed.length > 0 || query !== '') && (
         <SearchField
           label={t.search}
           value={query}
@@ -186,7 +185,7 @@ export function NotesScreen(): ReactNode {
       <CardList
         flush
         firstRows={FIRST_ROWS}
-        rows={shown}
+        rows={rows}
         keyOf={({ key }) => key}
         renderRow={renderRow}
         header={header}
@@ -200,4 +199,10 @@ export function NotesScreen(): ReactNode {
       />
     </Screen>
   );
+}
+
+/** Sorts the notes here, so that typing in the search field or selecting does not sort them again. */
+export function NotesScreen(): ReactNode {
+  const notes = useDeferredValue(useRecordsWhileFocused().notes);
+  return <NoteList untrashed={untrashedNotes(notes)} labels={labelsOf(notes)} />;
 }

@@ -13,7 +13,7 @@ import { actionName, subjectEditor, subjectPage } from '@/data/modules/pets-plan
 import { useStore } from '@/data/storage/store';
 import { caption } from '@/lib/i18n/messages';
 
-import { useDueTasks } from './useDueTasks';
+import { useDueTasks } from './SubjectScreen';
 
 function SubjectRow({ subject }: { subject: CareSubject }): ReactNode {
   const t = useTexts(petsPlantsMessages);

@@ -15,7 +15,7 @@ import { useStore } from '@/data/storage/store';
 
 const ROWS_ON_A_TABLET = 30;
 
-/** The first step of a care task that was begun away from any pet or plant. */
+/** Asks which pet or plant a new care task is for, when the task was started from Today. */
 export function SubjectChooser(): ReactNode {
   const layout = useLayout();
   const t = useTexts(petsPlantsMessages);

@@ -1,9 +1,10 @@
+// One pet's or plant's page, which lists its care tasks.
 import { router } from 'expo-router';
 import Pencil from 'lucide-react-native/icons/pencil';
 import type { ReactNode } from 'react';
 
 import { tickOccurrence } from '@/components/agenda/tick';
-import { useModuleContext, useTexts } from '@/components/hooks/context';
+import { useModuleContext, useModulePlans, useTexts, useToday } from '@/components/hooks/context';
 import { useRouteRecord } from '@/components/hooks/navigation';
 import { MenuButton } from '@/components/schedule/MenuButton';
 import { describePause } from '@/components/schedule/messages';
@@ -14,14 +15,13 @@ import { ListScreen } from '@/components/ui/ListScreen';
 import { Row } from '@/components/ui/Row';
 import { describeSchedule } from '@/data/agenda/describe';
 import { petsPlantsModule } from '@/data/modules/pets-plants';
-import { describeDue, type DueTask } from '@/data/modules/pets-plants/due';
+import { describeDue, type DueTask, dueTasksOf } from '@/data/modules/pets-plants/due';
 import { petsPlantsMessages } from '@/data/modules/pets-plants/messages';
 import type { CareSubject } from '@/data/modules/pets-plants/schema';
-import { actionName, subjectEditor, taskEditor } from '@/data/modules/pets-plants/tasks';
+import { actionName, subjectEditor, taskEditor, tasksOf } from '@/data/modules/pets-plants/tasks';
+import { useStore } from '@/data/storage/store';
 import { commonMessages } from '@/lib/i18n/common';
 import { caption } from '@/lib/i18n/messages';
-
-import { useDueTasks } from './useDueTasks';
 
 function TaskRow({ due, kind }: { due: DueTask; kind: CareSubject['kind'] }): ReactNode {
   const context = useModuleContext();
@@ -84,4 +84,9 @@ function TaskList({ subject }: { subject: CareSubject }): ReactNode {
 export function SubjectScreen(): ReactNode {
   const subject = useRouteRecord('careSubjects', petsPlantsModule.href);
   return subject && <TaskList subject={subject} />;
+}
+
+export function useDueTasks(subject: CareSubject): DueTask[] {
+  const careTasks = useStore((state) => state.careTasks);
+  return dueTasksOf(tasksOf(careTasks, subject.id), useModulePlans(petsPlantsModule), useToday());
 }

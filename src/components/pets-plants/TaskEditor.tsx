@@ -11,8 +11,7 @@ import { RepeatField } from '@/components/schedule/RepeatField';
 import { ScheduledEditor } from '@/components/schedule/ScheduledEditor';
 import { StartField } from '@/components/schedule/timingFields';
 import { AppText } from '@/components/ui/AppText';
-import { addScheduled } from '@/data/edits/actions';
-import { editCareTask } from '@/data/modules/pets-plants/actions';
+import { addCareTask, editCareTask } from '@/data/modules/pets-plants/actions';
 import { petsPlantsMessages } from '@/data/modules/pets-plants/messages';
 import { type CareSubject, type CareTaskDraft, careTaskDraftSchema } from '@/data/modules/pets-plants/schema';
 import {
@@ -22,21 +21,23 @@ import {
   knownAction,
   usualCare,
 } from '@/data/modules/pets-plants/tasks';
-import { newRecord } from '@/data/schedule/schedule';
 import { findRecord } from '@/data/storage/records';
 import { useStore } from '@/data/storage/store';
 import { newId } from '@/lib/platform/ids';
 
 import { SubjectChooser } from './SubjectChooser';
 
-/** `subject` is given for a new task, whose rule follows the action until the user sets one. */
+/**
+ * `subject` is given only for a new task. Choosing an action then sets its usual repeat, unless the user set
+ * one.
+ */
 function ActionField({ form, subject }: { form: Form<CareTaskDraft>; subject?: CareSubject }): ReactNode {
   const t = useTexts(petsPlantsMessages);
   const { language } = useLocale();
   const { subjectId } = form.values;
   const kind = useStore((state) => findRecord(state, 'careSubjects', subjectId)?.kind);
   const field = form.field('action');
-  // Not read from the value: "veterinary" passes through "vet" while it is typed.
+  // Whether "Other" is chosen. It cannot be derived from the text: typing "veterinary" passes through "vet".
   const [isOwn, setIsOwn] = useState(!knownAction(field.value));
   const options = [
     ...CARE_ACTIONS.map((value) => ({ value, label: actionName(value, kind, language) })),
@@ -87,7 +88,7 @@ export function TaskEditor(): ReactNode {
       title={title}
       schema={careTaskDraftSchema}
       blank={() => ({ id: newId(), ...(subject && usualCare(subject)), subjectId, startAt: today })}
-      onAdd={(draft, now) => addScheduled('careTasks', newRecord(draft, today), now)}
+      onAdd={addCareTask}
       onEdit={editCareTask}
     >
       {(form, occurrence) => (

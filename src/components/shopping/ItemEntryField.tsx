@@ -12,7 +12,7 @@ export function ItemEntryField({ listId }: { listId: string }): ReactNode {
   const form = useForm({
     key: inlineKey(`shoppingItems:${listId}`),
     initial: { text: '', qty: '' },
-    // Between two items the field is empty, and that is no fault.
+    // An empty field is not an error here, though an item's text is required.
     check: (entry) => problemsOf(shoppingItemSchema.pick(entry.text ? ['text', 'qty'] : ['qty']), entry),
   });
   const add = (text: string): void => {

@@ -60,7 +60,7 @@ export function ShoppingListScreen(): ReactNode {
   if (!list) return null;
 
   const { open, checked } = itemsOf(items, list.id);
-  // A search's hit stands at the top, however long the list is.
+  // The item that a search found is shown at the top, so that it is in view however long the list is.
   const isHit = ({ id }: ShoppingItem): boolean => id === openedHit?.id;
   const [openHits, otherOpen] = partition(open, isHit);
   const [checkedHits, otherChecked] = partition(checked, isHit);

@@ -17,10 +17,11 @@ import {
   type DateParts,
   fromParts,
   hasYear,
+  isBirthday,
   monthDayOf,
   toParts,
+  yearProblems,
 } from '@/data/modules/special-days/yearlyDate';
-import { isBirthday, yearProblems } from '@/data/modules/special-days/years';
 import { addMonths, FIRST_DAY, firstDayOf } from '@/lib/dates/days';
 import { formatDay } from '@/lib/dates/format';
 

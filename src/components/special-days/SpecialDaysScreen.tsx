@@ -11,9 +11,9 @@ import { Row } from '@/components/ui/Row';
 import { specialDaysModule } from '@/data/modules/special-days';
 import { specialDaysMessages } from '@/data/modules/special-days/messages';
 import type { SpecialDay, Trip } from '@/data/modules/special-days/schema';
-import { nextOccasion, specialDayEditor, specialDaysFrom } from '@/data/modules/special-days/specialDays';
+import { nextDateOf, specialDayEditor, specialDaysFrom } from '@/data/modules/special-days/specialDays';
 import { tripEditor, tripsAround } from '@/data/modules/special-days/trips';
-import { describeYears } from '@/data/modules/special-days/years';
+import { describeYears } from '@/data/modules/special-days/yearlyDate';
 import { useStore } from '@/data/storage/store';
 import { daysBetween } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
@@ -24,7 +24,7 @@ const TABS = ['specialDays', 'trips'] as const;
 function SpecialDayRow({ specialDay }: { specialDay: SpecialDay }): ReactNode {
   const t = useTexts(specialDaysMessages);
   const { today, locale } = useModuleContext();
-  const next = nextOccasion(specialDay, today);
+  const next = nextDateOf(specialDay, today);
   const wait = daysBetween(today, next);
   return (
     <Row

@@ -11,20 +11,20 @@ import { scheduleMessages } from '@/components/schedule/messages';
 import { ScheduledEditor } from '@/components/schedule/ScheduledEditor';
 import { StartField } from '@/components/schedule/timingFields';
 import { addScheduled, editScheduled } from '@/data/edits/actions';
-import { subscriptionMessages } from '@/data/modules/subscriptions/messages';
+import { subscriptionsMessages } from '@/data/modules/subscriptions/messages';
 import { CYCLES } from '@/data/modules/subscriptions/renewals';
 import { type SubscriptionDraft, subscriptionDraftSchema } from '@/data/modules/subscriptions/schema';
 import { isOff, newRecord } from '@/data/schedule/schedule';
 import { newId } from '@/lib/platform/ids';
 import type { RepeatRule } from '@/lib/recurrence/rule';
 
-/** Going back to the stored cycle brings back its day, which may be a 31st. */
+/** Choosing the saved cycle again restores the saved rule, so that a renewal on the 31st keeps that day. */
 function ruleFor(freq: RepeatRule['freq'], { opened, values }: Form<SubscriptionDraft>): RepeatRule {
   return freq === opened.repeat?.freq && values.startAt === opened.startAt ? opened.repeat : { freq };
 }
 
 export function SubscriptionEditor(): ReactNode {
-  const t = useTexts(subscriptionMessages);
+  const t = useTexts(subscriptionsMessages);
   const { frequencies } = useTexts(scheduleMessages);
   const { today, currency } = useModuleContext();
   return (

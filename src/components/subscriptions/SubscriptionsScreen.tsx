@@ -10,7 +10,7 @@ import { glyphs } from '@/components/ui/glyphs';
 import { ListScreen } from '@/components/ui/ListScreen';
 import { Row } from '@/components/ui/Row';
 import { subscriptionsModule } from '@/data/modules/subscriptions';
-import { subscriptionMessages } from '@/data/modules/subscriptions/messages';
+import { subscriptionsMessages } from '@/data/modules/subscriptions/messages';
 import {
   cycleOf,
   monthlyTotals,
@@ -25,7 +25,7 @@ import { caption } from '@/lib/i18n/messages';
 import { formatMoney } from '@/lib/money/format';
 
 function SubscriptionRow({ line: { subscription, next } }: { line: SubscriptionLine }): ReactNode {
-  const t = useTexts(subscriptionMessages);
+  const t = useTexts(subscriptionsMessages);
   const { frequencies } = useTexts(scheduleMessages);
   const { today, locale } = useModuleContext();
   const { id, name, priceMinor, currency, schedule } = subscription;
@@ -47,7 +47,7 @@ function SubscriptionRow({ line: { subscription, next } }: { line: SubscriptionL
 }
 
 export function SubscriptionsScreen(): ReactNode {
-  const t = useTexts(subscriptionMessages);
+  const t = useTexts(subscriptionsMessages);
   const context = useModuleContext();
   const subscriptions = useStore((state) => state.trackedSubscriptions);
   const { active, paused } = subscriptionGroups(

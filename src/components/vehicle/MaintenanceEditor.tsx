@@ -1,3 +1,4 @@
+// Adds or edits a maintenance record. With a `serviceId` in the route, it shows `ServiceEditor` instead.
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 
@@ -26,7 +27,9 @@ import { ServiceEditor } from './ServiceEditor';
 
 const STATUSES = ['done', 'planned'] as const;
 
-/** A service is replaced by a record of the same type, so the types in use are a tap away. */
+/**
+ * Offers the types already in use, because a new record replaces a coming service only if their types match.
+ */
 function TypeSuggestions({ form }: { form: Form<Maintenance> }): ReactNode {
   const t = useTexts(vehicleMessages);
   const { vehicleId, type } = form.values;
@@ -101,7 +104,7 @@ export function MaintenanceEditor(): ReactNode {
                 />
               )}
               {!isPlanned && <DoneFields form={form} vehicle={chosen} />}
-              <DueFields form={form} vehicle={chosen} isAlone={isPlanned} />
+              <DueFields form={form} vehicle={chosen} isDueOnly={isPlanned} />
             </RowGroup>
           </>
         );

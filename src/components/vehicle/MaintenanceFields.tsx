@@ -90,15 +90,15 @@ function IntervalField({ form, vehicle }: Props): ReactNode {
   );
 }
 
-/** `isAlone` when the editor shows nothing of what was done. */
-export function DueFields({ form, vehicle, isAlone }: Props & { isAlone: boolean }): ReactNode {
+/** `isDueOnly` is set when the editor has no `DoneFields`. The labels then say "Due" and not "Next due". */
+export function DueFields({ form, vehicle, isDueOnly }: Props & { isDueOnly: boolean }): ReactNode {
   const t = useTexts(vehicleMessages);
   const { nextDueDate, nextDueKm } = form.values;
   return (
     <>
-      <DateField {...form.field('nextDueDate')} label={isAlone ? t.dueDate : t.nextDueDate} optional />
+      <DateField {...form.field('nextDueDate')} label={isDueOnly ? t.dueDate : t.nextDueDate} optional />
       {nextDueDate && <RowHint>{t.alerts}</RowHint>}
-      <NumberField {...form.field('nextDueKm')} icon={Gauge} label={isAlone ? t.dueKm : t.nextDueKm} />
+      <NumberField {...form.field('nextDueKm')} icon={Gauge} label={isDueOnly ? t.dueKm : t.nextDueKm} />
       {(nextDueDate || nextDueKm !== undefined) && <IntervalField form={form} vehicle={vehicle} />}
     </>
   );

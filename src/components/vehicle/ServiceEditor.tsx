@@ -1,5 +1,5 @@
-// The editor of an upcoming service. It logs the service as a new record, or changes when it is due, and
-// so never overwrites the record of the last time.
+// The editor of a coming service. It either logs the service as done, in a new record, or changes when it is
+// due. What was logged last time stays as it is.
 import type { ReactNode } from 'react';
 
 import { EditorFrame } from '@/components/form/EditorFrame';
@@ -31,6 +31,7 @@ const STEPS = ['log', 'due'] as const;
 
 type Step = (typeof STEPS)[number];
 
+/** Clears the form when the step changes, since `form.set` only merges. */
 const NO_FIELDS = Object.fromEntries(Object.keys(maintenanceSchema.fields).map((name) => [name, undefined]));
 
 function ServiceForm({ service, opensOnLog }: { service: Service; opensOnLog: boolean }): ReactNode {
@@ -40,7 +41,7 @@ function ServiceForm({ service, opensOnLog }: { service: Service; opensOnLog: bo
   const { today, currency } = useModuleContext();
   const { record, vehicle } = service;
   const [drafts] = useKeptState('drafts', (): Record<Step, Maintenance> => {
-    // Putting a service off must not stretch the interval that its old date gave.
+    // The interval is stored now. Otherwise it would be worked out again from the postponed date, and grow.
     const { months: everyMonths, km: everyKm } = intervalOf(record);
     return {
       log: { ...followUp(record, vehicle, today), currency },
@@ -87,7 +88,7 @@ function ServiceForm({ service, opensOnLog }: { service: Service; opensOnLog: bo
       />
       <RowGroup>
         {step === 'log' && <DoneFields form={form} vehicle={vehicle} />}
-        <DueFields form={form} vehicle={vehicle} isAlone={step === 'due'} />
+        <DueFields form={form} vehicle={vehicle} isDueOnly={step === 'due'} />
       </RowGroup>
     </EditorFrame>
   );
@@ -97,7 +98,7 @@ export function ServiceEditor({ id, opensOnLog }: { id: string; opensOnLog: bool
   const t = useTexts(vehicleMessages);
   const service = useOpened('service', () => {
     const { vehicles, maintenance } = useStore.getState();
-    return [...comingServices(vehicles, maintenance).values()].flat().find(({ record }) => record.id === id);
+    return comingServices(vehicles, maintenance).find(({ record }) => record.id === id);
   });
   return service ? (
     <ServiceForm service={service} opensOnLog={opensOnLog} />

@@ -83,15 +83,14 @@ function MaintenanceRow({ record }: { record: Maintenance }): ReactNode {
   );
 }
 
-function ServiceBook({ vehicle: { id, name, plate, odometerKm } }: { vehicle: Vehicle }): ReactNode {
+function VehicleDetails({ vehicle }: { vehicle: Vehicle }): ReactNode {
   const layout = useLayout();
   const t = useTexts(vehicleMessages);
   const { today, locale } = useModuleContext();
-  const services = useStore(({ vehicles, maintenance }) => comingServices(vehicles, maintenance).get(id));
-  const history = historyOf(
-    useStore((state) => state.maintenance),
-    id,
-  );
+  const { id, name, plate, odometerKm } = vehicle;
+  const maintenance = useStore((state) => state.maintenance);
+  const services = comingServices([vehicle], maintenance);
+  const history = historyOf(maintenance, id);
   return (
     <ListScreen<Service | Maintenance>
       title={name}
@@ -107,7 +106,7 @@ function ServiceBook({ vehicle: { id, name, plate, odometerKm } }: { vehicle: Ve
         />
       }
       onAdd={() => router.push(maintenanceEditor({ vehicleId: id }))}
-      rows={[...section(t.upcoming, soonestFirst(services ?? [], today)), ...section(t.history, history)]}
+      rows={[...section(t.upcoming, soonestFirst(services, today)), ...section(t.history, history)]}
       renderRow={(row) => ('record' in row ? <ServiceRow service={row} /> : <MaintenanceRow record={row} />)}
       empty={{ icon: glyphs.service, ...t.noRecords }}
     />
@@ -116,5 +115,5 @@ function ServiceBook({ vehicle: { id, name, plate, odometerKm } }: { vehicle: Ve
 
 export function VehicleScreen(): ReactNode {
   const vehicle = useRouteRecord('vehicles', '/vehicle');
-  return vehicle && <ServiceBook vehicle={vehicle} />;
+  return vehicle && <VehicleDetails vehicle={vehicle} />;
 }

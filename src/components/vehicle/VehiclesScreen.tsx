@@ -12,11 +12,13 @@ import { comingServices, formatKm, isDue } from '@/data/modules/vehicle/services
 import { useStore } from '@/data/storage/store';
 import { caption } from '@/lib/i18n/messages';
 
-function VehicleRow({ vehicle: { id, name, plate, odometerKm } }: { vehicle: Vehicle }): ReactNode {
+function VehicleRow({ vehicle }: { vehicle: Vehicle }): ReactNode {
   const t = useTexts(vehicleMessages);
   const { today, locale } = useModuleContext();
-  const services = useStore(({ vehicles, maintenance }) => comingServices(vehicles, maintenance).get(id));
-  const dueCount = services?.filter((service) => isDue(service, today)).length ?? 0;
+  const { id, name, plate, odometerKm } = vehicle;
+  const maintenance = useStore((state) => state.maintenance);
+  const services = comingServices([vehicle], maintenance);
+  const dueCount = services.filter((service) => isDue(service, today)).length;
   return (
     <Row
       icon={glyphs.vehicle}

@@ -1,4 +1,4 @@
-// What the vehicle editors ask before they save something that is probably a slip.
+// What the vehicle editors ask before they save something that is probably a mistake.
 import { ask, confirm } from '@/components/ui/dialogs';
 import { saveMaintenance } from '@/data/modules/vehicle/actions';
 import { intervalOf } from '@/data/modules/vehicle/intervals';
@@ -13,7 +13,7 @@ import { daysBetween } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { commonMessages } from '@/lib/i18n/common';
 
-/** Little that is done today is due again sooner than this. */
+/** A service that is due again within this many days has probably not been done yet. */
 const SOON_DAYS = 60;
 
 /** Asks only when the entered odometer reading is below the last one. */
@@ -46,8 +46,11 @@ function askIfDone(
   return ask({ title: t.wasItDone, message, options });
 }
 
-/** A record that is dated ahead, or that says nothing but a date soon, is most often a service to come. */
-async function meantRecord(
+/**
+ * People often enter a coming service as if it were done. This asks when a record is dated in the future, or
+ * holds nothing but a due date that is soon. It resolves to undefined if the user cancels.
+ */
+async function confirmDoneOrPlanned(
   record: Maintenance,
   previous: Maintenance | undefined,
 ): Promise<Maintenance | undefined> {
@@ -86,7 +89,7 @@ export async function askAndSave(entered: Maintenance): Promise<boolean> {
   const { today } = currentContext();
   const previous = findRecord(state, 'maintenance', entered.id);
   const vehicle = findRecord(state, 'vehicles', entered.vehicleId);
-  const record = await meantRecord(entered, previous);
+  const record = await confirmDoneOrPlanned(entered, previous);
   if (!record) return false;
   const hasNewReading = vehicle && !record.isPlanned && record.odometerKm !== previous?.odometerKm;
   const last = hasNewReading ? readingBefore(vehicle, state.maintenance, record, today) : undefined;

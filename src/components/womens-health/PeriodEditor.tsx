@@ -1,3 +1,4 @@
+// The editor of one logged period. It refuses an overlap, and offers to extend a period that is very close.
 import type { ReactNode } from 'react';
 
 import { DateField } from '@/components/form/DateField';
@@ -60,7 +61,7 @@ export function PeriodEditor(): ReactNode {
       collection="cycleEntries"
       title={t.period}
       blank={{ startDate: today }}
-      // The undo line follows the user to other screens, so it tells nothing.
+      // The "Deleted" notice stays visible on other screens, so it must not give a date away.
       nameOf={() => t.entry}
       check={(entry) => dateProblems(entry, today)}
       onSave={save}

@@ -32,17 +32,17 @@ interface Options {
 }
 
 /** The entries that hold every word. */
-export function findEntries(
-  entries: readonly SearchEntry[],
+export function findEntries<Entry extends SearchEntry>(
+  entries: readonly Entry[],
   words: Words,
   { limit = Infinity, keepsOrder }: Options = {},
-): SearchEntry[] {
+): Entry[] {
   const index = indexOf(entries);
   const matches = matcherOf(words);
-  const first: SearchEntry[] = [];
-  const others: SearchEntry[] = [];
+  const first: Entry[] = [];
+  const others: Entry[] = [];
   for (let i = 0; i < entries.length && first.length < limit; i++) {
-    const entry = entries[i] as SearchEntry;
+    const entry = entries[i] as Entry;
     const { title, whole } = (index[i] ??= indexed(entry));
     if (matches(keepsOrder ? whole : title)) first.push(entry);
     else if (!keepsOrder && whole !== title && others.length < limit && matches(whole)) others.push(entry);

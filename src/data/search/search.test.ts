@@ -75,7 +75,7 @@ test('reminder hits are in date order wherever they match, with finished ones la
   ]);
 });
 
-test('items of one name are told apart by their list and their tick, and an amount is found bare', () => {
+test('items of one name are told apart by their list and their tick, and an amount is found without its separators', () => {
   const milk = (listId: string, checked: boolean) => ({
     id: listId,
     listId,
@@ -102,7 +102,7 @@ test('the snippet shows the word that the title lacks', () => {
   expect(snippetOf(entry('Trip', text), ['trip', 'passport'])).toMatch(/^….*passport$/);
 });
 
-test('warming can pause often, and leaves a search nothing to fold', () => {
+test('preparing a search can pause often, and indexes every entry', () => {
   const entries = Array.from({ length: 100 }, (_, i) => entry(`İzmir ${i}`));
   expect([...fillIndex(entries)].length).toBeGreaterThan(10);
 

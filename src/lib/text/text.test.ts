@@ -141,7 +141,7 @@ describe('changes', () => {
     );
   });
 
-  test('the stretches hold both texts, also when nearly everything changed', () => {
+  test('the word diff holds both texts, also when nearly everything changed', () => {
     const rebuilds = (before: string, after: string) => {
       const without = (change: string) =>
         wordDiffOf(before, after).reduce((all, one) => all + (one.change === change ? '' : one.text), '');
@@ -151,7 +151,7 @@ describe('changes', () => {
     rebuilds('old '.repeat(500), 'new '.repeat(500));
   });
 
-  test('a word that was written further changed as a whole, and one that moved did not change', () => {
+  test('a lengthened word counts as replaced, and a moved word as unchanged', () => {
     expect(changedWords('red lent soup', 'soup red lentils')).toEqual({
       removed: ['lent'],
       added: ['lentils'],

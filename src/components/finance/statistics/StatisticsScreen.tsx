@@ -11,7 +11,7 @@ import { Header } from '@/components/ui/Header';
 import { MonthHeading } from '@/components/ui/MonthHeading';
 import { ScrollScreen } from '@/components/ui/Screen';
 import { DIRECTIONS, openDebtTotals } from '@/data/modules/finance/debts';
-import { transactionEditor } from '@/data/modules/finance/links';
+import { transactionEditor } from '@/data/modules/finance/lists';
 import { financeMessages } from '@/data/modules/finance/messages';
 import { monthStatistics } from '@/data/modules/finance/statistics';
 import { useStore } from '@/data/storage/store';

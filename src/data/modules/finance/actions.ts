@@ -1,5 +1,5 @@
-// Saving what Finance's editors hold. A paid date and its expense are one payment, so a correction made
-// to either reaches both.
+// Saves bills, transactions and debts. A paid bill is stored twice, as an outcome and as an expense, so a
+// correction to either is applied to both.
 import { currentPlan, refreshed, settled } from '@/data/agenda/actions';
 import { occurrenceOn } from '@/data/agenda/occurrences';
 import type { Occurrence } from '@/data/agenda/plan';
@@ -24,7 +24,7 @@ import type { BillDraft, Debt, Transaction } from './schema';
 
 const MONEY = ['amountMinor', 'currency'] as const;
 
-/** The parts of a saved bill's draft that the bill does not store. */
+/** The form's values that are not stored in the bill, but worked out from the opened date. */
 export const billDraftParts = (occurrence: Occurrence): Partial<BillDraft> => ({
   amountVaries: occurrence.plan.terms?.amountMinor === undefined && !paidDayOf(occurrence),
   paidOn: paidDayOf(occurrence),
@@ -43,7 +43,10 @@ function withPaidDay({ outcomes }: Records, occurrence: Occurrence, day: Day | u
   return { outcomes: withOutcome(outcomes, occurrence.plan.sourceId, occurrence.slot, { doneAt }) };
 }
 
-/** Gives a paid date's expense what the edit changed. An amount that was entered late writes it. */
+/**
+ * Copies an edit of a paid date to its expense. If the date was paid without an amount, this writes the
+ * expense.
+ */
 function withCorrectedExpense(records: Records, { before, after }: Edit<BillDraft>, paid: Occurrence): Patch {
   const bill = findRecord(records, 'bills', paid.plan.sourceId);
   const { amountMinor, currency } = paid.terms;
@@ -72,7 +75,8 @@ export function editBill(edit: Edit<BillDraft>, scope: Scope, now: Date): void {
   const revision = revise({ ...edit, before: storedParts(before), after: storedParts(after) }, scope, now);
   if (!occurrence || !revision) return;
   const isPaid = paidDayOf(occurrence) !== undefined;
-  // Whoever gives a paid bill a repeat states the amount of the payments to come.
+  // When a paid one-time bill is given a repeat, the form's amount is for the dates to come. The payment keeps
+  // its own.
   if (isPaid && after.repeat && !before.repeat) keepTerms(revision, [occurrence], MONEY);
   const patch = chained(useStore.getState(), [
     (records) => revision.toPatch(records),
@@ -106,6 +110,7 @@ export function payAmount(stale: Occurrence, money: Terms, now: Date): void {
   commitWithUndo(describePayment(revision, occurrence), patch);
 }
 
+/** If the transaction is a bill's expense, that payment takes its amount and date too. */
 export function saveTransaction(transaction: Transaction): void {
   const state = useStore.getState();
   const plan = currentPlan(transaction.billId);
@@ -118,7 +123,7 @@ export function saveTransaction(transaction: Transaction): void {
   commit({ ...patch, ...revision.toPatch(state), ...withPaidDay(state, paid, transaction.date) });
 }
 
-/** A debt that an edit opens again loses its tick. */
+/** If the edit leaves something to pay again, the tick that settled the debt is removed. */
 export function saveDebt(debt: Debt, previous?: Debt): void {
   const state = useStore.getState();
   const isReopened = previous && isSettled(previous) && !isSettled(debt);

@@ -18,7 +18,7 @@ import { travelTo } from '@test/zones';
 import { financeModule } from '.';
 import { addBill, billDraftParts, editBill, payAmount, saveTransaction } from './actions';
 import { paidDayOf } from './bills';
-import { billOverview } from './lists';
+import { billGroups, paymentsDue } from './lists';
 import { type BillDraft, billDraftSchema, billSchema, transactionSchema } from './schema';
 
 const once: BillDraft = {
@@ -31,7 +31,7 @@ const once: BillDraft = {
 const monthly: BillDraft = { ...once, repeat: { freq: 'monthly' } };
 const varying: BillDraft = { ...monthly, amountVaries: true };
 
-function startWith(...bills: BillDraft[]) {
+function startWithBills(...bills: BillDraft[]) {
   openOrganizer('2027-01-06T10:00', {});
   for (const bill of bills) addBill(bill, new Date());
 }
@@ -56,6 +56,8 @@ const datesUntil = (day: string) =>
   shownBetween('2027-01-01', day).map(
     (one) => `${one.dueDay.slice(5)} ${one.detail}${paidDayOf(one) ? ' paid' : ''}`,
   );
+const unpaidLines = () => billGroups(currentPlans(), currentContext().today).unpaid;
+
 const spent = () => stored().transactions.map(({ amountMinor }) => amountMinor);
 
 afterEach(() => travelTo('UTC'));
@@ -63,7 +65,7 @@ afterEach(() => travelTo('UTC'));
 describe('paying a bill', () => {
   test.each([once, monthly])('writes one expense dated today, however often it is tapped', (bill) => {
     travelTo('Europe/Istanbul');
-    startWith(bill);
+    startWithBills(bill);
     const due = shownAt('2027-01-31');
     for (let tap = 0; tap < 3; tap++) completeOccurrence(due, new Date('2027-02-02T22:30:00Z'));
     expect(stored().transactions).toMatchObject([
@@ -74,30 +76,26 @@ describe('paying a bill', () => {
   });
 
   test('undo removes the payment and its expense', () => {
-    startWith(once);
+    startWithBills(once);
     pay('2027-01-31');
     undoLast();
     expect([datesUntil('2027-12-31'), spent()]).toEqual([['01-31 ₺250.00'], []]);
   });
 
   test.each(['2027-01-31', '2027-02-28'])('taking back %s removes that expense alone', (day) => {
-    startWith(monthly);
+    startWithBills(monthly);
     pay('2027-01-31');
     pay('2027-02-28');
     reopenOccurrence(shownAt(day));
-    expect(billOverview(currentPlans(), currentContext()).unpaid).toMatchObject([
-      { occurrence: { dueDay: day } },
-    ]);
+    expect(unpaidLines()).toMatchObject([{ occurrence: { dueDay: day } }]);
     expect(stored().transactions.map(({ date }) => date === day)).toEqual([false]);
   });
 
   test('skipping pays nothing', () => {
-    startWith(monthly);
+    startWithBills(monthly);
     skipOccurrence(shownAt('2027-01-31'), new Date());
     expect(spent()).toEqual([]);
-    expect(billOverview(currentPlans(), currentContext()).unpaid).toMatchObject([
-      { occurrence: { dueDay: '2027-02-28' } },
-    ]);
+    expect(unpaidLines()).toMatchObject([{ occurrence: { dueDay: '2027-02-28' } }]);
   });
 
   test.each([
@@ -109,14 +107,14 @@ describe('paying a bill', () => {
       { category: 'Market', categoryTyped: true },
       { category: 'Market', categoryTyped: true },
     ],
-  ])('one with %j is spent under %j', (fields, category) => {
-    startWith({ ...once, ...fields });
+  ])('a bill with %j writes its expense in the category %j', (fields, category) => {
+    startWithBills({ ...once, ...fields });
     pay('2027-01-31');
     expect(stored().transactions).toMatchObject([category]);
   });
 
   test('leaves the plans of other bills as they were, as does any other expense', () => {
-    startWith(once, { ...monthly, id: 'other', startAt: '2027-02-10' });
+    startWithBills(once, { ...monthly, id: 'other', startAt: '2027-02-10' });
     const [, other] = currentPlans();
     pay('2027-01-31', '2027-01-06');
     const [paid] = currentPlans();
@@ -127,23 +125,23 @@ describe('paying a bill', () => {
 });
 
 test('six instalments end by themselves, and a seventh can be added from the last', () => {
-  startWith({ ...monthly, count: 6 });
+  startWithBills({ ...monthly, count: 6 });
   const days = shownBetween('2027-01-01', '2030-01-01').map(({ dueDay }) => dueDay);
   expect([days.length, days.at(-1)]).toEqual([6, '2027-06-30']);
   edit('2027-03-31', { amountMinor: 26000 });
   for (const day of days) pay(day);
-  expect(billOverview(currentPlans(), currentContext()).unpaid).toEqual([]);
+  expect(unpaidLines()).toEqual([]);
   edit('2027-06-30', { count: 2 });
   expect(datesUntil('2030-01-01').slice(5)).toEqual(['06-30 ₺260.00 paid', '07-31 ₺260.00']);
 });
 
 test('the list and the tile count each payment that is overdue or due within 7 days', () => {
-  startWith(
+  startWithBills(
     { ...monthly, amountMinor: 10000, startAt: '2026-11-01' },
     { ...varying, id: 'soon', startAt: '2027-01-13' },
     { ...once, id: 'later', startAt: '2027-01-14' },
   );
-  const { unpaid, due } = billOverview(currentPlans(), currentContext());
+  const [unpaid, due] = [unpaidLines(), paymentsDue(currentPlans(), currentContext())];
   expect(unpaid.map(({ occurrence }) => occurrence.dueDay.slice(5))).toEqual([
     '11-01',
     '12-01',
@@ -165,7 +163,7 @@ describe('a bill whose amount varies', () => {
   });
 
   test('asks on paying, and records that amount once, for that date alone', () => {
-    startWith(varying);
+    startWithBills(varying);
     const { plan, slot } = shownAt('2027-01-31');
     expect(plan.tickEditor(slot)).toEqual({ pathname: '/finance/payment-edit', params: { id: 'b', slot } });
     payWith('2027-01-31', 43210);
@@ -180,7 +178,7 @@ describe('a bill whose amount varies', () => {
   });
 
   test('paid from a notification, it records no guess, and its expense waits for the amount', () => {
-    startWith(varying);
+    startWithBills(varying);
     pay('2027-01-31');
     expect([datesUntil('2027-01-31'), spent()]).toEqual([['01-31 No amount entered paid'], []]);
     edit('2027-01-31', { amountMinor: 41000, paidOn: '2027-01-30' });
@@ -189,7 +187,7 @@ describe('a bill whose amount varies', () => {
   });
 
   test('can become fixed and vary again, and each payment keeps its amount', () => {
-    startWith(varying);
+    startWithBills(varying);
     payWith('2027-01-31', 43210);
     edit('2027-02-28', { amountVaries: false, amountMinor: 30000 });
     pay('2027-02-28');
@@ -202,7 +200,7 @@ describe('a bill whose amount varies', () => {
   });
 
   test('has an amount in a backup, as the format requires, and still varies once restored', () => {
-    startWith(varying);
+    startWithBills(varying);
     payWith('2027-01-31', 43210);
     const file = Object.fromEntries(sectionNames.map((name) => [name, [...spell(stored(), name)]]));
     expect(file.bills).toMatchObject([{ amountMinor: 1, amountVaries: true }]);
@@ -213,7 +211,7 @@ describe('a bill whose amount varies', () => {
 
 describe('correcting a payment', () => {
   test('from its Paid row changes that payment and its expense, and not next month', () => {
-    startWith(monthly);
+    startWithBills(monthly);
     pay('2027-01-31');
     pay('2027-02-28');
     edit('2027-02-28', { amountMinor: 26000, paidOn: '2027-02-25', category: 'Rent' });
@@ -226,7 +224,7 @@ describe('correcting a payment', () => {
   });
 
   test.each([once, monthly])('from its expense changes what the bill shows', (bill) => {
-    startWith(bill);
+    startWithBills(bill);
     pay('2027-01-31');
     saveTransaction({ ...stored().transactions[0], date: '2027-01-28', amountMinor: 24000 });
     expect([paidDayOf(shownAt('2027-01-31')), shownAt('2027-01-31').detail]).toEqual([
@@ -237,7 +235,7 @@ describe('correcting a payment', () => {
   });
 
   test('of a one-time bill keeps it paid', () => {
-    startWith(once);
+    startWithBills(once);
     pay('2027-01-31');
     edit('2027-01-31', { day: '2027-01-20', amountMinor: 26000 });
     expect([datesUntil('2027-12-31'), spent()]).toEqual([['01-20 ₺260.00 paid'], [26000]]);
@@ -246,7 +244,7 @@ describe('correcting a payment', () => {
   });
 
   test('whose expense was deleted writes no new one', () => {
-    startWith(once);
+    startWithBills(once);
     pay('2027-01-31');
     deleteRecord('transactions', stored().transactions[0].id, '');
     edit('2027-01-31', { amountMinor: 26000 });
@@ -256,7 +254,7 @@ describe('correcting a payment', () => {
 
 describe('editing a bill', () => {
   test('an editor opened before the payment does not undo it', () => {
-    startWith(once);
+    startWithBills(once);
     const opened = editFrom('2027-01-31', { payee: 'City water' });
     pay('2027-01-31');
     save(opened);
@@ -265,7 +263,7 @@ describe('editing a bill', () => {
   });
 
   test('a new amount leaves earlier payments alone, and search tells them apart', () => {
-    startWith(monthly);
+    startWithBills(monthly);
     pay('2027-01-31');
     edit('2027-02-28', { amountMinor: 30000 });
     pay('2027-02-28');
@@ -275,7 +273,7 @@ describe('editing a bill', () => {
   });
 
   test('a new rule makes no paid week overdue', () => {
-    startWith(monthly);
+    startWithBills(monthly);
     pay('2027-01-31');
     edit('2027-02-28', { repeat: { freq: 'weekly' } });
     expect(datesUntil('2027-03-07')).toEqual(['01-31 ₺250.00 paid', '02-28 ₺250.00', '03-07 ₺250.00']);
@@ -284,14 +282,14 @@ describe('editing a bill', () => {
   test.each(['2027-01-31', '2027-02-28'])(
     'a new date keeps the history, and %s can still be taken back',
     (day) => {
-      startWith(monthly);
+      startWithBills(monthly);
       pay('2027-01-31');
       pay('2027-02-28');
       edit('2027-03-31', { day: '2027-03-15' });
       const dates = ['01-31 ₺250.00 paid', '02-28 ₺250.00 paid', '03-15 ₺250.00', '04-15 ₺250.00'];
       expect(datesUntil('2027-04-30')).toEqual(dates);
       reopenOccurrence(shownAt(day));
-      expect(billOverview(currentPlans(), currentContext()).unpaid[0].occurrence.dueDay).toBe(day);
+      expect(unpaidLines()[0].occurrence.dueDay).toBe(day);
       pay(day, '2027-03-01');
       expect([datesUntil('2027-04-30'), spent()]).toEqual([dates, [25000, 25000]]);
     },
@@ -302,7 +300,7 @@ describe('editing a bill', () => {
     ['its editor, to the start of the month', () => edit('2027-02-28', { day: '2027-02-01' }), '04-01'],
     ['its menu', () => moveOccurrence(shownAt('2027-02-28'), '2027-02-20', new Date()), '04-30'],
   ])('a prepaid March stays paid when February is moved by %s', (_, move, april) => {
-    startWith(monthly);
+    startWithBills(monthly);
     pay('2027-01-31');
     pay('2027-03-31', '2027-01-31');
     move();
@@ -310,7 +308,7 @@ describe('editing a bill', () => {
   });
 
   test('one that stops repeating keeps its history, one last date, and what was paid ahead', () => {
-    startWith(monthly);
+    startWithBills(monthly);
     pay('2027-01-31');
     pay('2027-03-31', '2027-01-31');
     edit('2027-02-28', { repeat: undefined });
@@ -321,7 +319,7 @@ describe('editing a bill', () => {
     [{}, ['02-28 ₺300.00', '03-31 ₺300.00']],
     [{ startAt: '2027-02-20' }, ['02-20 ₺300.00', '03-20 ₺300.00']],
   ])('a paid one-time bill given a repeat and %j keeps its payment, and owes %j', (changes, owed) => {
-    startWith(once);
+    startWithBills(once);
     pay('2027-01-31');
     edit('2027-01-31', { repeat: { freq: 'monthly' }, amountMinor: 30000, ...changes });
     expect([datesUntil('2027-03-31'), spent()]).toEqual([['01-31 ₺250.00 paid', ...owed], [25000]]);
@@ -330,12 +328,11 @@ describe('editing a bill', () => {
 
 describe('a bill that was paid for years', () => {
   const days = Array.from({ length: 35 }, (_, i) => `${addMonths('2024-01', i)}-10`);
-  const unpaid = () =>
-    billOverview(currentPlans(), currentContext()).unpaid.map(({ occurrence }) => occurrence.dueDay);
-  const mark = () => stored().bills[0].schedule.settledBefore;
+  const unpaid = () => unpaidLines().map(({ occurrence }) => occurrence.dueDay);
+  const day = () => stored().bills[0].schedule.settledBefore;
 
   function launchAfterPaying(paid: string[], now = '2027-01-01T10:00') {
-    startWith({ ...monthly, startAt: days[0] });
+    startWithBills({ ...monthly, startAt: days[0] });
     for (const day of paid) pay(day);
     setClock(now);
     commit(financeModule.tidy(stored(), new Date()));
@@ -344,16 +341,16 @@ describe('a bill that was paid for years', () => {
   test.each([
     [[], '2026-12-01'],
     [['2025-03-10'], '2025-03-10'],
-  ])('with %j unpaid is searched from %s on, and shows the same', (left: string[], from) => {
+  ])('with %j unpaid gets settledBefore %s, and shows the same dates', (left: string[], from) => {
     launchAfterPaying(days.filter((day) => !left.includes(day)));
-    expect([mark(), unpaid()]).toEqual([from, [...left, '2026-12-10']]);
+    expect([day(), unpaid()]).toEqual([from, [...left, '2026-12-10']]);
     expect(financeModule.tidy(stored(), new Date())).toEqual({});
     expect(problemsOf(billSchema, stored().bills[0])).toEqual({});
   });
 
-  test('is not marked while its last payment can be undone', () => {
+  test('gets no settledBefore while its last payment can be undone', () => {
     launchAfterPaying(days, '2026-11-10T12:01');
-    expect(mark()).toBeUndefined();
+    expect(day()).toBeUndefined();
   });
 
   test.each([
@@ -368,7 +365,7 @@ describe('a bill that was paid for years', () => {
 });
 
 test('deleting a bill keeps what was spent, and undo brings its payments back', () => {
-  startWith(monthly);
+  startWithBills(monthly);
   pay('2027-01-31');
   deleteRecord('bills', 'b', '');
   expect(stored()).toMatchObject({ bills: [], outcomes: [], transactions: [{}] });
@@ -404,7 +401,7 @@ test('a payment whose expense was redated in release 1.1.0 shows that day', () =
 });
 
 test('a later date of a series that has not begun becomes one past bill, not two', () => {
-  startWith(monthly);
+  startWithBills(monthly);
   edit('2027-02-28', { day: '2027-01-02', repeat: undefined });
   expect(datesUntil('2027-04-30')).toEqual(['01-02 ₺250.00', '01-31 ₺250.00']);
 });

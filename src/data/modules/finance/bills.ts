@@ -1,5 +1,7 @@
 // Bills on the agenda, and the expenses that paying them writes. The log says what was paid and when, so
 // a plan never reads the transactions.
+import type { Href } from 'expo-router';
+
 import { type Occurrence, ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
 import { isSettled, type Log } from '@/data/schedule/log';
 import type { Outcome } from '@/data/schedule/outcomes';
@@ -12,8 +14,17 @@ import { formatMoney } from '@/lib/money/format';
 import { newId } from '@/lib/platform/ids';
 
 import { categoryOfBill } from './categories';
-import { billEditor, paymentEditor } from './links';
-import type { Bill, Ledger, Transaction } from './schema';
+import type { Bill, FinanceRecords, Transaction } from './schema';
+
+export const billEditor = (id?: string, slot?: string): Href => ({
+  pathname: '/finance/bill-edit',
+  params: { id, slot },
+});
+
+const paymentEditor = (id: string, slot: string): Href => ({
+  pathname: '/finance/payment-edit',
+  params: { id, slot },
+});
 
 export const DUE_SOON_DAYS = 7;
 
@@ -67,18 +78,23 @@ export function planOfBill(
 export const paidDayOf = ({ outcome }: Occurrence): Day | undefined =>
   outcome && !outcome.skipped ? localDay(new Date(outcome.doneAt)) : undefined;
 
-/** Where the expense of a paid date stands among the transactions, or -1. */
-export const expenseIndex = (transactions: Ledger['transactions'], { plan, slot }: Occurrence): number =>
-  transactions.findLastIndex((one) => one.billDay === slot && one.billId === plan.sourceId);
+/** The index of a paid date's expense among the transactions, or -1. */
+export const expenseIndex = (
+  transactions: FinanceRecords['transactions'],
+  { plan, slot }: Occurrence,
+): number => transactions.findLastIndex((one) => one.billDay === slot && one.billId === plan.sourceId);
 
-/** A paid date has one expense, once its amount is known. Any other date has none. */
+/**
+ * Writes the expense when a date is paid and its amount is known. Removes it when the date is reopened or
+ * skipped.
+ */
 export function withBillExpense(
-  { transactions }: Ledger,
+  { transactions }: FinanceRecords,
   bill: Bill,
   occurrence: Occurrence,
   outcome: Outcome | undefined,
-): Partial<Ledger> {
-  // A date that was open has no expense, which spares a payment the search through all of them.
+): Partial<FinanceRecords> {
+  // An unpaid date cannot have an expense yet, so paying it need not search the transactions.
   const written = occurrence.outcome ? expenseIndex(transactions, occurrence) : -1;
   if (!outcome || outcome.skipped)
     return written < 0 ? {} : { transactions: transactions.filter((_, index) => index !== written) };

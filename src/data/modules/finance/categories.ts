@@ -29,7 +29,7 @@ const suggestedByName = new Map(
 /** A record's category. A chosen suggestion is stored by its name in either language. */
 export interface Categorized {
   category: string;
-  /** It was typed, so it is never translated, though it may spell a suggestion ("Market"). */
+  /** Set if the user typed it. It is then never translated, even if it equals a suggestion such as "Market". */
   categoryTyped?: boolean;
 }
 
@@ -50,7 +50,7 @@ export function categoryOfBill({
   return { category: (named && SUGGESTED_CATEGORIES.expense.includes(named) ? named : BILLS).en };
 }
 
-/** The same for categories that read alike in this language, whatever their case. */
+/** A key that is equal for categories with the same name in this language, ignoring case and accents. */
 export function categoryKey({ category, categoryTyped }: Categorized, language: Language): string {
   const key = fold(category.trim());
   const suggested = categoryTyped ? undefined : suggestedByKey.get(key);

@@ -1,4 +1,6 @@
 // Debts: what remains of each, how they show on the agenda, and what a tick pays.
+import type { Href } from 'expo-router';
+
 import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
 import type { ModuleContext, PlanContext } from '@/data/module';
 import { lastSettledSlot } from '@/data/schedule/log';
@@ -9,8 +11,9 @@ import type { Currency, Minor, Money } from '@/lib/money/currencies';
 import { formatMoney } from '@/lib/money/format';
 import { totalsByCurrency } from '@/lib/money/totals';
 
-import { debtEditor } from './links';
-import type { Debt, Ledger } from './schema';
+import type { Debt, FinanceRecords } from './schema';
+
+export const debtEditor = (id?: string): Href => ({ pathname: '/finance/debt-edit', params: { id } });
 
 export const DIRECTIONS: Record<Debt['direction'], Localized> = {
   owe: { en: 'I owe', tr: 'Borcum' },
@@ -27,7 +30,7 @@ export const debtType: PlanType = {
 
 export const remainingOf = ({ amountMinor, paidMinor }: Debt): Minor => Math.max(0, amountMinor - paidMinor);
 
-/** The amounts decide. The stored flag only follows them. */
+/** Goes by the amounts. The stored `settled` flag is only kept in step with them, for backups. */
 export const isSettled = ({ amountMinor, paidMinor }: Debt): boolean => paidMinor >= amountMinor;
 
 export function withSettledFlag(debt: Debt): Debt {
@@ -36,20 +39,20 @@ export function withSettledFlag(debt: Debt): Debt {
 }
 
 export function openDebtTotals(
-  debts: Ledger['debts'],
+  debts: FinanceRecords['debts'],
   direction: Debt['direction'],
-  home: Currency,
+  defaultCurrency: Currency,
 ): Money[] {
   const open = debts.filter((debt) => debt.direction === direction && !isSettled(debt));
-  return totalsByCurrency(open, remainingOf, home);
+  return totalsByCurrency(open, remainingOf, defaultCurrency);
 }
 
 /** A tick pays what remains. Taking it back restores the part that was paid before. */
 export function withDebtPayment(
-  { debts }: Ledger,
+  { debts }: FinanceRecords,
   debt: Debt,
   outcome: Outcome | undefined,
-): Partial<Ledger> {
+): Partial<FinanceRecords> {
   const changed = withSettledFlag(
     outcome && !outcome.skipped
       ? { ...debt, paidMinor: debt.amountMinor, paidBeforeMinor: debt.paidMinor }

@@ -4,10 +4,10 @@ import { formatTotals } from '@/lib/money/format';
 
 import { billType, planOfBill, withBillExpense } from './bills';
 import { debtType, planOfDebt, withDebtPayment } from './debts';
-import { billOverview } from './lists';
+import { paymentsDue } from './lists';
 import { billSchema, debtSchema, transactionSchema } from './schema';
 import { financeEntries } from './search';
-import { withReopenedDate, withSettledYears } from './settledYears';
+import { withAdvancedSettledBefore, withReopenedDate } from './settledBefore';
 
 const dueSoon: Localized<(count: number) => string> = {
   en: (count) => `${count === 1 ? 'payment' : 'payments'} due within 7 days`,
@@ -38,27 +38,27 @@ export const financeModule = defineModule({
   ],
   tile(_, context, plans) {
     const { language } = context.locale;
-    const { count, totals } = billOverview(plans, context).due;
+    const { count, totals } = paymentsDue(plans, context);
     return {
       figure: String(count),
       caption: caption(dueSoon[language](count), formatTotals(totals, language)),
     };
   },
   plans: ({ bills, debts }) => [perRecord(bills, planOfBill), perRecord(debts, planOfDebt)],
-  onSettled(ledger, occurrence, outcome) {
+  onSettled(records, occurrence, outcome) {
     const { plan } = occurrence;
     if (plan.type === debtType) {
-      const debt = ledger.debts.find(({ id }) => id === plan.sourceId);
-      return debt ? withDebtPayment(ledger, debt, outcome) : {};
+      const debt = records.debts.find(({ id }) => id === plan.sourceId);
+      return debt ? withDebtPayment(records, debt, outcome) : {};
     }
-    const bill = ledger.bills.find(({ id }) => id === plan.sourceId);
+    const bill = records.bills.find(({ id }) => id === plan.sourceId);
     if (!bill) return {};
     return {
-      ...withBillExpense(ledger, bill, occurrence, outcome),
-      ...(!outcome && withReopenedDate(ledger, bill, occurrence)),
+      ...withBillExpense(records, bill, occurrence, outcome),
+      ...(!outcome && withReopenedDate(records, bill, occurrence)),
     };
   },
-  tidy: (ledger, now) => withSettledYears(ledger, now),
+  tidy: (records, now) => withAdvancedSettledBefore(records, now),
   // Wrapped, so that its file loads on the first search and not at launch.
-  searchEntries: (ledger) => financeEntries(ledger),
+  searchEntries: (records) => financeEntries(records),
 });

@@ -20,7 +20,7 @@ import { problem } from '@/lib/validation/problems';
 const billFields = {
   id: id(),
   payee: title(),
-  /** Absent: it varies, and each payment has its own. */
+  /** Absent if the amount varies. Each payment then has its own. */
   amountMinor: amount().optional(),
   currency: currency(),
   category: title().optional(),
@@ -36,7 +36,7 @@ export const billDraftSchema = object({
   amountMinor: billFields.amountMinor.when('amountVaries', ([varies], field) =>
     varies ? mixed() : field.defined(problem('required')),
   ),
-  /** For a date that is paid. */
+  /** The day of the payment, when a paid date is being edited. */
   paidOn: day().optional(),
 });
 
@@ -77,7 +77,7 @@ export type Transaction = InferType<typeof transactionSchema>;
 export type Debt = InferType<typeof debtSchema>;
 
 /** The records that Finance reads and writes. */
-export interface Ledger extends LogRecords {
+export interface FinanceRecords extends LogRecords {
   bills: readonly Bill[];
   transactions: readonly Transaction[];
   debts: readonly Debt[];

@@ -5,11 +5,11 @@ import { formatRelativeDay } from '@/lib/dates/format';
 import { caption } from '@/lib/i18n/messages';
 import { formatMoney } from '@/lib/money/format';
 
+import { billEditor } from './bills';
 import { categoryName } from './categories';
-import { describeDebt } from './debts';
-import { billEditor, debtEditor, transactionEditor } from './links';
-import { latestFirst } from './lists';
-import type { Bill, Debt, Ledger, Transaction } from './schema';
+import { debtEditor, describeDebt } from './debts';
+import { latestFirst, transactionEditor } from './lists';
+import type { Bill, Debt, FinanceRecords, Transaction } from './schema';
 
 const billEntry = (
   { id, payee, amountMinor, currency, schedule }: Bill,
@@ -48,7 +48,7 @@ export const financeEntries = ({
   bills,
   debts,
   transactions,
-}: Ledger): PerRecord<ModuleContext, SearchEntry>[] => [
+}: FinanceRecords): PerRecord<ModuleContext, SearchEntry>[] => [
   perRecord(bills, billEntry),
   perRecord(debts, debtEntry),
   perRecord(latestFirst(transactions), transactionEntry),

@@ -7,7 +7,7 @@ import { defaultCurrencyFirst } from '@/lib/money/totals';
 import { descending } from '@/lib/order';
 
 import { categoryKey, categoryName } from './categories';
-import type { Ledger, Transaction } from './schema';
+import type { FinanceRecords, Transaction } from './schema';
 
 const MONTHS_SHOWN = 6;
 
@@ -71,14 +71,14 @@ function statisticsOf(
 
 /** One set of figures for each currency that was used in the months shown. */
 export function monthStatistics(
-  transactions: Ledger['transactions'],
+  transactions: FinanceRecords['transactions'],
   month: Month,
-  home: Currency,
+  defaultCurrency: Currency,
   language: Language,
 ): CurrencyStatistics[] {
   const [from, to] = [firstDayOf(addMonths(month, 1 - MONTHS_SHOWN)), lastDayOf(month)];
   const shown = transactions.filter(({ date }) => date >= from && date <= to);
   return [...groupBy(shown, ({ currency }) => currency)]
     .map(([currency, own]) => statisticsOf(currency, own, month, language))
-    .sort(defaultCurrencyFirst(home));
+    .sort(defaultCurrencyFirst(defaultCurrency));
 }

@@ -1,4 +1,5 @@
-// Saving what Health's editors hold. A medication's speaks of the whole course, so every change applies from today.
+// Saves medications and appointments. A medication is edited as a whole, never one dose at a time, and a change
+// applies from today.
 import { openBetween } from '@/data/agenda/occurrences';
 import { dueAtOf, type Occurrence, type Plan } from '@/data/agenda/plan';
 import { addScheduled, commitSaved, revise } from '@/data/edits/actions';
@@ -10,7 +11,7 @@ import { useStore } from '@/data/storage/store';
 import { type Day, earlierDay, LAST_DAY } from '@/lib/dates/days';
 import { localDay, localPlannedAt, plannedDay, plannedTime, toPlannedAt } from '@/lib/dates/wallClock';
 
-import { courseOf } from './doses';
+import { courseOf } from './medications';
 import type { Appointment, MedicationDraft } from './schema';
 
 export const saveAppointment = (appointment: Appointment, now: Date): void =>
@@ -22,7 +23,7 @@ export function addMedication(draft: MedicationDraft, now: Date): void {
   addScheduled('medications', record, now);
 }
 
-/** The parts of a saved medication's draft that it does not store as fields. */
+/** The form's values that are not stored as fields, but worked out from the schedule. */
 export const medicationDraftParts = ({ plan: { schedule } }: Occurrence): Partial<MedicationDraft> => ({
   startDate: plannedDay(firstSlot(schedule)),
   active: !isOff(schedule),
@@ -33,7 +34,7 @@ function changeFirstDay(revision: Revision, day: Day): void {
   const periods = revision.schedule.periods.map((period, index) => ({
     ...period,
     from: index === 0 ? earlierDay(period.from, day) : period.from,
-    // Only a gap in hours counts from a time. Set times have all of the first day.
+    // "Every 8 hours" keeps the time that it counts from. With set times, the first day has all its doses.
     startAt: toPlannedAt(day, period.repeat?.everyMinutes ? plannedTime(period.startAt) : undefined),
   }));
   revision.changeSchedule({ periods });
@@ -50,7 +51,9 @@ function dosesLeft(plan: Plan, from: Day, limit?: number): readonly Occurrence[]
   return openBetween({ ...plan, schedule }, from, LAST_DAY, limit);
 }
 
-/** A course of so many doses has as many left after its times change. A new first day shifts it whole. */
+/**
+ * For a course that ends after a number of doses: moves its end, so that an edit leaves as many doses to take.
+ */
 function keepDoseCount(revision: Revision, from: Day, earlierFrom: Day): void {
   const count = dosesLeft(revision.original, earlierFrom).length;
   const last = count > 0 ? dosesLeft(revision.plan, from, count).at(-1) : undefined;

@@ -4,7 +4,9 @@ import type { Href } from 'expo-router';
 import { type AlertLead, leadOf, ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
 import type { PlanContext } from '@/data/module';
 import { singleSchedule } from '@/data/schedule/schedule';
+import type { Day } from '@/lib/dates/days';
 import { DAY_MINUTES, plannedTime } from '@/lib/dates/wallClock';
+import { aroundToday } from '@/lib/groups';
 
 import type { Appointment } from './schema';
 
@@ -42,3 +44,8 @@ export const planOfAppointment = (appointment: Appointment, { log }: PlanContext
   log,
   alerts: alertsOf(appointment),
 });
+
+export const appointmentsAround = (
+  appointments: readonly Appointment[],
+  today: Day,
+): Record<'upcoming' | 'past', Appointment[]> => aroundToday(appointments, today, ({ at }) => at);

@@ -21,7 +21,7 @@ import {
 import { fromFile } from '@test/records';
 
 import { addMedication, editMedication, medicationDraftParts, saveAppointment } from './actions';
-import { appointmentsAround } from './lists';
+import { appointmentsAround } from './appointments';
 import { medicationSchema } from './schema';
 
 const TODAY = '2027-03-10';
@@ -183,7 +183,7 @@ describe('changing the times after a dose was taken', () => {
     expect(doseLogs()).toHaveLength(taken.length);
   });
 
-  test('removing a time and adding its successor later is a move too', () => {
+  test('removing a time and adding another in a second edit counts as moving it', () => {
     takeMedication(['08:00', '20:00']);
     take('08:00');
     edit({ times: ['20:00'] });
@@ -362,7 +362,7 @@ describe('appointments', () => {
     expect([stored().outcomes.length, doseLogs(), nextAlertTimes()]).toEqual([1, [], []]);
   });
 
-  test('the list runs outward from today', () => {
+  test('upcoming ones are listed soonest first, and past ones latest first', () => {
     const days = ['2027-03-01', '2027-04-01T08:00', '2027-03-09T23:00', `${TODAY}T00:00`];
     expect(appointmentsAround(days.map(on), TODAY)).toEqual({
       upcoming: [on(days[3]), on(days[1])],

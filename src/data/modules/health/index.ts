@@ -5,9 +5,8 @@ import { formatWhen } from '@/lib/dates/format';
 import { plannedDay, plannedTime } from '@/lib/dates/wallClock';
 import { caption } from '@/lib/i18n/messages';
 
-import { appointmentEditor, appointmentType, planOfAppointment } from './appointments';
-import { medicationEditor, planOfMedication } from './doses';
-import { appointmentsAround, medicationsByUse } from './lists';
+import { appointmentEditor, appointmentsAround, appointmentType, planOfAppointment } from './appointments';
+import { medicationEditor, medicationsByUse, planOfMedication } from './medications';
 import { healthMessages } from './messages';
 import { type Appointment, appointmentSchema, type Medication, medicationSchema } from './schema';
 

@@ -23,7 +23,7 @@ export const medicationDraftSchema = object({
   ...timingFields,
   startDate: day(),
   endDate: endDay('startDate').optional(),
-  /** A new course's length. */
+  /** For how many days a new medication is taken. */
   days: wholeNumber(1, 365).optional(),
   active: flag(),
 });
@@ -33,7 +33,7 @@ export const appointmentSchema = object({
   title: title(),
   place: text().optional(),
   at: plannedAt(),
-  /** Absent: a day and an hour before. */
+  /** Minutes before the appointment. If absent, `warningsOf` gives the usual ones. */
   warnings: warningsSchema,
   note: text(BODY_LIMIT).optional(),
 });

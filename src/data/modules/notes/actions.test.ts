@@ -1,30 +1,29 @@
-import { dismissNotice, undoLast, useNotice } from '@/data/services/notices';
-import { commit, initialState, useStore } from '@/data/storage/store';
+import { undoLast, useNotice } from '@/data/services/notices';
+import { commit } from '@/data/storage/store';
 import { note } from '@test/notes';
+import { startWith, stored } from '@test/organizer';
 import { reminder } from '@test/records';
 
 import {
   deleteForGood,
   deleteLabel,
   hideReminderTitles,
-  visibleReminderTitles,
   renameLabel,
   setArchived,
   setLabel,
   setPrivate,
   trashNotes,
+  visibleReminderTitles,
 } from './actions';
 import { labelsOf } from './labels';
 import { writeNote } from './writing';
 
 const [soup, stew] = [note('Soup', { labels: ['İş'] }), note('Stew', { labels: ['Food', 'İş'] })];
 const call = reminder({ title: 'Soup', startAt: '2027-01-06', sourceModule: 'notes', sourceId: 'Soup' });
-const stored = () => useStore.getState();
 const labels = () => stored().notes.map((each) => each.labels);
 const notice = () => useNotice.getState().notice?.message;
 
-beforeEach(() => commit({ ...initialState, notes: [soup, stew], reminders: [call] }));
-afterEach(dismissNotice);
+beforeEach(() => startWith({ notes: [soup, stew], reminders: [call] }));
 
 test('a label typed in another case is the same label, and one with another accent is not', () => {
   setLabel([soup, stew], '  FOOD ', true);

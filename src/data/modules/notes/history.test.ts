@@ -130,7 +130,7 @@ test('deleting a note for good leaves no word of it on the disk, and spares the 
   expect(await bodies('other')).toEqual(['x', 'A secret of other']);
 });
 
-test('old versions are thinned to one a day, then to those that hold words of their own', async () => {
+test('old versions are thinned to one a day, then to those with text that no later version has', async () => {
   for (const body of ['a', 'a b', 'a b\nnumber 5551', 'a b']) {
     write(body);
     wait(MINUTE);
@@ -158,7 +158,7 @@ test('a version stores only what changed, in records that keep to the limit', ()
   expect(readVersions(records.flat())).toEqual([long, longer, replaced]);
 });
 
-test('a tick changes no word', () => {
+test('a version that only ticks an item adds and removes no word', () => {
   const [before, after] = ['- [ ] milk\neggs', '- [x] milk\nbread'].map((body) => ({ title: '', body }));
   expect(versionChange(before, after)).toEqual({ added: ['bread'], removed: ['eggs'] });
 });
@@ -236,7 +236,7 @@ describe('history that launch left unread', () => {
     return [...values.values()].join().includes('Old draft');
   }
 
-  test('goes with a restore, and comes back when that is undone', async () => {
+  test('is deleted by a restore, and comes back when that is undone', async () => {
     const backups = await startBackups({ noteVersions });
     expect(useStore.getState().noteVersions).toEqual([]);
     await backups.restore(sampleText());
@@ -246,7 +246,7 @@ describe('history that launch left unread', () => {
     expect(await isOnDisk(backups)).toBe(true);
   });
 
-  test('goes with an erase', async () => {
+  test('is deleted when all data is erased', async () => {
     const backups = await startBackups({ noteVersions });
     await backups.eraseAll();
     expect(await isOnDisk(backups)).toBe(false);

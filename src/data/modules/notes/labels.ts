@@ -1,5 +1,5 @@
 // A label has no record of its own. It is a name listed on notes, and exists for as long as some note lists it.
-import { memoEach } from '@/lib/memo';
+import { memoByKey } from '@/lib/memo';
 import { ascending } from '@/lib/order';
 import { caselessKey, fold } from '@/lib/text/fold';
 
@@ -26,18 +26,20 @@ export function withoutLabel(note: Note, label: string): Note {
   return others.length > 0 ? { ...rest, labels: others } : rest;
 }
 
-/** In alphabetical order. */
-export const labelsOf = memoEach((notes: readonly Note[]): readonly Label[] => {
+/** The labels in use, in alphabetical order. */
+export function labelsOf(notes: readonly Note[]): Label[] {
   const labels = new Map<string, Label>();
+  // Thousands of notes may share a few names.
+  const keyOf = memoByKey(caselessKey);
   for (const note of notes.filter((each) => each.labels && !each.trashedAt && !each.continues)) {
     for (const name of note.labels ?? []) {
-      const known = labels.get(caselessKey(name));
+      const known = labels.get(keyOf(name));
       if (known) known.count += 1;
-      else labels.set(caselessKey(name), { name, count: 1 });
+      else labels.set(keyOf(name), { name, count: 1 });
     }
   }
   return [...labels.values()].sort(ascending(({ name }) => fold(name)));
-});
+}
 
 /**
  * The existing label that a typed name means, whatever its case. Otherwise the name, with its spaces tidied.

@@ -6,7 +6,7 @@ import { contextOn } from '@test/records';
 import { travelTo } from '@test/zones';
 
 import { notesModule } from '.';
-import { findNotes, notesByAge, pinnedEntries } from './list';
+import { findNotes, notesByAge, pinnedEntries, untrashedNotes } from './list';
 import { shownText } from './text';
 
 const idsOf = (items) => items.map(({ id }) => id);
@@ -27,7 +27,10 @@ test('notes are grouped by the local day of their last edit, pins first', () => 
     note('trashed', { pinned: true, trashedAt: '2027-01-06T09:00:00.000Z' }),
   ];
   expect(
-    notesByAge(notes, '2027-01-06').map(([name, group]) => [name, ...group.map(({ id }) => id)]),
+    notesByAge(untrashedNotes(notes), '2027-01-06').map(([name, group]) => [
+      name,
+      ...group.map(({ id }) => id),
+    ]),
   ).toEqual([
     ['pinned', 'pinned'],
     ['today', 'noon', 'midnight'],

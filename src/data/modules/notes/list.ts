@@ -3,7 +3,8 @@
 import type { Href } from 'expo-router';
 
 import { type ModuleContext, perRecord, type PerRecord, type SearchEntry } from '@/data/module';
-import { findEntries } from '@/data/search/find';
+import { fillIndex, findEntries } from '@/data/search/find';
+import type { Work } from '@/data/storage/slices';
 import { addDays, type Day, daysBetween } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { localDay, momentOf } from '@/lib/dates/wallClock';
@@ -37,11 +38,12 @@ function detailOf(note: Note, { today, locale }: ModuleContext): string {
 
 /**
  * A note's search entry. It holds the note's text, so use a private note's only while private notes are
- * unlocked.
+ * unlocked. It is cached so that the notes list and the app-wide search share one index.
  */
-export const entryOf = memoEach((note: Note): SearchEntry => {
+export const entryOf = memoEach((note: Note): SearchEntry & { note: Note } => {
   let text: string | undefined;
   return {
+    note,
     id: note.id,
     glyph: 'note',
     title: shownTitle(note),
@@ -56,25 +58,14 @@ export const entryOf = memoEach((note: Note): SearchEntry => {
 });
 
 /** The notes outside the trash, last edited first. */
-export const untrashedNotes = memoEach((notes: readonly Note[]): readonly Note[] =>
-  notes.filter((note) => !note.trashedAt).sort(descending((note) => note.updatedAt)),
-);
+export const untrashedNotes = (notes: readonly Note[]): Note[] =>
+  notes.filter((note) => !note.trashedAt).sort(descending((note) => note.updatedAt));
 
 /** The pinned notes that other screens may show: none that is private, archived or in the trash. */
-export const pinnedEntries = memoEach((notes: readonly Note[]): readonly SearchEntry[] =>
-  untrashedNotes(
-    notes.filter((note) => note.pinned && !note.private && !note.archived && !note.continues),
-  ).map((note) => entryOf(note)),
-);
-
-/** The notes that a search may look into, and their entries. */
-const searched = memoEach((notes: readonly Note[], showsPrivate: boolean) => {
-  const open = untrashedNotes(notes).filter((note) => showsPrivate || !note.private);
-  return { byId: new Map(open.map((note) => [note.id, note])), entries: open.map((note) => entryOf(note)) };
-});
-
-export const searchedEntries = (notes: readonly Note[], showsPrivate: boolean): readonly SearchEntry[] =>
-  searched(notes, showsPrivate).entries;
+export function pinnedEntries(notes: readonly Note[]): SearchEntry[] {
+  const pinned = notes.filter((note) => note.pinned && !note.private && !note.archived && !note.continues);
+  return untrashedNotes(pinned).map((note) => entryOf(note));
+}
 
 const listedEntryOf = (note: Note): SearchEntry => entryOf(note);
 
@@ -101,20 +92,31 @@ export const noteEntries = (notes: readonly Note[]): PerRecord<ModuleContext, Se
   ),
 ];
 
-/** The search in the notes list. With no filter chosen, it finds archived notes too. */
-export function findNotes(
-  notes: readonly Note[],
-  words: Words,
-  filter: Filter,
-  showsPrivate: boolean,
-): Note[] {
-  const { byId, entries } = searched(notes, showsPrivate);
-  const found = findEntries(entries, words).map(({ id }) => byId.get(id) as Note);
-  const { label, isArchive } = filter;
-  return found.filter((note) => (label === undefined ? note.archived || !isArchive : hasLabel(note, label)));
+/** Fills the index for `findNotes`, so that no keystroke has to. */
+export function* indexNotes(untrashed: readonly Note[], showsPrivate: boolean): Work<void> {
+  for (const note of untrashed) if (showsPrivate || !note.private) yield* fillIndex([entryOf(note)]);
 }
 
-export function notesByAge(notes: readonly Note[], today: Day, filter: Filter = {}): [GroupName, Note[]][] {
+/** The search in the notes list. With no filter chosen, it finds archived notes too. */
+export function findNotes(
+  untrashed: readonly Note[],
+  words: Words,
+  { label, isArchive }: Filter,
+  showsPrivate: boolean,
+): Note[] {
+  const isSearched = (note: Note): boolean =>
+    (showsPrivate || !note.private) &&
+    (label === undefined ? note.archived || !isArchive : hasLabel(note, label));
+  const entries = untrashed.filter(isSearched).map((note) => entryOf(note));
+  return findEntries(entries, words).map(({ note }) => note);
+}
+
+/** The list's groups, from the result of `untrashedNotes`. */
+export function notesByAge(
+  untrashed: readonly Note[],
+  today: Day,
+  filter: Filter = {},
+): [GroupName, Note[]][] {
   const startOf = (daysAgo: number): string => momentOf(addDays(today, -daysAgo)).toISOString();
   const [day, week, month] = [startOf(0), startOf(7), startOf(30)];
   const groupOf = ({ archived, pinned, updatedAt }: Note): GroupName => {
@@ -133,7 +135,7 @@ export function notesByAge(notes: readonly Note[], today: Day, filter: Filter = 
     earlier: [],
     archived: [],
   };
-  for (const note of untrashedNotes(notes)) {
+  for (const note of untrashed) {
     const isShown = label === undefined ? (note.archived ?? false) === isArchive : hasLabel(note, label);
     if (isShown) groups[groupOf(note)].push(note);
   }

@@ -50,7 +50,7 @@ export function notesFromText(note: Note): Note[] {
 
 /**
  * Maps each part's id to all parts of its text, in order. A part whose first part is gone counts as a note of
- * its own.
+ * its own. It is cached because the trash and an export look up every note.
  */
 const linkedParts = memoEach((notes: readonly Note[]): ReadonlyMap<string, readonly Note[]> => {
   const later = notes.filter((note) => note.continues).sort(ascending((note) => note.part ?? 0));

@@ -23,7 +23,7 @@ export interface Match {
 /**
  * A cheap first test, to spare most notes the Markdown parser. Every heading, bold word and link matches it.
  */
-const MAY_BE_FORMATTED = /#|\*\*|@|\w\.\w\w|:\/\/|tel:|\d\d\d/;
+const MAY_BE_FORMATTED = /#|\*\*|@|\w\.\w\w|:\/\/|tel:|\d[\d ()-]{6}/;
 
 /** A very long paragraph becomes several lines, so that each is formatted and can be scrolled to. */
 export function linesOf(body: string): Line[] {

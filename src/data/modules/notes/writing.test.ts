@@ -19,7 +19,7 @@ beforeEach(() => {
 });
 afterEach(dismissNotice);
 
-test('a new note is stored once, from its first letter, and dropped when a false start is erased', () => {
+test('a new note is stored once, from its first letter, and dropped when its first few letters are erased', () => {
   writeNote('new', { body: '- [ ] ' });
   expect(stored()).toEqual([soup]);
   writeNote('new', { body: 'a' });
@@ -74,7 +74,7 @@ test.each([
   ]);
 });
 
-test('so does a new note after "select all, delete", and Undo brings it out', () => {
+test('a new note goes to the trash after "select all, delete", and Undo brings it back', () => {
   typeKeys('new', 'Idea');
   writeNote('new', { body: '' });
   closeNote('new');
@@ -98,7 +98,7 @@ test('a key does not bring a note out of the trash', () => {
   expect(stored()).toBe(before);
 });
 
-test('a draft that a restore has overtaken is ignored', () => {
+test('a draft is ignored once a restore has replaced its note', () => {
   writeNote('soup', { body: 'typed' });
   commit({ notes: [{ ...soup, body: 'restored' }] });
   expect(currentDraft('soup').body).toBe('restored');

@@ -1,4 +1,4 @@
-// What each care task is waiting for, as a pet's or plant's page lists it.
+// When each care task is next due, as a pet's or plant's page lists it.
 import { agendaMessages } from '@/data/agenda/messages';
 import { type AgendaItem, overdueItems, waitingItem } from '@/data/agenda/missed';
 import { type Plan, planById } from '@/data/agenda/plan';
@@ -13,7 +13,7 @@ import type { CareTask } from './schema';
 export interface DueTask {
   id: string;
   task: CareTask;
-  /** Today's, which also stands for the missed days; or else the last missed one, or the next. */
+  /** The occurrence to show: today's if there is one, or else the last missed one, or else the next. */
   item: AgendaItem;
   isOverdue: boolean;
 }
@@ -21,7 +21,7 @@ export interface DueTask {
 export const isDue = (plan: Plan, today: Day): boolean =>
   (waitingItem(plan, today)?.dueDay ?? LAST_DAY) <= today;
 
-/** The tasks with what each waits for, the most pressing first. */
+/** Overdue tasks first, then the rest by their next day. */
 export function dueTasksOf(tasks: readonly CareTask[], plans: readonly Plan[], today: Day): DueTask[] {
   const due = tasks.flatMap((task) => {
     const plan = planById(plans, task.id);

@@ -5,14 +5,18 @@ import {
   perRecord,
   type SearchEntry,
 } from '@/data/module';
+import { groupBy } from '@/lib/groups';
 import { caption } from '@/lib/i18n/messages';
 
 import { isDue } from './due';
 import { petsPlantsMessages } from './messages';
 import { type CareSubject, careSubjectSchema, type CareTask, careTaskSchema } from './schema';
-import { actionName, careTaskLabel, planOfCareTask, subjectPage, tasksOf } from './tasks';
+import { actionName, careTaskLabel, planOfCareTask, subjectPage } from './tasks';
 
 export const subjectLabel = { en: 'Pet or plant', tr: 'Hayvan veya bitki' };
+
+const bySubject = (tasks: readonly CareTask[]): Map<string, CareTask[]> =>
+  groupBy(tasks, (task) => task.subjectId);
 
 const subjectEntry = (
   { id, kind, name }: CareSubject,
@@ -52,10 +56,12 @@ export const petsPlantsModule = defineModule({
   },
   plans({ careSubjects, careTasks }) {
     const subjects = new Map(careSubjects.map((subject) => [subject.id, subject]));
-    const tasks = careSubjects.flatMap(({ id }) => tasksOf(careTasks, id));
+    const grouped = bySubject(careTasks);
+    const tasks = careSubjects.flatMap(({ id }) => grouped.get(id) ?? []);
     return [perRecord(tasks, planOfCareTask, { relatedOf: ({ subjectId }) => subjects.get(subjectId) })];
   },
-  searchEntries: ({ careSubjects, careTasks }) => [
-    perRecord(careSubjects, subjectEntry, { relatedOf: ({ id }) => tasksOf(careTasks, id) }),
-  ],
+  searchEntries({ careSubjects, careTasks }) {
+    const grouped = bySubject(careTasks);
+    return [perRecord(careSubjects, subjectEntry, { relatedOf: ({ id }) => grouped.get(id) })];
+  },
 });

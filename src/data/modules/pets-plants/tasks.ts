@@ -1,11 +1,11 @@
+// Care tasks: their actions, their usual repeats and their plans. The pet or plant that a task is for is its
+// subject.
 import type { Href } from 'expo-router';
 
 import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
 import type { PlanContext } from '@/data/module';
 import type { LogRecords } from '@/data/schedule/log';
-import { groupBy } from '@/lib/groups';
 import type { Language } from '@/lib/i18n/messages';
-import { memoLast } from '@/lib/memo';
 import type { RepeatRule } from '@/lib/recurrence/rule';
 
 import { petsPlantsMessages } from './messages';
@@ -71,10 +71,8 @@ const petType: PlanType = {
 
 const types = { pet: petType, plant: { ...petType, glyph: 'plant' } } as const;
 
-const tasksBySubject = memoLast((tasks: readonly CareTask[]) => groupBy(tasks, (task) => task.subjectId));
-
-export const tasksOf = (tasks: readonly CareTask[], subjectId: string): readonly CareTask[] =>
-  tasksBySubject(tasks).get(subjectId) ?? [];
+export const tasksOf = (tasks: readonly CareTask[], subjectId: string): CareTask[] =>
+  tasks.filter((task) => task.subjectId === subjectId);
 
 export const planOfCareTask = (
   task: CareTask,

@@ -49,7 +49,7 @@ export function clearChecked(listId: string): void {
   );
 }
 
-/** Readies a list that is bought again and again. */
+/** For a list that is bought again every week. */
 export function untickAll(listId: string): void {
   const { shoppingItems } = useStore.getState();
   const ticked = new Set(itemsOf(shoppingItems, listId).checked);

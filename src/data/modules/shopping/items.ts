@@ -1,8 +1,7 @@
 // The links to the shopping screens, and a list's items as those screens show them.
 import type { Href } from 'expo-router';
 
-import { groupBy, partition } from '@/lib/groups';
-import { memoEach, memoLast } from '@/lib/memo';
+import { partition } from '@/lib/groups';
 import { ascending } from '@/lib/order';
 
 import type { ShoppingItem } from './schema';
@@ -13,28 +12,22 @@ export const listEditor = (id?: string): Href => ({ pathname: '/shopping/edit', 
 
 export const itemEditor = (id: string): Href => ({ pathname: '/shopping/item-edit', params: { id } });
 
-const NO_ITEMS: readonly ShoppingItem[] = [];
-
-const itemsByList = memoLast((items: readonly ShoppingItem[]) => groupBy(items, (item) => item.listId));
-
-const arranged = memoEach((items: readonly ShoppingItem[]) => {
-  const [checked, open] = partition([...items].sort(ascending(({ order }) => order)), (item) => item.checked);
-  return { open, checked };
-});
-
-/** One list's items in their order, the ticked ones apart. */
-export const itemsOf = (
+/** One list's items in their order, split into those still to buy and the ticked ones. */
+export function itemsOf(
   items: readonly ShoppingItem[],
   listId: string,
-): Record<'open' | 'checked', readonly ShoppingItem[]> =>
-  arranged(itemsByList(items).get(listId) ?? NO_ITEMS);
+): Record<'open' | 'checked', ShoppingItem[]> {
+  const own = items.filter((item) => item.listId === listId).sort(ascending(({ order }) => order));
+  const [checked, open] = partition(own, (item) => item.checked);
+  return { open, checked };
+}
 
 /** Counting needs no sorting, which would slow the screen that shows every list. */
 export function countItems(
   items: readonly ShoppingItem[],
   listId: string,
 ): Record<'open' | 'checked', number> {
-  const own = itemsByList(items).get(listId) ?? NO_ITEMS;
+  const own = items.filter((item) => item.listId === listId);
   const checked = own.filter((item) => item.checked).length;
   return { open: own.length - checked, checked };
 }

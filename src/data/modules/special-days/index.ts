@@ -6,7 +6,7 @@ import { commonMessages } from '@/lib/i18n/common';
 import { specialDaysMessages } from './messages';
 import { type SpecialDay, specialDaySchema, type Trip, tripSchema } from './schema';
 import {
-  nextOccasion,
+  nextDateOf,
   planOfSpecialDay,
   specialDayEditor,
   specialDaysFrom,
@@ -18,7 +18,7 @@ const specialDayEntry = (specialDay: SpecialDay): SearchEntry => ({
   id: specialDay.id,
   glyph: 'specialDay',
   title: specialDay.title,
-  detail: ({ today, locale }) => formatRelativeDay(nextOccasion(specialDay, today), today, locale),
+  detail: ({ today, locale }) => formatRelativeDay(nextDateOf(specialDay, today), today, locale),
   href: specialDayEditor(specialDay.id),
 });
 
@@ -52,7 +52,7 @@ export const specialDaysModule = defineModule({
     const [specialDay] = specialDaysFrom(specialDays, today);
     const [trip] = tripsAround(trips, today).upcoming;
     const [next] = [
-      specialDay && nextOccasion(specialDay, today),
+      specialDay && nextDateOf(specialDay, today),
       trip && laterDay(trip.startDate, today),
     ].sort();
     if (!next) return { figure: '0', caption: t.nothingAhead };

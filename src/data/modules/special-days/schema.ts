@@ -4,15 +4,15 @@ import { isDay } from '@/lib/dates/days';
 import { day, endDay, flag, id, text, title, wholeNumber, withRule } from '@/lib/validation/fields';
 import { problem } from '@/lib/validation/problems';
 
-import { firstOccasion } from './yearlyDate';
+import { firstDateOf } from './yearlyDate';
 
 export const specialDaySchema = object({
   id: id(),
   title: title(),
   /** `MM-DD`, or `YYYY-MM-DD` when the year is known. */
-  date: withRule(text(), problem('day'), (date: string = '') => isDay(firstOccasion(date))),
+  date: withRule(text(), problem('day'), (date: string = '') => isDay(firstDateOf(date))),
   remindDaysBefore: wholeNumber(0, 365),
-  /** Its years are an age. When absent, the title tells. */
+  /** Shows "turns 69" in place of "69 years". If absent, it is guessed from the title. */
   birthday: flag().optional(),
 });
 

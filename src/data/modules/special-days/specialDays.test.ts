@@ -15,9 +15,9 @@ import {
 } from '@test/organizer';
 
 import { specialDaySchema } from './schema';
-import { nextOccasion, specialDaysFrom } from './specialDays';
-import { fromParts, monthDayOf, toParts } from './yearlyDate';
-import { yearsOn } from './years';
+import { nextDateOf, specialDaysFrom } from './specialDays';
+import { changeChecklist, leavingOn, removeChecklistItem, withItems } from './tripEdits';
+import { describeYears, fromParts, monthDayOf, toParts, yearProblems, yearsOn } from './yearlyDate';
 
 const specialDay = (date: string, remindDaysBefore = 0) => ({
   id: date,
@@ -39,12 +39,12 @@ describe('special days', () => {
   });
 
   test('one does not occur before its first year, and counts years only from a known one', () => {
-    expect(nextOccasion(specialDay('2029-05-01'), '2027-01-06')).toBe('2029-05-01');
+    expect(nextDateOf(specialDay('2029-05-01'), '2027-01-06')).toBe('2029-05-01');
     expect(yearsOn(specialDay('2015-01-22'), '2027-01-22')).toBe(12);
     expect(yearsOn(specialDay('01-22'), '2027-01-22')).toBe(0);
   });
 
-  test('the list is in the order of the next occasions', () => {
+  test('the list is in the order of the next dates', () => {
     const dayFrom = (first: string, max: number) => fc.nat(max).map((count) => addDays(first, count));
     const day = fc.oneof(dayFrom('2024-01-01', 2500), dayFrom('2024-02-27', 4));
     const dates = fc.array(fc.oneof(day, day.map(monthDayOf)));
@@ -54,7 +54,7 @@ describe('special days', () => {
           all.map((date) => specialDay(date)),
           today,
         );
-        const next = listed.map((one) => nextOccasion(one, today));
+        const next = listed.map((one) => nextDateOf(one, today));
         expect(next).toEqual([...next].sort());
       }),
       { seed: 1 },
@@ -127,4 +127,55 @@ describe('trips', () => {
     setClock('2027-01-25T10:00');
     expect(tileOf('special-days')).toEqual({ figure: '1', caption: 'day to the next' });
   });
+});
+
+test('a trip keeps its length when its first day moves either way', () => {
+  const trip = { startDate: '2027-01-22', endDate: '2027-01-25' };
+  expect(leavingOn('2027-02-27', trip)).toEqual({ startDate: '2027-02-27', endDate: '2027-03-02' });
+  expect(leavingOn('2027-01-10', trip)).toEqual({ startDate: '2027-01-10', endDate: '2027-01-13' });
+  expect(leavingOn('2027-01-10', { ...trip, endDate: '2027-01-01' }).endDate).toBe('2027-01-10');
+});
+
+test('a packing item is listed once, and keeps its tick', () => {
+  expect(withItems([{ text: 'Hat', done: true }], ['hat', 'Map', 'MAP'])).toEqual([
+    { text: 'Hat', done: true },
+    { text: 'Map', done: false },
+  ]);
+});
+
+test.each([
+  ['2062-04-03', 'yearTooLate'],
+  ['2028-04-03', 'yearTooLate'],
+  ['2028-01-02', undefined],
+  ['2027-06-12', undefined],
+  ['1958-04-03', undefined],
+  ['04-03', undefined],
+  ['62-04-03', 'tooSmall'],
+])('on 6 January 2027, a special day of %s has the problem %s', (date, code) => {
+  expect(yearProblems({ date }, '2027-01-06').year?.code).toBe(code);
+});
+
+test.each([
+  [{ title: 'Annemin DOĞUM GÜNÜ' }, '69 yaşında', 'turns 69'],
+  [{ title: 'Mum’s birthday' }, '69 yaşında', 'turns 69'],
+  [{ title: 'Annem', birthday: true }, '69 yaşında', 'turns 69'],
+  [{ title: 'Evlilik yıl dönümü' }, '69. yıl', '69 years'],
+  [{ title: 'Şirketin doğum günü', birthday: false }, '69. yıl', '69 years'],
+  [{ title: 'Doğum günü', date: '04-03' }, undefined, undefined],
+])('the years of %j read "%s"', (fields, ...texts) => {
+  const specialDay = { date: '1958-04-03', ...fields };
+  expect(['tr', 'en'].map((language) => describeYears(specialDay, '2027-04-03', language))).toEqual(texts);
+});
+
+test.each([
+  ['Charger', ['Passport', 'Socks', 'Charger']],
+  ['passport', ['Socks', 'passport']],
+])('undoing the removal of Passport after adding %s leaves %j', (added, texts) => {
+  const checklist = withItems([], ['Passport', 'Socks']);
+  const trip = { id: 'trip', destination: 'Rome', startDate: '2027-02-01', endDate: '2027-02-03', checklist };
+  openOrganizer('2027-01-06T10:00', { trips: [trip] });
+  removeChecklistItem('trip', 0);
+  changeChecklist('trip', (list) => withItems(list, [added]));
+  undoLast();
+  expect(stored().trips[0].checklist.map(({ text }) => text)).toEqual(texts);
 });

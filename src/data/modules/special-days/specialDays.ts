@@ -6,12 +6,10 @@ import type { PlanContext } from '@/data/module';
 import { newSchedule } from '@/data/schedule/schedule';
 import { type Day, yearOf } from '@/lib/dates/days';
 import { sortedBy } from '@/lib/groups';
-import { memoLast } from '@/lib/memo';
 import { nextSeriesDay } from '@/lib/recurrence/series';
 
 import type { SpecialDay } from './schema';
-import { firstOccasion, hasYear, monthDayOf } from './yearlyDate';
-import { describeYears } from './years';
+import { describeYears, firstDateOf, hasYear, monthDayOf } from './yearlyDate';
 
 export const specialDayEditor = (id?: string): Href => ({ pathname: '/special-days/edit', params: { id } });
 
@@ -33,24 +31,24 @@ export function planOfSpecialDay(specialDay: SpecialDay, { log, locale }: PlanCo
     sourceId: id,
     kind: 'reminder',
     title,
-    schedule: newSchedule({ startAt: firstOccasion(date), repeat: YEARLY }),
+    schedule: newSchedule({ startAt: firstDateOf(date), repeat: YEARLY }),
     log,
     detailOf: (_, slot) => describeYears(specialDay, slot, locale.language),
     alerts: remindDaysBefore > 0 ? [{ days: remindDaysBefore }, ...ON_TIME] : ON_TIME,
   };
 }
 
-export function nextOccasion({ date }: SpecialDay, today: Day): Day {
-  const start = firstOccasion(date);
+export function nextDateOf({ date }: SpecialDay, today: Day): Day {
+  const start = firstDateOf(date);
   return nextSeriesDay({ start, repeat: YEARLY }, today) ?? start;
 }
 
-/** Soonest first. It compares dates as text, since working out each next occasion is slow for a long list. */
-export const specialDaysFrom = memoLast((specialDays: readonly SpecialDay[], today: Day) => {
+/** Soonest first. It compares dates as text, since calling `nextDateOf` for each is slow in a long list. */
+export function specialDaysFrom(specialDays: readonly SpecialDay[], today: Day): SpecialDay[] {
   const [todayInYear, thisYear] = [monthDayOf(today), yearOf(today)];
   return sortedBy(specialDays, ({ date }) => {
     if (hasYear(date) && date > today) return date;
     const monthDay = monthDayOf(date);
     return `${monthDay < todayInYear ? thisYear + 1 : thisYear}-${monthDay}`;
   });
-});
+}

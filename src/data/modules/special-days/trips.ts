@@ -21,7 +21,7 @@ export const tripType: PlanType = {
 const DAY_BEFORE = [{ days: 1 }] as const;
 const DAILY = { freq: 'daily' } as const;
 
-/** The first day alerts, in time to pack. The others only show. */
+/** Two plans: the first day, which alerts the day before, and the remaining days, which never alert. */
 export function plansOfTrip({ id, destination, startDate, endDate }: Trip, { log }: PlanContext): Plan[] {
   const firstDay: Plan = {
     id,

@@ -13,7 +13,7 @@ import { type Subscription, subscriptionSchema } from './schema';
 
 const aMonth = { en: 'a month', tr: 'aylık toplam' };
 
-const searchEntryOf = (
+const subscriptionEntry = (
   { id, name, priceMinor, currency, schedule }: Subscription,
   { locale }: ModuleContext,
 ): SearchEntry => ({
@@ -47,5 +47,5 @@ export const subscriptionsModule = defineModule({
     };
   },
   plans: ({ trackedSubscriptions }) => [perRecord(trackedSubscriptions, planOfSubscription)],
-  searchEntries: ({ trackedSubscriptions }) => [perRecord(trackedSubscriptions, searchEntryOf)],
+  searchEntries: ({ trackedSubscriptions }) => [perRecord(trackedSubscriptions, subscriptionEntry)],
 });

@@ -1,6 +1,6 @@
 import { defineMessages } from '@/lib/i18n/messages';
 
-export const subscriptionMessages = defineMessages({
+export const subscriptionsMessages = defineMessages({
   en: {
     subscription: 'Subscription',
     empty: {

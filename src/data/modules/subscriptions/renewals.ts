@@ -37,11 +37,11 @@ const renewalType: PlanType = {
 export const monthlyPrice = ({ priceMinor, schedule }: Subscription): Minor =>
   divideHalfUp(priceMinor * PAYMENTS_A_YEAR[cycleOf(schedule)], 12);
 
-export const monthlyTotals = (subscriptions: readonly Subscription[], home: Currency): Money[] =>
+export const monthlyTotals = (subscriptions: readonly Subscription[], defaultCurrency: Currency): Money[] =>
   totalsByCurrency(
     subscriptions.filter(({ schedule }) => !isOff(schedule)),
     monthlyPrice,
-    home,
+    defaultCurrency,
   );
 
 export const planOfSubscription = (

@@ -12,17 +12,17 @@ import { commonMessages } from '@/lib/i18n/common';
 import { withKnownDistance } from './intervals';
 import { withMaintenance, withoutReading } from './readings';
 import type { Maintenance } from './schema';
-import { dueDayOf, type Garage } from './services';
+import { dueDayOf, type VehicleRecords } from './services';
 
-const withoutTick = ({ outcomes }: Garage, id: string | undefined): Patch =>
+const withoutTick = ({ outcomes }: VehicleRecords, id: string | undefined): Patch =>
   id ? { outcomes: outcomes.filter(({ recordId }) => recordId !== id) } : {};
 
 /** A service that is logged through the editor shows as done, just as a ticked one does. */
-function withTick(garage: Garage, { follows, date, vehicleId }: Maintenance): Patch {
-  const record = garage.maintenance.find(({ id }) => id === follows);
-  const vehicle = garage.vehicles.find(({ id }) => id === vehicleId);
+function withTick(stored: VehicleRecords, { follows, date, vehicleId }: Maintenance): Patch {
+  const record = stored.maintenance.find(({ id }) => id === follows);
+  const vehicle = stored.vehicles.find(({ id }) => id === vehicleId);
   if (!record || !vehicle) return {};
-  const others = garage.outcomes.filter(({ recordId }) => recordId !== record.id);
+  const others = stored.outcomes.filter(({ recordId }) => recordId !== record.id);
   const slot = dueDayOf({ record, vehicle }, date) ?? date;
   return {
     outcomes: withOutcome(others, record.id, slot, { doneAt: momentOf(date, '12:00').toISOString() }),
@@ -42,7 +42,7 @@ export function saveMaintenance(entered: Maintenance, today: Day): void {
   commit({ ...withMaintenance(state, record), ...(isNew && withTick(state, record)) });
 }
 
-/** The odometer goes back, and the service that the record had settled is open again. */
+/** Also takes the record's reading off the odometer, and reopens the service that it had completed. */
 export function deleteMaintenance({ id, type }: Maintenance): void {
   const state = useStore.getState();
   const record = findRecord(state, 'maintenance', id);
@@ -55,7 +55,7 @@ export function deleteMaintenance({ id, type }: Maintenance): void {
   commitWithUndo(currentTexts(commonMessages).deleted(type), patch);
 }
 
-/** Drops the service that a record calls for. A record of something that was done stays. */
+/** Deletes a coming service. If its record also says what was done last time, that part stays. */
 export function deleteService(record: Maintenance): void {
   if (record.isPlanned) return deleteMaintenance(record);
   const { nextDueDate: _, nextDueKm: __, ...done } = record;

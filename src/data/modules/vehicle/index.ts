@@ -58,9 +58,7 @@ export const vehicleModule = defineModule({
     { label: serviceType.label, glyph: 'service', href: '/vehicle/maintenance-edit' },
   ],
   tile({ vehicles, maintenance }, { today, locale }) {
-    const due = [...comingServices(vehicles, maintenance).values()]
-      .flat()
-      .filter((service) => isDue(service, today));
+    const due = comingServices(vehicles, maintenance).filter((service) => isDue(service, today));
     return { figure: String(due.length), caption: servicesDue[locale.language](due.length) };
   },
   plans: servicePlans,

@@ -1,4 +1,4 @@
-// How often a service comes round, and the record of doing it, which calls for the next one.
+// How often a service repeats, and the record that completing one writes, with the next due date and reading.
 import {
   addDays,
   addMonths,
@@ -21,20 +21,20 @@ export interface Interval {
   km?: number;
 }
 
-/** Shorter than this, the time or distance from a record to its next service is no sign of how often it comes. */
-const TELLING = { days: 28, km: 1000 };
+/** A gap to the next service that is shorter than this is taken as a one-off, and not as the interval. */
+const SHORTEST_INTERVAL = { days: 28, km: 1000 };
 
 /** A service that is done up to this many days early keeps its date, as an inspection or an insurance does. */
 const EARLY_DAYS = 31;
 
-const USUAL: [names: string[], interval: Interval][] = [
+const USUAL_INTERVALS: [names: string[], interval: Interval][] = [
   [['oil change', 'yag degisimi'], { months: 12, km: 10_000 }],
   [['inspection', 'muayene'], { months: 24 }],
   [['insurance', 'sigorta', 'kasko'], { months: 12 }],
 ];
 
 const usualFor = (type: string): Interval =>
-  USUAL.find(([names]) => names.includes(typeKey(type)))?.[1] ?? {};
+  USUAL_INTERVALS.find(([names]) => names.includes(typeKey(type)))?.[1] ?? {};
 
 function monthsLater(day: Day, months: number): Day {
   const month = addMonths(monthOf(day), months);
@@ -46,7 +46,7 @@ function timeOf({ type, date, nextDueDate, everyMonths, isPlanned }: Maintenance
   if (everyMonths !== undefined) return { months: everyMonths || undefined };
   const days = isPlanned ? 0 : daysBetween(date, nextDueDate);
   const usual = usualFor(type).months;
-  if (days <= 0 || (usual && days < TELLING.days)) return { months: usual };
+  if (days <= 0 || (usual && days < SHORTEST_INTERVAL.days)) return { months: usual };
   const months = Math.round(days / 30.44);
   return monthsLater(date, months) === nextDueDate ? { months } : { days };
 }
@@ -57,15 +57,18 @@ function distanceOf({ type, odometerKm, nextDueKm, everyKm }: Maintenance): numb
   return odometerKm !== undefined && nextDueKm > odometerKm ? nextDueKm - odometerKm : usualFor(type).km;
 }
 
-/** What the user chose; or else the time and distance from the record to its next service, or what is usual. */
+/**
+ * The interval that the user chose. Failing that, the gap to the record's next service, or the usual one for
+ * its type.
+ */
 export const intervalOf = (record: Maintenance): Interval => ({ ...timeOf(record), km: distanceOf(record) });
 
-/** A service done today with no reading was done at the present one, which tells its distance. */
+/** If a record of today has no reading, takes its interval in km from the vehicle's odometer. */
 export function withKnownDistance(record: Maintenance, vehicle: Vehicle, today: Day): Maintenance {
   const { date, odometerKm, nextDueKm = 0, everyKm, isPlanned } = record;
   const distance = nextDueKm - vehicle.odometerKm;
   const isUnknown = odometerKm === undefined && everyKm === undefined;
-  return isUnknown && !isPlanned && date === today && distance >= TELLING.km
+  return isUnknown && !isPlanned && date === today && distance >= SHORTEST_INTERVAL.km
     ? { ...record, everyKm: distance }
     : record;
 }
@@ -78,7 +81,7 @@ function dateAfter(day: Day, { months, days }: Interval): Day | undefined {
 const readingAfter = (reading: number, km: number | undefined): number | undefined =>
   km ? Math.min(reading + km, KM_LIMIT) : undefined;
 
-/** The record of doing the service that `record` calls for, on this day and at the present reading. */
+/** The record for completing `record`'s service on this day, at the vehicle's present reading. */
 export function followUp(record: Maintenance, { odometerKm }: Vehicle, date: Day): Maintenance {
   const interval = intervalOf(record);
   const { nextDueDate: due = date } = record;
@@ -97,14 +100,14 @@ export function followUp(record: Maintenance, { odometerKm }: Vehicle, date: Day
   };
 }
 
-/** The changes for a new date. A next service that was counted from the old one goes along. */
+/** The form's changes for a new date. The next due date moves too, unless the user set it by hand. */
 export function withDate(record: Maintenance, date: Day): Partial<Maintenance> {
   const interval = record.follows ? intervalOf(record) : {};
-  const goesAlong = record.nextDueDate && record.nextDueDate === dateAfter(record.date, interval);
-  return goesAlong ? { date, nextDueDate: dateAfter(date, interval) } : { date };
+  const movesToo = record.nextDueDate && record.nextDueDate === dateAfter(record.date, interval);
+  return movesToo ? { date, nextDueDate: dateAfter(date, interval) } : { date };
 }
 
-/** The same for a new reading. While the field holds none, the odometer's stands in. */
+/** The same for a new reading. While the field is empty, the vehicle's odometer is used. */
 export function withOdometer(
   record: Maintenance,
   vehicle: Vehicle,
@@ -112,6 +115,6 @@ export function withOdometer(
 ): Partial<Maintenance> {
   const next = (reading: number | undefined): number | undefined =>
     readingAfter(reading || vehicle.odometerKm, record.everyKm);
-  const goesAlong = record.nextDueKm !== undefined && record.nextDueKm === next(record.odometerKm);
-  return goesAlong ? { odometerKm, nextDueKm: next(odometerKm) } : { odometerKm };
+  const movesToo = record.nextDueKm !== undefined && record.nextDueKm === next(record.odometerKm);
+  return movesToo ? { odometerKm, nextDueKm: next(odometerKm) } : { odometerKm };
 }

@@ -14,7 +14,7 @@ import { followUp, intervalOf } from './intervals';
 import { describeDue, vehicleMessages } from './messages';
 import { withoutReading } from './readings';
 import type { Maintenance, Vehicle } from './schema';
-import { comingServices, dueDayOf, type Garage } from './services';
+import { comingServices, dueDayOf, type VehicleRecords } from './services';
 
 export const vehiclePage = (id: string): Href => ({ pathname: '/vehicle/detail', params: { id } });
 
@@ -53,7 +53,9 @@ function planOf({ id, type }: Maintenance, vehicle: Vehicle, day: Day, log: Log)
   };
 }
 
-/** It is due by distance, and nothing tells after what distance it comes again. */
+/**
+ * Whether the service is due by distance and has no known interval. Ticking it then opens the editor, to ask.
+ */
 function lacksInterval(record: Maintenance): boolean {
   const { months, days, km } = intervalOf(record);
   return record.nextDueKm !== undefined && record.everyKm === undefined && !months && !days && !km;
@@ -92,10 +94,10 @@ function planOfDoneService(
   };
 }
 
-export function servicePlans({ vehicles, maintenance }: Garage): PerRecord<PlanContext, Plan>[] {
+export function servicePlans({ vehicles, maintenance }: VehicleRecords): PerRecord<PlanContext, Plan>[] {
   const byId = new Map(vehicles.map((vehicle) => [vehicle.id, vehicle]));
   const relatedOf = ({ vehicleId }: Maintenance): Vehicle | undefined => byId.get(vehicleId);
-  const open = [...comingServices(vehicles, maintenance).values()].flat().map(({ record }) => record);
+  const open = comingServices(vehicles, maintenance).map(({ record }) => record);
   const done = maintenance.filter(({ follows }) => follows);
   return [
     perRecord(open, planOfOpenService, { relatedOf }),
@@ -105,19 +107,19 @@ export function servicePlans({ vehicles, maintenance }: Garage): PerRecord<PlanC
 
 /** A tick logs the service, once. Taking it back removes that record. */
 export function withServiceRecord(
-  garage: Garage,
+  stored: VehicleRecords,
   { plan }: Occurrence,
   outcome: Outcome | undefined,
-): Partial<Garage> {
-  const written = garage.maintenance.find(({ follows }) => follows === plan.sourceId);
+): Partial<VehicleRecords> {
+  const written = stored.maintenance.find(({ follows }) => follows === plan.sourceId);
   if (!outcome || outcome.skipped) {
     if (!written) return {};
-    const { vehicles, maintenance } = withoutReading(garage, written);
+    const { vehicles, maintenance } = withoutReading(stored, written);
     return { vehicles, maintenance: maintenance.filter(({ id }) => id !== written.id) };
   }
-  const record = garage.maintenance.find(({ id }) => id === plan.sourceId);
-  const vehicle = garage.vehicles.find(({ id }) => id === record?.vehicleId);
+  const record = stored.maintenance.find(({ id }) => id === plan.sourceId);
+  const vehicle = stored.vehicles.find(({ id }) => id === record?.vehicleId);
   if (written || !record || !vehicle) return {};
   const done = compact(followUp(record, vehicle, localDay(new Date(outcome.doneAt))));
-  return { maintenance: [...garage.maintenance, done] };
+  return { maintenance: [...stored.maintenance, done] };
 }

@@ -3,11 +3,11 @@ import type { Day } from '@/lib/dates/days';
 import { type Problem, problem } from '@/lib/validation/problems';
 
 import type { Maintenance, Vehicle } from './schema';
-import type { Garage } from './services';
+import type { VehicleRecords } from './services';
 
-type Fleet = Pick<Garage, 'vehicles' | 'maintenance'>;
+type OdometerRecords = Pick<VehicleRecords, 'vehicles' | 'maintenance'>;
 
-/** A tick's record took its reading from the odometer, not the other way round. */
+/** False for a record written by a tick, whose reading was only copied from the odometer. */
 const hasOwnReading = ({ follows, movedFromKm }: Maintenance): boolean =>
   !follows || movedFromKm !== undefined;
 
@@ -29,8 +29,14 @@ function odometerWithout(
   );
 }
 
-/** Takes a stored record's reading off the odometer, or one mistyped digit would leave every service due. */
-export function withoutReading({ vehicles, maintenance }: Fleet, record: Maintenance): Fleet {
+/**
+ * Undoes what a record's reading did to the odometer. Without this, one mistyped digit would make every
+ * service due.
+ */
+export function withoutReading(
+  { vehicles, maintenance }: OdometerRecords,
+  record: Maintenance,
+): OdometerRecords {
   const { vehicleId, odometerKm, movedFromKm } = record;
   if (movedFromKm === undefined) return { vehicles, maintenance };
   return {
@@ -47,16 +53,16 @@ export function withoutReading({ vehicles, maintenance }: Fleet, record: Mainten
 }
 
 /** Adds or replaces a record. A higher reading moves the odometer on. */
-export function withMaintenance(fleet: Fleet, record: Maintenance): Fleet {
-  const previous = fleet.maintenance.find(({ id }) => id === record.id);
+export function withMaintenance(stored: OdometerRecords, record: Maintenance): OdometerRecords {
+  const previous = stored.maintenance.find(({ id }) => id === record.id);
   const put = (records: readonly Maintenance[], movedFromKm: number | undefined): Maintenance[] => {
     const saved = { ...record, movedFromKm };
     return previous ? records.map((other) => (other.id === record.id ? saved : other)) : [...records, saved];
   };
   if (record.odometerKm === previous?.odometerKm)
-    return { vehicles: fleet.vehicles, maintenance: put(fleet.maintenance, previous?.movedFromKm) };
+    return { vehicles: stored.vehicles, maintenance: put(stored.maintenance, previous?.movedFromKm) };
 
-  const { vehicles, maintenance } = previous ? withoutReading(fleet, previous) : fleet;
+  const { vehicles, maintenance } = previous ? withoutReading(stored, previous) : stored;
   const { odometerKm = 0 } = record;
   const passed = vehicles.find(
     (vehicle) => vehicle.id === record.vehicleId && vehicle.odometerKm < odometerKm,
@@ -85,13 +91,15 @@ export function readingBefore(
   return highestOf(maintenance.filter(isEarlier), 0);
 }
 
-/** A next service that lies before its record would be due at once. Most often it is an interval, typed as a reading. */
+/**
+ * Refuses a next service that is due before its record. Usually an interval was typed in place of a reading.
+ */
 export function nextDueProblems(record: Maintenance): Record<string, Problem> {
   if (record.isPlanned)
     return record.nextDueDate || record.nextDueKm !== undefined ? {} : { nextDueDate: problem('required') };
   const { date, odometerKm = 0, nextDueDate = date, nextDueKm = odometerKm } = record;
   return {
-    ...(nextDueDate < date && { nextDueDate: problem('endBeforeStart') }),
+    ...(nextDueDate < date && { nextDueDate: problem('dueBeforeDone') }),
     ...(nextDueKm < odometerKm && { nextDueKm: problem('tooSmall', odometerKm) }),
   };
 }

@@ -27,12 +27,18 @@ export const maintenanceSchema = object({
   currency: currency().optional(),
   nextDueDate: day().optional(),
   nextDueKm: kilometres.optional(),
-  /** How often the service comes after its next time. 0 is never. Absent, `intervalOf` works it out. */
+  /**
+   * The interval after the next service. 0 means that it does not repeat. If absent, `intervalOf` works it
+   * out.
+   */
   everyMonths: wholeNumber(0, 240).optional(),
   everyKm: kilometres.optional(),
-  /** The record that called for this service, if it was ticked or logged from there. */
+  /** If this record completed a coming service: the id of the record that had set that service. */
   follows: id().optional(),
-  /** Such a record holds more than a tick wrote. */
+  /**
+   * Set when such a record was saved from the editor. Taking its tick back then asks first, since it deletes
+   * the record.
+   */
   isEdited: flag().optional(),
 });
 

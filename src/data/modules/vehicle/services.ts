@@ -1,16 +1,16 @@
-// Which services a vehicle's records call for, and when they are due.
+// A coming service has no record of its own. A maintenance record "calls for" one by having a next due date or
+// reading. This file finds those services, and says when they are due.
 import type { LogRecords } from '@/data/schedule/log';
 import { type Day, earlierDay, LAST_DAY } from '@/lib/dates/days';
 import { groupBy, sortedBy } from '@/lib/groups';
 import type { Language } from '@/lib/i18n/messages';
-import { memoEach, memoLast } from '@/lib/memo';
 import { groupDigits } from '@/lib/money/format';
 import { fold } from '@/lib/text/fold';
 
 import type { Maintenance, Vehicle } from './schema';
 
 /** The records that Vehicle reads and writes. */
-export interface Garage extends LogRecords {
+export interface VehicleRecords extends LogRecords {
   vehicles: readonly Vehicle[];
   maintenance: readonly Maintenance[];
 }
@@ -37,24 +37,13 @@ export function dueDayOf(service: Omit<Service, 'id'>, today: Day): Day | undefi
   return isDueByOdometer(service) ? earlierDay(date ?? today, today) : date;
 }
 
-const recordsByVehicle = memoEach((maintenance: readonly Maintenance[]) =>
-  groupBy(maintenance, ({ vehicleId }) => vehicleId),
-);
-
-const latestFirst = memoEach((records: readonly Maintenance[]) =>
-  sortedBy(
-    records.filter(({ isPlanned }) => !isPlanned),
-    ({ date }) => date,
-  ).reverse(),
-);
-
-export function historyOf(maintenance: readonly Maintenance[], vehicleId: string): readonly Maintenance[] {
-  return latestFirst(recordsByVehicle(maintenance).get(vehicleId) ?? []);
+/** What was done to a vehicle, latest first. */
+export function historyOf(maintenance: readonly Maintenance[], vehicleId: string): Maintenance[] {
+  const done = maintenance.filter((record) => record.vehicleId === vehicleId && !record.isPlanned);
+  return sortedBy(done, ({ date }) => date).reverse();
 }
 
 export const typeKey = (type: string): string => fold(type).trim().replace(/\s+/g, ' ');
-
-const typeKeyOf = memoEach(({ type }: Maintenance) => typeKey(type));
 
 /** On the same day the higher reading is the newer, and failing that the one entered later. */
 function replaces(record: Maintenance, other: Maintenance): boolean {
@@ -67,32 +56,22 @@ function newestOfEachType(records: readonly Maintenance[]): Maintenance[] {
   const done = new Set(records.map(({ follows }) => follows));
   const newest = new Map<string, Maintenance>();
   for (const record of records) {
-    const key = typeKeyOf(record);
+    const key = typeKey(record.type);
     const other = newest.get(key);
     if (!done.has(record.id) && (!other || replaces(record, other))) newest.set(key, record);
   }
   return [...newest.values()];
 }
 
-/** By vehicle. A newer record of a type replaces the older one's service, even when it sets none itself. */
-export const comingServices = memoLast(
-  (vehicles: readonly Vehicle[], maintenance: readonly Maintenance[]) => {
-    const byVehicle = recordsByVehicle(maintenance);
-    const services = new Map<string, Service[]>();
-    for (const vehicle of vehicles) {
-      const records = byVehicle.get(vehicle.id);
-      if (!records) continue;
-      const calling = newestOfEachType(records).filter(
-        ({ nextDueDate, nextDueKm }) => nextDueDate !== undefined || nextDueKm !== undefined,
-      );
-      services.set(
-        vehicle.id,
-        calling.map((record) => ({ id: `${record.id}:next`, record, vehicle })),
-      );
-    }
-    return services as ReadonlyMap<string, readonly Service[]>;
-  },
-);
+/** Only the newest record of each type counts. If that one sets no next service, the type has none. */
+export function comingServices(vehicles: readonly Vehicle[], maintenance: readonly Maintenance[]): Service[] {
+  const byVehicle = groupBy(maintenance, ({ vehicleId }) => vehicleId);
+  return vehicles.flatMap((vehicle) =>
+    newestOfEachType(byVehicle.get(vehicle.id) ?? [])
+      .filter(({ nextDueDate, nextDueKm }) => nextDueDate !== undefined || nextDueKm !== undefined)
+      .map((record) => ({ id: `${record.id}:next`, record, vehicle })),
+  );
+}
 
 /** Those that are due, then the rest by date. */
 export function soonestFirst(services: readonly Service[], today: Day): Service[] {

@@ -34,13 +34,11 @@ const oil: Maintenance = {
 const TODAY = '2027-01-06';
 
 const save = (record: Maintenance) => saveMaintenance(record, TODAY);
-const openGarage = (maintenance: Maintenance[] = [], vehicle = car) =>
+const startWithCar = (maintenance: Maintenance[] = [], vehicle = car) =>
   openOrganizer(`${TODAY}T10:00`, { vehicles: [vehicle], maintenance });
 const odometer = () => stored().vehicles[0].odometerKm;
 const serviceIds = (maintenance: Maintenance[]) =>
-  comingServices([car], maintenance)
-    .get('car')
-    ?.map(({ record }) => record.id);
+  comingServices([car], maintenance).map(({ record }) => record.id);
 
 test.each([
   ['2027-06-30', 84999, false],
@@ -123,7 +121,7 @@ test('a next service cannot lie before its record', () => {
   expect(nextDueProblems({ ...oil, odometerKm: undefined, nextDueKm: 10000 })).toEqual({});
   expect(nextDueProblems({ ...oil, nextDueKm: 10000, nextDueDate: '2026-06-30' })).toMatchObject({
     nextDueKm: { code: 'tooSmall', limit: 75000 },
-    nextDueDate: { code: 'endBeforeStart' },
+    nextDueDate: { code: 'dueBeforeDone' },
   });
 });
 
@@ -155,7 +153,7 @@ describe('a service that is entered ahead', () => {
   };
 
   test('warns ahead and invents no past service, and its tick sets the next one 2 years on', () => {
-    openGarage();
+    startWithCar();
     save(inspection);
     expect(historyOf(stored().maintenance, 'car')).toEqual([]);
     expect(nextAlertTimes()).toEqual(['2027-01-09T09:00', '2027-01-10T09:00']);
@@ -180,8 +178,8 @@ describe('a service that is entered ahead', () => {
     expect(followUp({ ...inspection, ...fields }, car, day).nextDueDate).toBe(next);
   });
 
-  test('its tick says so when no other follows', () => {
-    openGarage([{ ...inspection, type: 'Wipers' }]);
+  test('its tick says that there is no next service, if none follows', () => {
+    startWithCar([{ ...inspection, type: 'Wipers' }]);
     completeOccurrence(shownAt('2027-01-10'), new Date());
     expect(confirmation()).toBe('Done: Wipers · no next one is set');
   });
@@ -196,19 +194,19 @@ describe('a service whose record has no reading', () => {
   const unread = { ...oil, odometerKm: undefined, nextDueDate: undefined };
 
   test('comes again after the usual distance, which the tick states', () => {
-    openGarage([unread], { ...car, odometerKm: 85000 });
+    startWithCar([unread], { ...car, odometerKm: 85000 });
     completeOccurrence(dashboard().untimed[0], new Date());
     expect(confirmation()).toBe('Done: Yağ değişimi · next: 95,000\u00a0km');
   });
 
   test('takes its distance from the odometer if it was done today', () => {
-    openGarage();
+    startWithCar();
     save({ ...unread, type: 'Tyres', date: TODAY, nextDueKm: 124200 });
     expect(intervalOf(stored().maintenance[0])).toEqual({ km: 40000 });
   });
 
   test('otherwise its tick opens the editor, to ask', () => {
-    openGarage([{ ...unread, type: 'Tyres' }], { ...car, odometerKm: 85000 });
+    startWithCar([{ ...unread, type: 'Tyres' }], { ...car, odometerKm: 85000 });
     const [{ plan, slot }] = dashboard().untimed;
     expect(plan.tickEditor(slot)).toMatchObject({ params: { serviceId: 'oil', step: 'log' } });
   });
@@ -218,14 +216,14 @@ describe('a service that is logged through its editor', () => {
   const dueCar = { ...car, odometerKm: 85000 };
   const draft = followUp(oil, dueCar, TODAY);
 
-  test('has a next one that goes along with its date and reading, unless the user set that', () => {
+  test('moves its next service when its date or reading changes, unless the user set that service', () => {
     expect(withOdometer(draft, dueCar, 85300)).toEqual({ odometerKm: 85300, nextDueKm: 95300 });
     expect(withOdometer({ ...draft, nextDueKm: 99000 }, dueCar, 85300)).toEqual({ odometerKm: 85300 });
     expect(withDate(draft, '2027-01-02')).toEqual({ date: '2027-01-02', nextDueDate: '2028-01-02' });
   });
 
   test('is a new record, shows as done, and warns before its tick is taken back', () => {
-    openGarage([oil], dueCar);
+    startWithCar([oil], dueCar);
     save({ ...draft, odometerKm: 85300, costMinor: 250000 });
     expect(stored().maintenance).toMatchObject([oil, { costMinor: 250000 }]);
     expect(dashboard()).toMatchObject({
@@ -240,7 +238,7 @@ describe('a service that is logged through its editor', () => {
   });
 
   test('is due again once that record is deleted', () => {
-    openGarage([oil], dueCar);
+    startWithCar([oil], dueCar);
     save(draft);
     deleteMaintenance(draft);
     expect(dashboard()).toMatchObject({ untimed: [{ title: oil.type }], settled: [] });
@@ -249,14 +247,14 @@ describe('a service that is logged through its editor', () => {
 });
 
 test('deleting a service keeps the record of the last time', () => {
-  openGarage([oil]);
+  startWithCar([oil]);
   deleteService(oil);
   expect(serviceIds([...stored().maintenance])).toEqual([]);
   expect(stored().maintenance).toMatchObject([{ id: 'oil', odometerKm: 75000 }]);
 });
 
 test.each([[['a', 'b']], [['b', 'a']]])('deleting the mistyped records %j takes the odometer back', (ids) => {
-  openGarage();
+  startWithCar();
   save({ ...oil, id: 'a', odometerKm: 703500 });
   save({ ...oil, id: 'b', odometerKm: 703600 });
   for (const id of ids) deleteMaintenance({ ...oil, id });

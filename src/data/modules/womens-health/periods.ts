@@ -19,7 +19,7 @@ export interface Forecast {
 export const newestFirst = (entries: readonly CycleEntry[]): CycleEntry[] =>
   sortedBy(entries, (entry) => entry.startDate).reverse();
 
-/** From the last gaps between starts. A start that was logged twice counts once. */
+/** Averages the last gaps between starts, so it needs two. A start that was logged twice counts once. */
 export function forecastOf(entries: readonly CycleEntry[]): Forecast | undefined {
   const starts = new Set<Day>();
   for (const { startDate } of newestFirst(entries)) {
@@ -59,7 +59,7 @@ export function extended(period: CycleEntry, entry: CycleEntry): CycleEntry {
   return { ...period, startDate: first.startDate, endDate, ...(note && { note }) };
 }
 
-/** A day some weeks ahead may be meant. One that is months ahead is a slip of the month or the year. */
+/** A day some weeks ahead may be intended. One that is months ahead is a mistyped month or year. */
 export function dateProblems(entry: CycleEntry, today: Day): Record<string, Problem> {
   const last = addDays(today, MOST_DAYS_AHEAD);
   if (entry.startDate > last) return { startDate: problem('farAhead') };

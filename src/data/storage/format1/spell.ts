@@ -1,6 +1,6 @@
 // Writes the stored records as a backup file lists them. Every field that format 1 requires is there for
 // other readers, and the schedule goes along for a restore.
-import { doseTimes } from '@/data/modules/health/doses';
+import { doseTimes } from '@/data/modules/health/medications';
 import { cycleOf } from '@/data/modules/subscriptions/renewals';
 import type { Records } from '@/data/registry';
 import { logOf, outcomeAt } from '@/data/schedule/log';

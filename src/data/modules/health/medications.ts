@@ -1,9 +1,10 @@
-// Medications as the agenda sees them: one plan, with an occurrence for each dose.
+// Medications: their plan, which has an occurrence for each dose, their times, and which are still in use.
 import type { Href } from 'expo-router';
 
 import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
 import type { PlanContext } from '@/data/module';
-import { lastPeriod, type Terms } from '@/data/schedule/schedule';
+import { isOff, isPastEnd, lastPeriod, type Terms } from '@/data/schedule/schedule';
+import type { Day } from '@/lib/dates/days';
 import {
   minutesOf,
   type PlannedAt,
@@ -12,6 +13,7 @@ import {
   type Time,
   toPlannedAt,
 } from '@/lib/dates/wallClock';
+import { partition } from '@/lib/groups';
 import { timesOfDay, type Timing } from '@/lib/recurrence/timing';
 
 import type { Medication, MedicationDraft } from './schema';
@@ -55,8 +57,8 @@ export const doseTimesOf = ({ repeat = { freq: 'daily' }, startAt }: Timing): Ti
 export const doseTimes = ({ schedule }: Medication): Time[] => doseTimesOf(lastPeriod(schedule));
 
 /**
- * A new medication's timing. A course of so many days has all its doses ahead of it: begun this evening,
- * it leaves out this morning's dose, and makes up for it at the end.
+ * A new medication's timing. A course of so many days always has its full number of doses. If it begins this
+ * evening, this morning's dose is left out and one more is added at the end.
  */
 export function courseOf(draft: MedicationDraft, now: PlannedAt): Timing {
   const { startDate, startAt, repeat, days, endDate } = draft;
@@ -64,4 +66,15 @@ export function courseOf(draft: MedicationDraft, now: PlannedAt): Timing {
   if (repeat?.everyMinutes)
     return { startAt: toPlannedAt(startDate, plannedTime(startAt)), repeat, endDate, count };
   return { startAt: count && startDate === plannedDay(now) ? now : startDate, repeat, endDate, count };
+}
+
+export const isInUse = ({ schedule }: Medication, today: Day): boolean =>
+  !isOff(schedule) && !isPastEnd(schedule, today);
+
+export function medicationsByUse(
+  medications: readonly Medication[],
+  today: Day,
+): Record<'inUse' | 'stopped', Medication[]> {
+  const [inUse, stopped] = partition(medications, (medication) => isInUse(medication, today));
+  return { inUse, stopped };
 }
