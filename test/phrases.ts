@@ -8,4 +8,4 @@ function readPhrases(name: string) {
     .map((line) => line.split('\t'));
 }
 
-export const allPhrases = () => [...readPhrases('quick-add'), ...readPhrases('quick-add-wide')];
+export const allPhrases = () => ['quick-add', 'quick-add-wide', 'quick-add-kinds'].flatMap(readPhrases);

@@ -6,7 +6,7 @@ import { readNumeral } from './numerals';
 import { isNumeral, type Token } from './tokens';
 
 /** A word or a `<rule>`, found from some token up to the token `end`. */
-interface Match {
+export interface Match {
   symbol: string;
   end: number;
   meaning: Meaning;
@@ -14,6 +14,7 @@ interface Match {
 
 /** No phrase is longer, and this keeps a line of nothing but weekdays quick. */
 const TOKEN_LIMIT = 24;
+export const UNKNOWN_STEM = '<unknownStem>';
 const NOTHING: Meaning = {};
 
 /** The fields that take a rule's whole meaning, as those of `LISTS` do. The rest take its value. */
@@ -49,6 +50,8 @@ function firstMatches(tokens: readonly Token[], at: number, grammar: Grammar, mo
     }
   }
   if (whole === undefined) return matches;
+  // The start of a word that no pattern names, such as the "Sam" of "Sam's".
+  matches.push({ symbol: UNKNOWN_STEM, end: at + 1, meaning: NOTHING });
   let end = at + 1;
   while (tokens[end]?.word === word) end += 1;
   for (const [rule, shape] of grammar.shapes) {
@@ -58,7 +61,7 @@ function firstMatches(tokens: readonly Token[], at: number, grammar: Grammar, mo
 }
 
 function contribution({ elements }: Wording, step: number, { symbol, meaning }: Match): Meaning {
-  const field = elements[step]?.choices.get(symbol);
+  const field = elements[step]?.fields.get(symbol);
   if (!field) return meaning;
   if (NESTED.has(field)) return { [field]: meaning };
   if (LISTS.has(field)) return { [field]: [meaning] };
@@ -78,6 +81,11 @@ function meaningOf(wording: Wording, parts: readonly (Match | undefined)[]): Mea
   // Any further word settles a doubt.
   if (taken > 1 && whole.needs) whole.needs = undefined;
   addTo(whole, wording.meaning);
+  if (whole.factor) {
+    const field = whole.count === undefined ? 'value' : 'count';
+    whole[field] = (whole[field] ?? 1) * whole.factor;
+    whole.factor = undefined;
+  }
   return whole;
 }
 
@@ -111,8 +119,11 @@ export function buildChart(tokens: readonly Token[], grammar: Grammar, monthFirs
     }
     parts[step] = undefined;
     if (element.optional) extend(wording, step + 1, start, end);
-    for (const symbol of element.choices.keys()) {
-      const fitting = bySymbol[end]?.get(symbol);
+    const following = bySymbol[end];
+    if (!following) return;
+    // The hottest loop of a keystroke. Without a JIT, an index is much quicker than an iterator.
+    for (let choice = 0; choice < element.choices.length; choice++) {
+      const fitting = following.get(element.choices[choice] as string);
       if (!fitting) continue;
       for (const next of fitting) {
         if (next.end - start > TOKEN_LIMIT) continue;

@@ -5,6 +5,7 @@ import {
   type Day,
   dateOf,
   dayNumberOf,
+  daysBetween,
   firstDayOf,
   LAST_DAY,
   laterDay,
@@ -25,6 +26,7 @@ import { type Meaning, type Unit, WORKDAYS } from './meaning';
 const TRIES = 9;
 /** How far off a date may be that is found by its weekday. */
 const MONTHS_SEARCHED = 12;
+const SOON_DAYS = 60;
 
 export function firstDayOfRule(repeat: RepeatRule, from: Day, start: Day = from): Day {
   return nextSeriesDay({ start, repeat }, from) ?? LAST_DAY;
@@ -75,34 +77,62 @@ function nthAfter(day: Day, weekdays: Weekday[], nth: number): Day {
   );
 }
 
+function nthBefore(day: Day, weekdays: Weekday[], nth: number): Day {
+  let found = day;
+  for (let left = nth; left > 0; left -= Number(weekdays.includes(weekdayOf(found))))
+    found = addDays(found, -1);
+  return found;
+}
+
 /** The next "second Tuesday" or "last working day", in the named month or in any. */
 function nextNthDay({ month, monthWeek, weekdays, workday }: Meaning, from: Day): Day {
   return firstDayOfRule({ freq: month ? 'yearly' : 'monthly', month, monthWeek, weekdays, workday }, from);
 }
 
+/** Easter Sunday of the Western churches, by Gauss's rule for the Gregorian calendar. */
+function easterOf(year: number): Day {
+  const century = Math.floor(year / 100);
+  const drift = 15 + century - Math.floor(century / 4) - Math.floor((8 * century + 13) / 25);
+  const moon = (19 * (year % 19) + drift) % 30;
+  const isPulledBack = moon === 29 || (moon === 28 && year % 19 > 10);
+  const fullMoon = addDays(`${year}-03-21`, moon - Number(isPulledBack));
+  return nthAfter(fullMoon, [7], 1);
+}
+
+function nextFromEaster(days: number, from: Day): Day {
+  const day = addDays(easterOf(yearOf(from)), days);
+  return day >= from ? day : addDays(easterOf(yearOf(from) + 1), days);
+}
+
 /** The day meant. "Next week" counts from `today`; "Friday" is the first one on or after `from`. */
 export function dayOf(meaning: Meaning, today: Day, from: Day = today): Day {
   const { count = 1, unit, workingDays, nth, back, offset } = meaning;
-  const { date, monthEnd, month, year, monthWeek, workday } = meaning;
+  const { date, monthEnd, month, year, monthWeek, workday, fromEaster } = meaning;
   if (offset) return dayOf(offset, dayOf({ ...meaning, offset: undefined }, today, from));
-  if (workingDays) return nthAfter(today, WORKDAYS, workingDays);
+  const nthFrom = back ? nthBefore : nthAfter;
+  if (workingDays) return nthFrom(today, WORKDAYS, workingDays);
   const weekdays = weekdaysOf(meaning);
-  if (weekdays && nth)
-    return back ? nthAfter(addDays(today, -7 * nth - 1), weekdays, 1) : nthAfter(today, weekdays, nth);
-  const namesDate = (date ?? monthEnd ?? month ?? workday) !== undefined;
+  if (weekdays && nth) return nthFrom(today, weekdays, nth);
+  const namesDate = (date ?? monthEnd ?? month ?? workday ?? fromEaster) !== undefined;
   const ahead = unit && addUnits(today, back ? -count : count, unit);
   if (!namesDate && !weekdays) return ahead ?? today;
 
   const earliest = year ? `${year}-01-01` : ahead ? laterDay(today, startOfUnit(ahead, unit)) : from;
+  if (fromEaster !== undefined) return nextFromEaster(fromEaster, earliest);
   if (monthWeek ?? workday) return nextNthDay(meaning, earliest);
   if (date && weekdays && !month && !unit) return nextDateOn(weekdays, meaning, earliest);
   return namesDate ? nextDate(meaning, earliest) : firstDayOfRule({ freq: 'weekly', weekdays }, earliest);
 }
 
+/** Whether a date falls on the weekday named with it, and too soon for that to be chance. */
+export function fitsSoon(meaning: Meaning, today: Day): boolean {
+  return canBeDue(meaning, today) && daysBetween(today, dayOf(meaning, today)) <= SOON_DAYS;
+}
+
 /** "The invoice of 12.03.2020" is about that day. In "Friday 12 January", if that is a Tuesday, one half is a slip. */
 export function canBeDue(meaning: Meaning, today: Day): boolean {
-  const { year, offset, date, weekdays, unit } = meaning;
-  if ((year ?? offset) && dayOf(meaning, today) < today) return false;
+  const { year, offset, back, date, weekdays, unit } = meaning;
+  if ((year ?? offset ?? back) && dayOf(meaning, today) < today) return false;
   if (!weekdays || (!date && unit !== 'day')) return true;
   const day = dayOf({ ...meaning, offset: undefined, weekdays: date ? weekdays : undefined }, today);
   return weekdays.includes(weekdayOf(day));

@@ -1,124 +1,85 @@
 // Compiles a vocabulary's patterns, with those that both languages share, into an index for the chart.
+import { groupBy } from '@/lib/groups';
 import { fold } from '@/lib/text/fold';
 
-import { anyOf, LISTS, type Meaning, type Rule, type Vocabulary } from './meaning';
+import { LISTS, type Meaning, type Vocabulary } from './meaning';
+import { SHARED_RULES } from './sharedRules';
 
-/** What both languages say in the same way. A vocabulary adds its wordings to these rules. */
-const SHARED_RULES: Record<string, Rule> = {
-  numberWord: anyOf('<ones>', '<tens>', '<tens> -? <ones>'),
-  number: anyOf('<digits>|<numberWord>'),
-  hour: anyOf('<digitHour>', '<numberWord:hour>'),
-  dial: anyOf('<colonTime>|<dottedTime>'),
-  // Of "2-3 days", the sooner counts.
-  span: anyOf('<number:count> <unit>', '<digits:count> - <digits> <unit>'),
-  wait: anyOf(
-    '<number:minutes> <minuteWord>',
-    '<digits:minutes> - <digits> <minuteWord>',
-    '<digits:hours> - <digits> <hourWord>',
-    '<number:hours>|<decimal:hours> <hourWord>',
-    '<number:hours> <hourWord> <and>? <number:minutes> <minuteWord>',
-  ),
-  and: anyOf('&|+|/|-'),
-  dayRange: anyOf('<weekday> - <weekday:through>'),
-  dayList: anyOf('<weekday> <and>? <weekday>|<dayList>'),
-  weekdays: anyOf('<weekday>|<dayList>|<dayRange>'),
-  day: anyOf('<nearDay>|<weekday>|<calendarDay>'),
-  year: anyOf('<spokenYear:year>'),
-  numberedMonthDay: anyOf('<digits:date> -|/ <monthName:month>', '<monthName:month> -|/ <digits:date>'),
-  monthDay: anyOf('<numberedMonthDay>'),
-  calendarDay: anyOf(
-    '<fullDate>|<shortDate>',
-    '<monthDay> -|/ <year>',
-    '<numberedMonthDay> -|/ <shortYear>',
-    '<year> -|/ <monthDay>',
-    '<digits:date> -|/ <year> -|/ <monthName:month>',
-    '<monthName:month> -|/ <year> -|/ <digits:date>',
-  ),
-  date: {
-    ...anyOf('<day>', '<fullDate> t <colonTime>', '<fullDate> <dottedTime>', '+ <away>'),
-    '<likelyDate>': { needs: 'outer' },
-  },
-  spans: anyOf('<span> <and>? <span:offset>|<spans:offset>'),
-  severalUnits: anyOf('<spans>', '<span>|<spans> <and>? <wait>'),
-  /** How far ahead. */
-  away: anyOf('<span>|<wait>|<severalUnits>|<workingDays>'),
-  /** Alone, such a word can be part of a title: "sports day", "call May", "run 30 minutes". */
-  timeWord: anyOf('<unit>|<span>|<wait>|<weekday>|<monthName>|<part>|<dial>'),
-  /** Never mere words of a title, when they stand next to a day or a time. */
-  telling: anyOf('<nearDay>|<monthDay>|<fullDate>|<colonTime>', '<timeWord> <timeWord>'),
-  stray: {
-    '<telling>': { needs: 'beside' },
-    '<unclearNumber>|<dottedTime>|<year>': { needs: 'enclosed' },
-  },
-  lead: anyOf('<span>|<wait>'),
-  repeat: anyOf('<dayRange>'),
-  time: {
-    '<colonTime>|<roundTime>': {},
-    '<dottedTime>': { needs: 'beside' },
-    '<digitHour>': { needs: 'enclosed' },
-    '@ <dial>|<digitHour>': {},
-    // Only a repeat within the day has an end time. Otherwise the title keeps the range.
-    '<colonTime>|<roundTime> - <colonTime:until>|<roundTime:until>': { keeps: 'all' },
-    '<digitHour>|<dial> - <digitHour:until>|<dial:until>': { keeps: 'all', needs: 'enclosed' },
-  },
-  text: {
-    ...anyOf('<amount>|<numberWord> <measure>', '<currency> <amount>'),
-    '<label> #? <amount> -de|-e?': { yields: true },
-  },
-  measure: anyOf('<currency>|%|°|x|kg|g|gr|mg|ml|cl|l|lt|km|cm|mm|gb|mb|tb|kcal|kilo|gram|litre|metre'),
-  currency: anyOf('$|€|£|₺|tl|usd|eur|gbp|euro|lira'),
-};
-
+/** One place in a pattern, such as `on|by` or `<number:count>?`. */
 interface Element {
-  /** The words, suffixes and rules that fit here, each with the field that takes its value. */
-  choices: Map<string, keyof Meaning | undefined>;
+  /** The words, suffixes and rules that fit here. */
+  choices: string[];
+  /** For each choice that names one, the field that takes what it says. */
+  fields: Map<string, keyof Meaning>;
   optional: boolean;
 }
 
+/** A compiled pattern. A pattern gives one wording for each word, suffix or rule that it can begin with. */
 export interface Wording {
   rule: string;
-  /** The first is never optional. */
+  first: string;
+  /** From the element that holds `first` on. */
   elements: Element[];
   meaning: Meaning;
   /** Whether it collects several times, dates or warnings. */
   isList: boolean;
 }
 
-export interface Grammar {
+export interface Grammar extends Pick<Vocabulary, 'falseFriends' | 'uncountable'> {
   /** The wordings that begin with a word, a suffix or a `<rule>`. */
   byFirst: Map<string, Wording[]>;
-  /** Every symbol that some pattern names. */
+  /** Every word, suffix and `<rule>` that some pattern names. */
   symbols: Set<string>;
   /** A suffix's name by its spelling. */
   suffixes: Map<string, string>;
   shapes: [rule: string, shape: RegExp][];
-  falseFriends?: RegExp;
   joiners: Set<string>;
+  mistypable: string[];
 }
 
 function compileElement(text: string): Element {
   const optional = text.endsWith('?');
-  const choices: Element['choices'] = new Map();
-  for (const choice of (optional ? text.slice(0, -1) : text).split('|')) {
+  const fields: Element['fields'] = new Map();
+  const choices = (optional ? text.slice(0, -1) : text).split('|').map((choice) => {
     const [, rule, field] = /^<(\w+)(?::(\w+))?>$/.exec(choice) ?? [];
-    choices.set(rule ? `<${rule}>` : fold(choice), field as keyof Meaning | undefined);
-  }
-  return { choices, optional };
+    if (field) fields.set(`<${rule}>`, field as keyof Meaning);
+    return rule ? `<${rule}>` : fold(choice);
+  });
+  return { choices: [...new Set(choices)], fields, optional };
 }
 
+const fillsList = ({ fields }: Element): boolean =>
+  fields.size > 0 && [...fields.values()].some((field) => LISTS.has(field));
+
 export function compileGrammar(vocabulary: Vocabulary): Grammar {
-  const { rules, suffixes = {}, shapes = {}, falseFriends, joiners = '' } = vocabulary;
-  const byFirst: Grammar['byFirst'] = new Map();
-  const symbols = new Set<string>();
-  for (const [name, rule] of [...Object.entries(SHARED_RULES), ...Object.entries(rules)]) {
+  const {
+    rules,
+    suffixes = {},
+    shapes = {},
+    joiners = '',
+    mistypable = '',
+    falseFriends,
+    uncountable,
+  } = vocabulary;
+  const wordings: Wording[] = [];
+  // Most elements occur in many patterns, and the first letter typed waits for this function.
+  const compiled = new Map<string, Element>();
+
+  function elementOf(text: string): Element {
+    const element = compiled.get(text) ?? compileElement(text);
+    compiled.set(text, element);
+    return element;
+  }
+
+  for (const [name, rule] of [SHARED_RULES, ...rules].flatMap((group) => Object.entries(group))) {
     for (const [pattern, meaning] of Object.entries(rule)) {
-      const elements = pattern.split(' ').map(compileElement);
-      for (const { choices } of elements) for (const symbol of choices.keys()) symbols.add(symbol);
-      const isList = elements.some(({ choices }) => [...choices.values()].some((field) => LISTS.has(field)));
+      const elements = pattern.split(' ').map(elementOf);
+      const isList = elements.some(fillsList);
       const firstRequired = elements.findIndex(({ optional }) => !optional);
       elements.slice(0, firstRequired + 1).forEach(({ choices }, skipped) => {
-        const wording = { rule: `<${name}>`, elements: elements.slice(skipped), meaning, isList };
-        for (const symbol of choices.keys()) byFirst.set(symbol, [...(byFirst.get(symbol) ?? []), wording]);
+        const rest = elements.slice(skipped);
+        for (const first of choices)
+          wordings.push({ rule: `<${name}>`, first, elements: rest, meaning, isList });
       });
     }
   }
@@ -126,11 +87,13 @@ export function compileGrammar(vocabulary: Vocabulary): Grammar {
     forms.split(' ').map((form): [string, string] => [fold(form), name]),
   );
   return {
-    byFirst,
-    symbols,
+    byFirst: groupBy(wordings, ({ first }) => first),
+    symbols: new Set([...compiled.values()].flatMap(({ choices }) => choices)),
     suffixes: new Map(spellings),
     shapes: Object.entries(shapes),
-    falseFriends,
     joiners: new Set(joiners.split(' ')),
+    mistypable: fold(mistypable).split(' '),
+    falseFriends,
+    uncountable,
   };
 }

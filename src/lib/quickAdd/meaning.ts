@@ -12,15 +12,21 @@ export type Need =
   | 'after'
   | 'before'
   | 'beside'
+  | 'between'
   | 'closing'
   | 'enclosed'
   | 'outer'
   | 'opening'
+  | 'appended'
+  | 'besideOrAppended'
+  | 'noAmount'
+  | 'uncounted'
   | 'timed'
   | 'dated'
   | 'habitual'
   | 'outlasting'
   | 'repeating'
+  | 'ended'
   | 'daily'
   | 'hourly'
   | 'requested'
@@ -32,6 +38,8 @@ export type Need =
 export interface Meaning {
   /** A number that has no role yet. */
   value?: number;
+  /** Multiplies the count, or else the value, as its pattern is matched: "3 fortnights", "two hundred". */
+  factor?: number;
 
   /** In a date, how far ahead. In a repeat, the step. */
   count?: number;
@@ -53,6 +61,8 @@ export interface Meaning {
   monthEnd?: boolean;
   month?: number;
   year?: number;
+  /** How many days after Easter Sunday, or before it if negative. */
+  fromEaster?: number;
   /** Where a range of dates ends. */
   last?: Meaning;
   /** How far from the named day: "3 days after Friday". */
@@ -111,6 +121,10 @@ export interface Meaning {
   yields?: boolean;
   /** Not read so at all when more of the title follows: "Friday week", but "Friday week review". */
   final?: boolean;
+  /** Read so only when it is typed without spaces, as in "tomorrow@5". With spaces, each part makes its own chip. */
+  oneWord?: boolean;
+  /** Read so only if its date is near and falls on its weekday. Otherwise "Friday 17.10" is a day and a time. */
+  ifSoon?: boolean;
   /** Words that are understood, and yet belong in the title. */
   keeps?: 'first' | 'rest' | 'all';
   /** How many letters the first word loses in the title: "içmeyi hatırlat" leaves "iç". */
@@ -149,15 +163,20 @@ export const PHRASE_KINDS = [
 export type PhraseKind = (typeof PHRASE_KINDS)[number];
 
 export interface Vocabulary {
-  rules: Partial<Record<PhraseKind, Rule>> & Record<string, Rule>;
+  /** Rules by name. Where several groups use one name, the rule has the patterns of them all. */
+  rules: Record<string, Rule>[];
   /** Each suffix by the name that patterns use, with its spellings. */
   suffixes?: Record<string, string>;
   /** Rules for words known by their shape, tried on the folded word. */
   shapes?: Record<string, RegExp>;
   /** Other words that would become ours without their accents, tried on the word as typed. */
   falseFriends?: RegExp;
+  /** Long words that are read even with one slip of the finger, since no other word is so close to them. */
+  mistypable?: string;
   /** Words that begin a new clause, so that the word before them describes nothing. */
   joiners?: string;
+  /** Words that cannot be counted, so that a number before one is no amount. Tried on the folded word. */
+  uncountable?: RegExp;
 }
 
 /** A rule of patterns that add no meaning of their own. */
@@ -177,6 +196,15 @@ export const weekday = (day: Weekday, needs?: Need): Meaning => ({
   value: day,
   weekdays: [day],
   ...(needs && { needs }),
+});
+
+export const onDate = (date: number, month: number): Meaning => ({ date, month });
+
+/** The second Sunday of May is `nthWeekdayOf(2, 7, 5)`. */
+export const nthWeekdayOf = (monthWeek: number, day: Weekday, month: number): Meaning => ({
+  monthWeek,
+  weekdays: [day],
+  month,
 });
 
 export const WORKDAYS: Weekday[] = [1, 2, 3, 4, 5];

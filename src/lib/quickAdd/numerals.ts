@@ -3,6 +3,8 @@ import type { Meaning } from './meaning';
 
 type Reader = (fields: string[], monthFirst: boolean) => Meaning | undefined;
 
+const whole: Reader = ([digits]) => ({ value: Number(digits) });
+
 function clock([hour = '', minute]: string[]): Meaning {
   return {
     hour: Number(hour),
@@ -33,12 +35,15 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   ['amount', /^[\d.,/]+$/, () => ({})],
   // More like a time or a date than like an amount, and yet not surely one.
   ['unclearNumber', /^\d\d?(?:15|30|45|\.\d|:[\d:.]+)$/, () => ({})],
-  ['digits', /^(\d{1,3})$/, ([digits]) => ({ value: Number(digits) })],
-  ['decimal', /^(\d\d?)[.,](5|25|75)$/, (fields) => ({ value: Number(fields.join('.')) })],
-  ['decimal', /^([13])\/([24])$/, ([parts, whole]) => ({ value: Number(parts) / Number(whole) })],
-  ['twoDigits', /^([0-5]\d)$/, ([digits]) => ({ value: Number(digits) })],
+  ['digits', /^(\d{1,3})$/, whole],
+  ['longDigits', /^(\d),?(\d{3})$/, (fields) => ({ value: Number(fields.join('')) })],
+  // The 2 of "2.5 weeks".
+  ['beforeHalf', /^(\d\d?)[.,]5$/, whole],
+  ['decimal', /^(\d{0,2})[.,](\d|25|75)$/, (fields) => ({ value: Number(fields.join('.')) })],
+  ['decimal', /^([13])\/([24])$/, ([above, below]) => ({ value: Number(above) / Number(below) })],
+  ['twoDigits', /^([0-5]\d)$/, whole],
   // Before "to 7pm", these are no hour that begins a range.
-  ['manyMinutes', /^(15|2[05])$/, ([digits]) => ({ value: Number(digits) })],
+  ['manyMinutes', /^(15|2[05])$/, whole],
   ['year', /^((?:19|20)\d\d)$/, year],
   ['year', /^'(\d\d)$/, year],
   ['shortYear', /^(\d\d)$/, year],
@@ -50,6 +55,11 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   // "15h" is a time, where "2h" is how long.
   ['lateHour', /^(0\d|1[1-9]|2[0-3])$/, clock],
   ['colonTime', /^(\d\d?):(\d\d)(?::00)?$/, clock],
+  // Seconds are dropped. With a small hour, as in 1:45:30, it is more often how long something took.
+  ['colonTime', /^(0[5-9]|[12]\d):(\d\d)[:.][0-5]\d(?:[.,]\d+)?$/, clock],
+  ['secondsTime', /^(\d|0[0-4]):(\d\d):(?!00$)[0-5]\d(?:[.,]\d+)?$/, clock],
+  ['packedClock', /^(\d\d?)([0-5]\d)$/, clock],
+  ['packedClock', /^(\d\d)([0-5]\d)[0-5]\d$/, clock],
   ['dottedTime', /^(\d\d?)\.(\d\d)$/, clock],
   ['packedTime', /^(\d\d?)([0-5][05])$/, clock],
   ['likelyTime', /^(\d\d?)(15|30|45)$/, clock],
@@ -70,6 +80,11 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   ['likelyDate', /^(?!24\/7$|7\/24$|[1-3]\/[2-4]$|[13579]\/(?:8|16)$)(\d\d?)\/(\d\d?)$/, date],
   ['packedDate', /^(20\d\d)(\d\d)(\d\d)$/, (fields) => dayFirst(fields.reverse(), false)],
   ['looseDate', /^(?!24\/7$|7\/24$)(\d\d?)\/(\d\d?)$/, date],
+  ['looseDate', /^(\d\d?)\.(\d)\.$/, dayFirst],
+  // 20.10 is also a time and a price.
+  ['dottedDate', /^(\d\d?)\.(\d\d)$/, dayFirst],
+  // 18.2 and 1.2.28 are also versions.
+  ['versionDate', /^(\d\d?)\.(\d)(?:\.(\d\d))?$/, dayFirst],
 ];
 
 export function readNumeral(piece: string, monthFirst: boolean): [rule: string, meaning: Meaning][] {

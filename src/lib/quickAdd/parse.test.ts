@@ -95,6 +95,10 @@ describe('at other moments', () => {
     ['2027-01-31T10:00', 'review next month', '2027-02-28'],
     ['2027-02-10T10:00', 'pay on the 31st', '2027-03-31'],
     ['2027-12-30T10:00', '2 Ocak tatil', '2028-01-02'],
+    ['2027-03-27T10:00', 'buns on Good Friday', '2028-04-14'],
+    ['2027-10-01T10:00', 'vet Tuesday 19.10', '2027-10-19'],
+    ['2027-10-01T10:00', 'vet Monday 19.10', '2027-10-04T19:10'],
+    ['2027-01-06T10:00', 'vet Tuesday 19.10', '2027-01-12T19:10'],
   ])('at %s, "%s" is due at %s', (now, line, startAt) => {
     expect(parse(line, { now: at(now) }).startAt).toBe(startAt);
   });
@@ -119,6 +123,13 @@ describe('at other moments', () => {
     expect(parse('1 gün 3 saat sonra', { now: at('2027-03-27T10:00') }).startAt).toBe('2027-03-28T13:00');
   });
 });
+
+test.each(['2027-03-28', '2028-04-16', '2035-03-25', '2038-04-25', '2049-04-18', '2076-04-19'])(
+  'Easter is worked out as %s',
+  (day) => {
+    expect(parse(`eggs on Easter ${day.slice(0, 4)}`).startAt).toBe(day);
+  },
+);
 
 test('the region orders a date with slashes, unless only one order is a date', () => {
   const days = (monthFirst: boolean) =>

@@ -4,20 +4,15 @@ import { ascending } from '@/lib/order';
 import type { Timing } from '@/lib/recurrence/timing';
 import { fold } from '@/lib/text/fold';
 
-import {
-  isRequest,
-  supported,
-  withEchoesJoined,
-  withFillersJoined,
-  withoutHalfRead,
-  withoutRivals,
-} from './belief';
-import { canBeDue, dayOf } from './days';
+import { dayOf } from './days';
+import { withoutHalfRead } from './leftovers';
 import { findMarks, findSteps, type Mark } from './marks';
 import { DAYS_IN, type Meaning, minutesIn } from './meaning';
 import { findPhrases, type Phrase, saysWhen } from './phrases';
+import { withEchoesJoined, withFillersJoined, withoutRivals, withoutUndueDays } from './rivals';
 import { scheduleOf } from './schedule';
-import { joinWords, type Span, splitWords, typedText, withoutPunctuation, type Word } from './words';
+import { isRequest, supported } from './support';
+import { holds, joinWords, type Span, splitWords, typedText, withoutPunctuation, type Word } from './words';
 
 /** A longer line could not hold a title short enough to save, so it is not read. */
 export const LINE_LIMIT = 400;
@@ -62,17 +57,13 @@ const identity = (text: string): string => withoutPunctuation(fold(text));
 
 type Filter = (span: Span) => boolean;
 
-const holds = ({ start, end }: Span, index: number): boolean => index >= start && index < end;
-
 function understand(words: Word[], isWanted: Filter, options: ReadingOptions): Phrase[] {
   const today = localDay(options.now);
-  const found = findPhrases(words, options.monthFirst ?? false);
+  const found = findPhrases(words, options.monthFirst ?? false, today);
   const whole = withoutHalfRead(withEchoesJoined(supported(found.phrases), today), found);
   const wanted = withFillersJoined(whole).filter(isWanted);
   const repeats = wanted.some(({ kind }) => kind === 'repeat');
-  const believed = (phrase: Phrase): Phrase =>
-    canBeDue(phrase.meaning, today) ? phrase : { ...phrase, kind: 'text' };
-  const winners = withoutRivals(repeats ? wanted : wanted.map(believed));
+  const winners = withoutRivals(repeats ? wanted : withoutUndueDays(wanted, today));
   return winners.filter(({ kind }) => kind !== 'link' || winners.some(isRequest));
 }
 
@@ -164,9 +155,9 @@ export function readSchedule(text: string, { now, monthFirst = false }: ReadingO
   if (text.length > LINE_LIMIT) return undefined;
   const today = localDay(now);
   const words = splitWords(text.trim());
-  const phrases = withoutRivals(withEchoesJoined(findPhrases(words, monthFirst).phrases, today)).filter(
-    saysWhen,
-  );
+  const phrases = withoutRivals(
+    withEchoesJoined(findPhrases(words, monthFirst, today).phrases, today),
+  ).filter(saysWhen);
   const isWhole = words.length > 0 && words.every((_, index) => phrases.some((span) => holds(span, index)));
   if (!isWhole) return undefined;
   const timing = scheduleOf(phrases, now);

@@ -1,13 +1,15 @@
 // Finds a line's phrases in both languages, and chooses among those that overlap.
-import { dayNumberOf } from '@/lib/dates/days';
+import { type Day, dayNumberOf } from '@/lib/dates/days';
 
 import { buildChart } from './chart';
+import { fitsSoon } from './days';
 import { english } from './english';
 import { compileGrammar, type Grammar } from './grammar';
 import { type Meaning, minutesIn, PHRASE_KINDS, type PhraseKind, WHEN_KINDS } from './meaning';
 import { tokenize } from './tokens';
 import { turkish } from './turkish';
 import type { Span, Word } from './words';
+import { sortWords, type WordSort } from './wordSorts';
 
 /** Some words, read in one language. */
 export interface Phrase extends Span {
@@ -15,6 +17,10 @@ export interface Phrase extends Span {
   meaning: Meaning;
   /** Whether its clause ends with it. */
   closes: boolean;
+  /** Whether the line ends with it. */
+  isLast: boolean;
+  /** Whether a number at its end could count the word that follows, as in "5 eggs". */
+  mayCount: boolean;
 }
 
 const KINDS = new Map(PHRASE_KINDS.map((kind) => [`<${kind}>`, kind]));
@@ -42,6 +48,12 @@ function isOnTheCalendar({ date = 1, month = 1, year = LEAP_YEAR, monthWeek = 1,
   );
 }
 
+/** A day of the month places no repeat by weeks, and one by years only if the month is named. */
+function fitsItsStep({ unit, month, date, dates, monthEnd, monthWeek, workday }: Meaning): boolean {
+  const isInMonth = (date ?? dates ?? monthEnd ?? monthWeek ?? workday) !== undefined;
+  return !isInMonth || !unit || unit === 'month' || (unit === 'year' && !!month);
+}
+
 function isPossible(kind: PhraseKind, meaning: Meaning): boolean {
   const { count = 1, unit, gap, timesADay = 2, occurrences = 1, until, offset, clocks, dates } = meaning;
   return (
@@ -49,6 +61,7 @@ function isPossible(kind: PhraseKind, meaning: Meaning): boolean {
     isOnTheCalendar(meaning) &&
     count <= (unit === 'day' ? 999 : 99) &&
     (count > 0 || (kind !== 'repeat' && kind !== 'end')) &&
+    (kind !== 'repeat' || fitsItsStep(meaning)) &&
     (!gap || minutesIn(gap) > 0) &&
     timesADay > 1 &&
     occurrences > 0 &&
@@ -59,24 +72,30 @@ function isPossible(kind: PhraseKind, meaning: Meaning): boolean {
   );
 }
 
-function readIn(grammar: Grammar, words: readonly Word[], monthFirst: boolean): Phrase[] {
+function readIn(grammar: Grammar, words: readonly Word[], monthFirst: boolean): [Phrase[], WordSort[]] {
   const tokens = tokenize(words, grammar);
+  const chart = buildChart(tokens, grammar, monthFirst);
   const phrases: Phrase[] = [];
-  buildChart(tokens, grammar, monthFirst).forEach((matches, at) => {
+  chart.forEach((matches, at) => {
     const start = tokens[at]?.word ?? 0;
     if (tokens[at - 1]?.word === start) return;
     for (const { symbol, end: next, meaning } of matches) {
       const kind = KINDS.get(symbol);
       const end = tokens[next]?.word ?? words.length;
       if (!kind || tokens[next - 1]?.word === end) continue;
+      if (meaning.oneWord && end > start + 1) continue;
       if (kind !== 'stray' && !isPossible(kind, meaning)) continue;
       const following = tokens[next]?.text;
       const closes =
         following === undefined || grammar.joiners.has(following) || !!words[end - 1]?.endsClause;
-      phrases.push({ kind, start, end, meaning, closes });
+      // With a dot it is an ordinal, which can go with any noun: "8. sınıflar".
+      const isOrdinal = !!words[end - 1]?.typed.endsWith('.');
+      const mayCount =
+        !closes && (isOrdinal || !grammar.uncountable?.test(words[end]?.pieces.join('') ?? ''));
+      phrases.push({ kind, start, end, meaning, closes, isLast: end === words.length, mayCount });
     }
   });
-  return phrases;
+  return [phrases, sortWords(tokens, chart)];
 }
 
 /** First the leftmost, then the longest, then the surest. */
@@ -84,7 +103,9 @@ const byPreference = (a: Phrase, b: Phrase): number =>
   a.start - b.start ||
   b.end - a.end ||
   Number(!!a.meaning.needs) - Number(!!b.meaning.needs) ||
-  PHRASE_KINDS.indexOf(a.kind) - PHRASE_KINDS.indexOf(b.kind);
+  PHRASE_KINDS.indexOf(a.kind) - PHRASE_KINDS.indexOf(b.kind) ||
+  Number(!!a.meaning.keeps) - Number(!!b.meaning.keeps) ||
+  Number(a.mayCount) - Number(b.mayCount);
 
 export interface Found {
   /** In order and without overlap. */
@@ -93,12 +114,18 @@ export interface Found {
   unread: Phrase[];
   /** Words that speak of time, whatever they overlap. */
   strays: Phrase[];
+  /** For each language, the sort of each word. */
+  sorts: WordSort[][];
 }
 
-export function findPhrases(words: readonly Word[], monthFirst: boolean): Found {
+export function findPhrases(words: readonly Word[], monthFirst: boolean, today: Day): Found {
   // Built at the first letter typed, and not at launch.
   grammars ??= [english, turkish].map(compileGrammar);
-  const read = grammars.flatMap((grammar) => readIn(grammar, words, monthFirst)).sort(byPreference);
+  const readings = grammars.map((grammar) => readIn(grammar, words, monthFirst));
+  const read = readings
+    .flatMap(([phrases]) => phrases)
+    .filter(({ meaning }) => !meaning.ifSoon || fitsSoon(meaning, today))
+    .sort(byPreference);
   const sure = read.filter(({ kind, meaning }) => kind !== 'text' && kind !== 'unread' && !meaning.needs);
   const sureStarts = new Set(sure.map(({ start }) => start));
   const all = read.filter(({ meaning, closes, end }) => !meaning.final || closes || sureStarts.has(end));
@@ -122,5 +149,10 @@ export function findPhrases(words: readonly Word[], monthFirst: boolean): Found 
     if (phrase.start >= (chosen.at(-1)?.end ?? 0) && !isOverrun(phrase)) chosen.push(phrase);
   }
   const ofKind = (wanted: PhraseKind): Phrase[] => all.filter(({ kind }) => kind === wanted);
-  return { phrases: chosen, unread: ofKind('unread'), strays: ofKind('stray') };
+  return {
+    phrases: chosen,
+    unread: ofKind('unread'),
+    strays: ofKind('stray'),
+    sorts: readings.map(([, sorts]) => sorts),
+  };
 }

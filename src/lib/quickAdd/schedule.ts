@@ -97,7 +97,8 @@ function firstOfSeries({ date, repeat = EVERY_DAY }: Said, today: Day, isOver: b
 
 /** "In 1 day and 3 hours": days pass on the wall clock, and hours as they elapse. */
 function afterWait({ all, date }: Said, now: Date): PlannedAt {
-  const from = (date?.unit ?? date?.workingDays) ? momentOf(dayOf(date, localDay(now)), localTime(now)) : now;
+  const day = date ? dayOf(date, localDay(now)) : localDay(now);
+  const from = day === localDay(now) ? now : momentOf(day, localTime(now));
   return localPlannedAt(new Date(from.getTime() + minutesIn(all) * MINUTE_MS));
 }
 

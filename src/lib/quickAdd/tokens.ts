@@ -14,7 +14,7 @@ export interface Token {
   followsComma?: boolean;
 }
 
-export const isNumeral = (piece: string): boolean => /^'?\d/.test(piece);
+export const isNumeral = (piece: string): boolean => /^['.]?\d/.test(piece);
 
 /** "da" in "9 da" is a suffix typed apart. */
 const LOOSE_SUFFIX = /^(?:y?[ae]|[dt][ae]n?|s?[iu]n[dc][aeiu])$/;
@@ -28,6 +28,22 @@ function splitSuffix(piece: string, { symbols, suffixes }: Grammar): [stem: stri
     if (suffix && symbols.has(piece.slice(0, cut))) return [piece.slice(0, cut), suffix];
   }
   return [piece];
+}
+
+/** Whether one letter is wrong, missing, extra or swapped with the next. A letter added at the end is a suffix. */
+function isOneSlipFrom(word: string, typed: string): boolean {
+  let at = 0;
+  while (at < word.length && word[at] === typed[at]) at += 1;
+  if (at === 0 || at === word.length) return false;
+  const [meant, got] = [word.slice(at), typed.slice(at)];
+  const swapped = meant.slice(1, 2) + meant[0] + meant.slice(2);
+  return (
+    got.slice(1) === meant.slice(1) || got === meant.slice(1) || got.slice(1) === meant || got === swapped
+  );
+}
+
+function respelled(text: string, { symbols, mistypable }: Grammar): string {
+  return symbols.has(text) ? text : (mistypable.find((word) => isOneSlipFrom(word, text)) ?? text);
 }
 
 /** The words as one language sees them: "pazartesiye" is `pazartesi` and `-e`. */
@@ -44,7 +60,7 @@ export function tokenize(words: readonly Word[], grammar: Grammar): Token[] {
         const [text, ending] =
           suffix || APOSTROPHE.test(typed) ? [suffix ?? piece] : splitSuffix(piece, grammar);
         if (ending) tokens.push({ text, word, unsplit: piece }, { text: ending, word });
-        else tokens.push({ text, word });
+        else tokens.push({ text: respelled(text, grammar), word });
       });
     }
     const head = tokens[first];

@@ -17,10 +17,12 @@ export interface Span {
   end: number;
 }
 
+export const holds = ({ start, end }: Span, index: number): boolean => index >= start && index < end;
+
 const WORD = /(\s*)((?:\d,\d|[^\s,;])+[,;]*|[,;]+)/g;
-/** Punctuation is no piece, but for the marks in "March '28" and in Todoist's "every! 3 days". */
+/** Punctuation is no piece, but for the marks in "March '28", ".5 hours", the date "26.9." and Todoist's "every! 3 days". */
 const PIECE =
-  /every!|^'\d\d(?!\d)|\d{4}-\d\d?-\d\d?(?!\d)|\d\d?-\d\d?-\d{2,4}|\d\d?(?=,20\d\d$)|\d+(?:[:.,/]\d+)*|[a-z]+|[^'`´ʼ.,;:!?()[\]"…]/g;
+  /every!|^'\d\d(?!\d)|^\.\d+|^\d\d?\.\d\.(?=,?$)|\d{4}-\d\d?-\d\d?(?!\d)|\d\d?-\d\d?-\d{2,4}|\d\d?(?=,20\d\d$)|\d+(?:[:.,/]\d+)*|[a-z]+|[^'`´ʼ.,;:!?()[\]"…]/g;
 
 export function splitWords(line: string): Word[] {
   return Array.from(line.matchAll(WORD), ([, space, typed = '']) => ({

@@ -1,5 +1,5 @@
 // English ways of asking for a reminder, an alarm or a warning.
-import { anyOf, type Rule } from '../meaning';
+import { anyOf, type Rule, saying } from '../meaning';
 
 export const requests = {
   kind: {
@@ -16,7 +16,16 @@ export const requests = {
     'wake me up?': { alarm: true },
   },
   link: { 'to|about|that|for': { needs: 'requested' } },
-  filler: { 'is|are': { needs: 'stated' }, 'will be': { needs: 'stated' } },
+  filler: {
+    'is|are': { needs: 'stated' },
+    'will be': { needs: 'stated' },
+    // After a title, these words can be its own: "check in tomorrow".
+    ...saying(
+      { needs: 'between' },
+      'on|in|at|of the?',
+      'the|/|ca|latest|earliest|preferably|ideally|say|sometime|anytime|right|just',
+    ),
+  },
   lead: { 'the day': { unit: 'day' }, '<number:count> - <unit>': {} },
   leads: anyOf('<lead:warnings>', '<lead:warnings> <ahead>? ,|and|& <leads>'),
   ahead: anyOf('before|ahead|early|earlier|prior|beforehand', 'in advance', 'ahead of time'),

@@ -1,8 +1,12 @@
 import type { Vocabulary } from '../meaning';
 import { dates } from './dates';
+import { holidays } from './holidays';
+import { leftovers } from './leftovers';
 import { lookalikes } from './lookalikes';
+import { offsets } from './offsets';
 import { repeats } from './repeats';
 import { requests } from './requests';
+import { spans } from './spans';
 import { times } from './times';
 import { suffixes, words } from './words';
 
@@ -11,7 +15,7 @@ const NOUNS_LIKE_VERBS =
   'malzeme|sinema|elma|dondurma|gorusme|sozlesme|bulusma|durusma|firma|forma|dolma|kiyma|pijama|krema|klima|diploma|mama';
 
 export const turkish: Vocabulary = {
-  rules: { ...words, ...dates, ...times, ...repeats, ...requests, ...lookalikes },
+  rules: [words, spans, holidays, dates, offsets, times, repeats, requests, lookalikes, leftovers],
   suffixes,
   shapes: {
     /** The second noun of a compound, as a subject and as an object: "cuma toplantısı", "gece lambasını". */
@@ -32,4 +36,7 @@ export const turkish: Vocabulary = {
       /^(ameliyat|asi|ilac|toplanti|ders|sinav|randevu|bayram|yilbasin|ucus|disci|doktor)[dt][ae]n$|[dt][iu]kt[ae]n$/,
   },
   falseFriends: /^(şal|uç|ön$|önd)/i,
+  mistypable: 'pazartesi çarşamba perşembe cumartesi ağustos önümüzdeki',
+  // A Turkish number is followed by the singular, so the 8 of "bu akşam 8 çocukları al" is an hour.
+  uncountable: /^[a-z]{3,}l[ae]r(?:[aei]|d[ae])|^(?:anne|baba|abla|abi|teyze|hala|dayi|amca|dede|esi)m/,
 };

@@ -1,5 +1,5 @@
 // Turkish words that only look like a date, a time or an alarm, and expressions that are beyond the grammar.
-import { anyOf, type Rule, saying } from '../meaning';
+import { anyOf, type Rule } from '../meaning';
 
 export const lookalikes = {
   label: anyOf(
@@ -9,14 +9,14 @@ export const lookalikes = {
     'kuruş|dolar|avro|adet|tane|paket|kişi|kişilik|bardak|kaşık|derece|ölçek|liralık|inç|puan',
     'yaşında|yaşına|damla|tablet|sayfa|soru|şınav|mekik|tur|bin|<minuteWord>',
   ),
-  event: anyOf('töreni|bayramı|tatili|planı|planını|programı|indirimi|stadı|bulvarı|parkı'),
-  holiday: anyOf('23 nisan', '19 mayıs', '30 ağustos', '29 ekim', '10 kasım'),
+  event: anyOf('töreni|tatili|planı|planını|programı|indirimi|stadı|bulvarı|parkı', 'bayram -i'),
+  nationalDate: anyOf('23 nisan', '19 mayıs', '30 ağustos', '29 ekim', '10 kasım'),
   postponed: anyOf('ertele|ertelendi|kaydır|alındı'),
   or: anyOf('veya|yada', 'ya da'),
   meal: anyOf('yemeği|yemeğine|yemeğini|yemeğinde|yemeğinden'),
   // A shape fits only words that no pattern names, so those that one does are added here.
   compound: anyOf('parti|kına|kahvaltı|sinema|tiyatro|dizi -i'),
-  afterWhat: anyOf('yemek|kahvaltı|maç|tatil|dün -den'),
+  afterWhat: anyOf('yemek|kahvaltı|maç|tatil -den'),
   boarded: anyOf('seans -i|-ine'),
   text: {
     ...anyOf(
@@ -29,7 +29,7 @@ export const lookalikes = {
       '<weekday>|<monthDay> günkü',
       '<day> -e <postponed>',
       '<day> -den <day> -e al|<postponed>',
-      '<holiday> kostümü|kıyafeti|şiiri|ödevi|konseri|etkinliği|yürüyüşü|bayrağı|süsleri',
+      '<nationalDate> kostümü|kıyafeti|şiiri|ödevi|konseri|etkinliği|yürüyüşü|bayrağı|süsleri',
       '<weekday> namaz|pazar -ine|-inde|-inden',
       '<part> namaz|ezan -i|-ine|-inde|-inden',
       'gece kremi|kremini|kulübü|sütü|nöbeti',
@@ -77,32 +77,4 @@ export const lookalikes = {
     },
     'yat|uyu': { hint: 'night' },
   },
-  telling: anyOf('dün', '<dial>|<digitHour> -de'),
-  stray: {
-    ...saying(
-      { needs: 'before' },
-      '<unit>|<weekday> -in',
-      '<timeWord> -den sonraki|önceki',
-      'geçen|evvelki <timeWord>',
-    ),
-    ...saying(
-      { needs: 'after' },
-      '<or> <timeWord>',
-      'buçuk|buçuğ|çeyrek -de|-e?',
-      '<number> -inde',
-      'öncesi|sonrası|öncesinde|sonrasında|haftası|haftasında',
-    ),
-  },
-  unread: anyOf(
-    '<number> <weekday> sonra|sonraki|önce',
-    '<day> -den <wait> sonra|önce',
-    '<afterWhat> itibaren? <away> <later>',
-    '<time> çeyrek|buçuk|kala|geçe|geçiyor',
-    '<time> <number> <minuteWord>? kala|geçe|geçiyor',
-    '<monthName> ay? -in <monthWeek> haftası|haftasının|haftasında <day>?',
-    '<part> ortası|ortasında',
-    'sondan <monthWeek> <day>',
-    '<digits> ve|ile <monthDay>',
-    '<date> <or> <date>',
-  ),
 } satisfies Record<string, Rule>;

@@ -2,18 +2,13 @@
 import { anyOf, counted, type Rule, saying } from '../meaning';
 
 export const times = {
-  wait: {
-    'yarım saat': { minutes: 30 },
-    'çeyrek saat': { minutes: 15 },
-    '<number:hours> buçuk saat': { minutes: 30 },
-    '<few:hours> saat': {},
-    '<few:minutes> <minuteWord>': {},
-    'yaklaşık <wait>': {},
-  },
   /** Minutes as they follow an hour: "altı yirmi", "altı sıfır beş". */
   spokenMinute: anyOf('<tens> <ones>?', '<joinedNumber>', 'sıfır <ones>'),
   /** Said in words. "On beş" is fifteen, and not five past ten. */
-  dictatedTime: anyOf('<numberWord:hour> <spokenMinute:minute>'),
+  dictatedTime: {
+    '<numberWord:hour> <spokenMinute:minute>': {},
+    'sıfır <ones:hour> <spokenMinute:minute>': { half: 'given' },
+  },
   /** An hour that needs "saat" or a suffix to be one. */
   vagueTime: {
     '<hour>|<dial>|<dictatedTime>': {},
@@ -35,19 +30,45 @@ export const times = {
       '<vagueTime> -den <early:shift>',
     ),
     'yarım -de': { hour: 12, minute: 30 },
+    '<hour> çeyrek -de': { minute: 15 },
+    ...saying(
+      { hour: 24 },
+      'gece yarısını <passing:shift>',
+      'gece yarısına <toGo:shift>',
+      'gece yarısından <early:shift>',
+    ),
+    ...saying(
+      { hour: 12, half: 'given' },
+      'öğle|öğlen -i <passing:shift>',
+      'öğle|öğlen -e <toGo:shift>',
+      'öğle|öğlen -den <early:shift>',
+    ),
   },
   plainNumber: {
     ...counted('iki üç dört beş altı yedi sekiz dokuz', 2),
-    ...counted('onbir oniki', 11),
+    '<joinedNumber>': {},
+    yirmi: { value: 20 },
     '<tens> <ones>': {},
   },
-  about: anyOf('gibi|civarı|civarında|civarına|sularında|suları|sıralarında|civarlarında'),
+  about: anyOf(
+    'gibi|civarı|civarında|civarına|sularında|suları|sıralarında|civarlarında|civarları|dolaylarında|dolayında',
+    '-e doğru',
+    '-de falan|filan',
+  ),
+  /** These tell the half of the day only before an hour. */
+  daytime: {
+    gündüz: { part: 'noon' },
+    'gece yarısından sonra': { part: 'night' },
+    '<half>': {},
+  },
+  half: { ...saying({ half: 'pm' }, 'ös', 'ö s'), ...saying({ half: 'am' }, 'öö', 'ö ö') },
   /** What may stand before an hour, and marks it as one. */
   opening: anyOf(
     'saat tam|yaklaşık?',
     '<part> tam|yaklaşık? saat? tam?',
     'saat <part>',
-    'tam|yaklaşık <opening>',
+    '<hedge>|<latest> <opening>',
+    '<daytime> saat?',
   ),
   sureTime: anyOf(
     '<opening> <vagueTime> -de',
@@ -83,7 +104,10 @@ export const times = {
   time: {
     ...anyOf(
       '<opening>? <spokenTime>',
-      'tam|yaklaşık <dial>|<digitHour> -de|<about>',
+      '<hedge>|<latest> <vagueTime> -de|<about>',
+      '<hedge>|<latest> <colonTime>|<part>|<spokenTime>',
+      'saat <packedClock> -de',
+      '<lateHour> <twoDigits:minute> -de',
       '<opening> <vagueTime> -de|-e|<about>',
       'tam|yaklaşık? saat <part>? tam|yaklaşık? <vagueTime>',
       '<part> saat <vagueTime>',
@@ -96,25 +120,31 @@ export const times = {
       '<part> <dial>|<likelyHour>|<dictatedTime>',
       '<opening> <vagueTime> -den önce|sonra',
       '<dial> -den önce|sonra',
-      '<part> vakti|erken|erkenden|saatlerinde|<about>',
+      '<part> vakti|vaktinde|erken|erkenden|saatlerinde|saatleri|<about>',
       '<part> -e kadar|doğru?',
       'saat? <sureTimes>|<hours> saatlerinde?',
       '<endOfDay>',
       '<opening>? <vagueTime> -den itibaren|başlayarak',
     ),
-    ...saying({ deadline: true }, '<opening> <vagueTime> -e kadar|dek', '<dial>|<digitHour> -e kadar|dek'),
+    ...saying(
+      { deadline: true },
+      '<opening> <vagueTime> -e kadar|dek',
+      '<latest>? <dial>|<digitHour>|<plainNumber:hour> -e kadar|dek',
+    ),
     '<hour> buçuk -de|<about>': { minute: 30 },
     '<hour> buçuğ -e kadar?': { minute: 30 },
-    '<hour> buçuk': { minute: 30, needs: 'beside' },
+    '<hour> buçuk': { minute: 30, needs: 'noAmount' },
     '<part> <hour> buçuk': { minute: 30 },
     'gecenin <vagueTime> -inde': { part: 'night' },
     '<plainNumber:hour> -de|<about>': {},
     '<dictatedTime> -e?': { needs: 'outer' },
     '<part> <numberWord:hour>|<digitHour>': { final: true },
-    '<dial> ös': { half: 'pm' },
-    '<dial> öö': { half: 'am' },
+    'saat? <dial>|<digitHour> <half>': {},
+    '<plainNumber:hour>': { needs: 'uncounted' },
     'öğleyin|öğlende': { part: 'noon' },
-    '<part> -in? erken|geç saatte|saatlerde|saatlerinde': {},
+    '<part> -in? erken|geç saatte|saatlerde|saatlerinde|vakit|vakitte': {},
+    'kuşluk vakti|vaktinde': { hour: 10, part: 'morning' },
+    'sabah -in köründe': { part: 'morning' },
     // These are also "on him" and "and also".
     'on -de': { hour: 10, needs: 'beside' },
     'bir -de': { hour: 1, needs: 'after' },

@@ -1,0 +1,122 @@
+// Settles what each believed phrase does in its line, and which one wins where two would decide the same thing.
+import type { Day } from '@/lib/dates/days';
+import { ascending } from '@/lib/order';
+
+import { canBeDue, dayOf } from './days';
+import { isPlainWeekday, isWait, isWithinDay, type Meaning } from './meaning';
+import { type Phrase, saysWhen } from './phrases';
+import { claimsOf, NEEDS, saysTime, withoutWhen } from './support';
+
+/** "The birthday is on Friday" loses its "is" to the date. */
+export function withFillersJoined(phrases: Phrase[]): Phrase[] {
+  return phrases.flatMap((phrase, i) => {
+    const previous = phrases[i - 1];
+    if (phrase.kind === 'filler') return [];
+    const takesFiller = previous?.kind === 'filler' && saysWhen(phrase) && !phrase.meaning.keeps;
+    return takesFiller ? { ...phrase, start: previous.start } : phrase;
+  });
+}
+
+/** "For 10 days at 9pm" is every day. "Rent a car for 10 days" and "for 10 days on Friday" are not. */
+function isCourse({ course }: Meaning, phrases: Phrase[]): boolean {
+  if (!course || phrases.some(({ meaning }) => meaning.once)) return false;
+  const hasDay = phrases.some(({ kind, meaning }) => kind === 'date' && !meaning.starts);
+  return course === 'always' || (!hasDay && phrases.some(saysTime));
+}
+
+/** Ends and ranges belong to a repeat. Without one, "cumaya kadar" is a day, and "for 10 days" is text. */
+function withRolesSettled(phrases: Phrase[]): Phrase[] {
+  const repeats = phrases.some(
+    ({ kind, meaning }) => kind === 'repeat' || (kind === 'time' && meaning.clocks),
+  );
+  const isHourly = phrases.some(({ meaning }) => isWithinDay(meaning));
+  return phrases.map((phrase) => {
+    const { kind, meaning } = phrase;
+    const taken = { ...phrase, meaning: { ...meaning, keeps: undefined } };
+    // Its repeat's chip was removed.
+    if (meaning.needs === 'hourly' && !isHourly) return { ...phrase, kind: 'text' };
+    if (kind === 'time' && isHourly && meaning.deadline) return { ...phrase, meaning: { until: meaning } };
+    if (kind === 'time' && isHourly) return taken;
+    // In "daily standup", the word is also part of the name.
+    const isName = meaning.needs === 'habitual' && !NEEDS.closing(phrase, phrases);
+    if (isName) return { ...phrase, meaning: { ...meaning, keeps: 'all' } };
+    if (kind !== 'end') return phrase;
+    // "Sale ends Friday" keeps its verb, and "every day ends Friday" does not.
+    if (repeats || isCourse(meaning, phrases)) return taken;
+    return { ...phrase, kind: meaning.deadline ? 'date' : 'text' };
+  });
+}
+
+/** A weekday, a date, or a day from today to the day after tomorrow. */
+const namesDay = ({ weekdays, date, unit, count = Infinity, lasting }: Meaning): boolean =>
+  (weekdays ?? date) !== undefined || (unit === 'day' && count <= 2 && !lasting);
+
+/** In "not Friday 5pm" the day stays in the title. Its time must stay too, or it would be today's. */
+function withoutStrandedTimes(phrases: Phrase[]): Phrase[] {
+  if (phrases.some(({ kind }) => kind === 'date' || kind === 'repeat')) return phrases;
+  const kept: Phrase[] = [];
+  let strandedAt: number | undefined;
+  for (const phrase of phrases) {
+    if (phrase.kind === 'time' && phrase.start === strandedAt) strandedAt = phrase.end;
+    else kept.push(phrase);
+    if (phrase.kind === 'text' && namesDay(phrase.meaning)) strandedAt = phrase.end;
+  }
+  return kept;
+}
+
+/** A day that cannot be due stays in the title, and so does a time straight before it. */
+export function withoutUndueDays(phrases: Phrase[], today: Day): Phrase[] {
+  const undue = phrases.filter(({ meaning }) => !canBeDue(meaning, today));
+  const staysWith = (phrase: Phrase, day: Phrase): boolean =>
+    phrase === day || (phrase.kind === 'time' && day.kind === 'date' && phrase.end === day.start);
+  return phrases.map((phrase) =>
+    undue.some((day) => staysWith(phrase, day)) ? { ...phrase, kind: 'text' } : phrase,
+  );
+}
+
+/** Lower wins. "Run it in 30 minutes tomorrow" is due tomorrow. */
+function rank({ kind, meaning }: Phrase): number {
+  if (meaning.undated) return 5;
+  if (meaning.needs) return 4;
+  if (isWait(meaning)) return 3;
+  if (kind !== 'date') return 0;
+  return isPlainWeekday(meaning) ? 2 : 1;
+}
+
+const isOneDay = ({ kind, meaning }: Phrase): boolean =>
+  kind === 'date' &&
+  (meaning.undated ?? meaning.starts ?? meaning.hour ?? meaning.keeps) === undefined &&
+  !isWait(meaning);
+
+/** "Tomorrow, 7 January" names one day twice. If the two differ, one is a slip, and neither is believed. */
+export function withEchoesJoined(phrases: Phrase[], today: Day): Phrase[] {
+  const joined: Phrase[] = [];
+  for (const phrase of phrases) {
+    // A time may stand between the two: "tomorrow at 5, 7 January".
+    const between =
+      joined.at(-1)?.kind === 'time' && !joined.at(-1)?.meaning.keeps ? joined.at(-1) : undefined;
+    const first = joined.at(between ? -2 : -1);
+    const touch = first?.end === (between ?? phrase).start && (between ?? first).end === phrase.start;
+    if (!first || !touch || !isOneDay(first) || !isOneDay(phrase)) joined.push(phrase);
+    else if (dayOf(first.meaning, today) === dayOf(phrase.meaning, today)) {
+      const { part } = phrase.meaning;
+      const meaning = { ...first.meaning, ...between?.meaning, ...(part && { part }), needs: undefined };
+      joined.splice(joined.indexOf(first), Infinity, { ...first, end: phrase.end, meaning });
+    } else if (between ?? first.meaning.needs ?? phrase.meaning.needs) joined.push(phrase);
+    else return withoutWhen(phrases);
+  }
+  return joined;
+}
+
+/** Of two phrases that decide the same thing, the surer one wins, or else the first. */
+export function withoutRivals(phrases: Phrase[]): Phrase[] {
+  const settled = withoutStrandedTimes(withRolesSettled(phrases));
+  const claimed = new Set<string>();
+  const losers = new Set<Phrase>();
+  for (const phrase of [...settled].sort(ascending(rank))) {
+    const claims = phrase.kind === 'text' ? [] : claimsOf(phrase);
+    if (claims.some((claim) => claimed.has(claim))) losers.add(phrase);
+    else claims.forEach((claim) => claimed.add(claim));
+  }
+  return settled.filter((phrase) => !losers.has(phrase));
+}
