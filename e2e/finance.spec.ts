@@ -261,3 +261,19 @@ test('a debt is added, edited, deleted and brought back', async ({ page }) => {
     edit: { fields: { paidMinor: '40' }, shows: '£60.00 left' },
   });
 });
+
+test('a bill’s row tells of its pause, and a skipped date offers to undo the skip', async ({ page }) => {
+  await page.goto('/finance');
+  await page.getByTestId('add').click();
+  await fill(page, { payee: 'Gym', amountMinor: '30' });
+  await openRow(page, 'repeat');
+  await page.getByTestId('repeat-monthly').click();
+  await save(page);
+  await page.getByTestId('bill-more').click();
+  await page.getByTestId('menu-pause').click();
+  await save(page);
+  await expect(page.getByTestId('bill-row')).toContainText('Paused, resumes Wed 13 Jan');
+  await page.getByTestId('bill-more').click();
+  await page.getByTestId('menu-skip').click();
+  await expect(page.getByTestId('mark-unpaid')).toHaveText('Undo the skip');
+});

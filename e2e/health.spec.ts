@@ -117,3 +117,32 @@ test('an appointment takes up to five warnings', async ({ page }) => {
   await page.getByTestId('warning-unit-60').click();
   await expect(page.getByText('At most 5 can be added.')).toBeVisible();
 });
+
+test('a medication every 8 hours keeps its three times on changing to set times', async ({ page }) => {
+  await page.goto('/health');
+  await page.getByTestId('add').click();
+  await fill(page, { name: 'Antibiotic' });
+  await openRow(page, 'everyHours');
+  await page.getByTestId('field-everyHours-8').click();
+  await fill(page, { time1: '14:00' });
+  await save(page);
+
+  await page.getByTestId('medication-row').click();
+  await openRow(page, 'everyHours');
+  await page.getByTestId('field-everyHours-0').click();
+  await save(page);
+  await expect(page.getByTestId('medication-row')).toContainText('06:00, 14:00, 22:00');
+  await goTo(page, '/');
+  await expect(page.getByTestId('agenda-row')).toHaveText([/14:00/, /22:00/]);
+});
+
+test('a medication that is switched off offers its history, but no pause', async ({ page }) => {
+  await page.goto('/health');
+  await addRecord(page, { name: 'Iron' });
+  await page.getByTestId('medication-row').click();
+  await page.getByTestId('field-active').click();
+  await save(page);
+  await page.getByTestId('medication-more').click();
+  await expect(page.getByTestId('menu-history')).toBeVisible();
+  await expect(page.getByTestId('menu-pause')).toHaveCount(0);
+});

@@ -6,6 +6,7 @@ import { View } from 'react-native';
 import { tickOccurrence } from '@/components/agenda/tick';
 import { useModuleContext, useTexts } from '@/components/hooks/context';
 import { MenuButton } from '@/components/schedule/MenuButton';
+import { describePause } from '@/components/schedule/messages';
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
 import { confirm } from '@/components/ui/dialogs';
@@ -30,7 +31,7 @@ function BillAction({ occurrence }: { occurrence: Occurrence }): ReactNode {
     if (outcome?.skipped || (await confirm({ ...question, confirmLabel: t.markUnpaid })))
       reopenOccurrence(occurrence);
   };
-  const label = outcome ? t.markUnpaid : t.markPaid;
+  const label = outcome?.skipped ? t.undoSkip : outcome ? t.markUnpaid : t.markPaid;
   return (
     <Button
       kind="link"
@@ -62,6 +63,7 @@ export function BillRow({ occurrence }: { occurrence: Occurrence }): ReactNode {
               day !== paidDay && formatRelativeDay(day, today, locale),
               paidDay && t.paidOn(formatRelativeDay(paidDay, today, locale)),
               outcome?.skipped && agenda.skipped,
+              !outcome && describePause(plan.schedule, context),
               !outcome && repeat && describeSchedule(plan.schedule, context),
             )}
             captionTone={isOverdue ? 'olive' : undefined}

@@ -180,6 +180,8 @@ const useStyles = themedStyles(({ colors, isCramped }) => ({
     flexGrow: 1,
     flexBasis: isCramped ? '100%' : '35%',
     textAlign: isCramped ? 'left' : 'right',
+    // Keeps a browser's focus ring off the last letter.
+    outlineOffset: space.xs,
   },
   // It wraps once it holds text, so it then gets the row's whole width.
   beneathLabel: { flexBasis: '100%', textAlign: 'left' },

@@ -48,7 +48,7 @@ function DoseTimes({ form, isNew }: FormProps & { isNew: boolean }): ReactNode {
     if (picked === hours) return;
     if (picked === 0)
       return form.set({
-        repeat: opened.repeat?.times ? opened.repeat : EACH_MORNING,
+        repeat: opened.repeat?.times ? opened.repeat : { freq: 'daily', times: doseTimesOf(opened) },
         startAt: opened.startAt,
       });
     form.set({

@@ -122,7 +122,11 @@ function NoteList({ untrashed, labels }: Props): ReactNode {
       );
   const startSelecting = (id?: string): void => startTransition(() => selection.start(id));
 
-  const addNote = (): void => router.push(filter.label ? noteHref(beginNote(filter.label)) : '/notes/note');
+  const addNote = (): void => {
+    // A new note is not archived, so the archive would not list it on the way back.
+    if (filter.isArchive) setFilter(NO_FILTER);
+    router.push(filter.label ? noteHref(beginNote(filter.label)) : '/notes/note');
+  };
   const actions = (
     <>
       {untrashed.some((note) => note.private) && (

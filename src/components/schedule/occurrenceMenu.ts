@@ -21,7 +21,7 @@ import type { Occurrence } from '@/data/agenda/plan';
 import { endPause, moveOccurrence } from '@/data/edits/actions';
 import { quickMoves } from '@/data/edits/quickMoves';
 import { switchAlarmOff } from '@/data/modules/reminders/actions';
-import { comingPause, isSeries, lastPeriod } from '@/data/schedule/schedule';
+import { comingPause, isOff, isPastEnd, isSeries, lastPeriod } from '@/data/schedule/schedule';
 import { currentContext, currentTexts } from '@/data/services/context';
 import { formatRelativeDay, formatTime, formatWhen } from '@/lib/dates/format';
 import { plannedDay, plannedTime } from '@/lib/dates/wallClock';
@@ -71,6 +71,8 @@ function seriesOptions({ plan, slot }: Occurrence): Option[] {
   const { today } = currentContext();
   const params = { id: plan.id, slot };
   const pause = comingPause(plan.schedule, today);
+  const isRunning =
+    lastPeriod(plan.schedule).repeat && !isOff(plan.schedule) && !isPastEnd(plan.schedule, today);
   const isPaused = pause !== undefined && pause.from <= today;
   return [
     ...(pause
@@ -80,7 +82,7 @@ function seriesOptions({ plan, slot }: Occurrence): Option[] {
           ),
         ]
       : []),
-    ...(lastPeriod(plan.schedule).repeat
+    ...(isRunning
       ? [option('pause', t.pause, Pause, () => router.push({ pathname: '/reminders/pause-edit', params }))]
       : []),
     option('history', t.history, History, () => router.push({ pathname: '/reminders/history', params })),

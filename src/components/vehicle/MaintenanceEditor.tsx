@@ -12,7 +12,7 @@ import { useModuleContext, useTexts } from '@/components/hooks/context';
 import { Choices } from '@/components/ui/Chip';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { glyphs } from '@/components/ui/glyphs';
-import { deleteMaintenance } from '@/data/modules/vehicle/actions';
+import { clearingHiddenFaults, deleteMaintenance } from '@/data/modules/vehicle/actions';
 import { vehicleMessages } from '@/data/modules/vehicle/messages';
 import { vehicleEditor } from '@/data/modules/vehicle/plans';
 import { nextDueProblems } from '@/data/modules/vehicle/readings';
@@ -98,7 +98,11 @@ export function MaintenanceEditor(): ReactNode {
                   label={t.status}
                   options={STATUSES.map((value) => ({ value, label: t.statuses[value] }))}
                   value={isPlanned ? 'planned' : 'done'}
-                  onChange={(status) => form.set({ isPlanned: status === 'planned' || undefined })}
+                  onChange={(status) =>
+                    form.set(
+                      clearingHiddenFaults(form.values, { isPlanned: status === 'planned' || undefined }),
+                    )
+                  }
                   startsOpen
                   testID="field-status"
                 />

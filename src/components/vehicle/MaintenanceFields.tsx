@@ -11,6 +11,7 @@ import type { Form } from '@/components/form/useForm';
 import { useModuleContext, useTexts } from '@/components/hooks/context';
 import { MoneyFields } from '@/components/money/MoneyFields';
 import { Choices } from '@/components/ui/Chip';
+import { clearingHiddenFaults } from '@/data/modules/vehicle/actions';
 import { intervalOf, withDate, withKnownDistance, withOdometer } from '@/data/modules/vehicle/intervals';
 import { describeInterval, vehicleMessages } from '@/data/modules/vehicle/messages';
 import type { Maintenance, Vehicle } from '@/data/modules/vehicle/schema';
@@ -96,9 +97,19 @@ export function DueFields({ form, vehicle, isDueOnly }: Props & { isDueOnly: boo
   const { nextDueDate, nextDueKm } = form.values;
   return (
     <>
-      <DateField {...form.field('nextDueDate')} label={isDueOnly ? t.dueDate : t.nextDueDate} optional />
+      <DateField
+        {...form.field('nextDueDate')}
+        onChange={(day) => form.set(clearingHiddenFaults(form.values, { nextDueDate: day }))}
+        label={isDueOnly ? t.dueDate : t.nextDueDate}
+        optional
+      />
       {nextDueDate && <RowHint>{t.alerts}</RowHint>}
-      <NumberField {...form.field('nextDueKm')} icon={Gauge} label={isDueOnly ? t.dueKm : t.nextDueKm} />
+      <NumberField
+        {...form.field('nextDueKm')}
+        onChange={(km) => form.set(clearingHiddenFaults(form.values, { nextDueKm: km }))}
+        icon={Gauge}
+        label={isDueOnly ? t.dueKm : t.nextDueKm}
+      />
       {(nextDueDate || nextDueKm !== undefined) && <IntervalField form={form} vehicle={vehicle} />}
     </>
   );

@@ -93,6 +93,9 @@ test.each([
   ['a **big|**', 'a **big**|'],
   ['a **b|ig** pot', 'a big| pot'],
   ['**a** b| **c**', '**a** **b**| **c**'],
+  ['|- salt', '- **salt**|'],
+  ['#|# Soup', '## **Soup**|'],
+  ['|1. **Fry**', '1. Fry|'],
   ['|- a\n\n- b|', '- **a**\n\n- **b**|'],
 ])('the bold button turns %j into %j', (before, after) =>
   expect(shown(toggleBold(...selecting(before)))).toBe(after),

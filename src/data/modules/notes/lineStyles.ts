@@ -105,8 +105,11 @@ export function toggleBold(body: string, from: number, to: number): Edit {
   }
   if (from < to) return replace(from, to, body.slice(from, to).split('\n').map(withBold).join('\n'));
 
+  // A bullet, a number or a heading's marks are not a word.
+  const textStart = lineStart + prefixOf(body.slice(lineStart, lineEnd)).prefix.length;
+  if (from < textStart) return toggleBold(body, textStart, textStart);
   let [start, end] = [from, to];
-  while (start > lineStart && /\S/.test(body.charAt(start - 1))) start -= 1;
+  while (start > textStart && /\S/.test(body.charAt(start - 1))) start -= 1;
   while (end < lineEnd && /\S/.test(body.charAt(end))) end += 1;
   if (start === end) return replace(start, end, BOLD + BOLD, start + 2);
   return replace(start, end, BOLD + body.slice(start, end) + BOLD);

@@ -151,6 +151,7 @@ test.each([
   ['1958-04-03', undefined],
   ['04-03', undefined],
   ['62-04-03', 'tooSmall'],
+  ['NaN-04-03', 'wholeNumber'],
 ])('on 6 January 2027, a special day of %s has the problem %s', (date, code) => {
   expect(yearProblems({ date }, '2027-01-06').year?.code).toBe(code);
 });

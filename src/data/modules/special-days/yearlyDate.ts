@@ -62,6 +62,7 @@ export function yearProblems({ date }: SpecialDay, today: Day): Record<string, P
   const first = yearOf(FIRST_DAY);
   const last = yearOf(today) + (monthDayOf(date) < monthDayOf(today) ? 1 : 0);
   if (year === undefined) return {};
+  if (Number.isNaN(year)) return { year: problem('wholeNumber') };
   if (year < first) return { year: problem('tooSmall', first) };
   return year > last ? { year: problem('yearTooLate', last) } : {};
 }

@@ -8,10 +8,11 @@ import { commit, useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
 import { momentOf } from '@/lib/dates/wallClock';
 import { commonMessages } from '@/lib/i18n/common';
+import { problemsOf } from '@/lib/validation/check';
 
 import { withKnownDistance } from './intervals';
 import { withMaintenance, withoutReading } from './readings';
-import type { Maintenance } from './schema';
+import { type Maintenance, maintenanceSchema } from './schema';
 import { dueDayOf, type VehicleRecords } from './services';
 
 const withoutTick = ({ outcomes }: VehicleRecords, id: string | undefined): Patch =>
@@ -63,4 +64,24 @@ export function deleteService(record: Maintenance): void {
     currentTexts(commonMessages).deleted(record.type),
     withRecord(useStore.getState(), 'maintenance', done),
   );
+}
+
+/** The fields that the editor does not show for this record. */
+function hiddenFieldsOf({ isPlanned, nextDueDate, nextDueKm }: Maintenance): (keyof Maintenance)[] {
+  return [
+    ...(isPlanned ? (['odometerKm', 'costMinor', 'currency'] as const) : []),
+    ...(nextDueDate ? [] : (['everyMonths'] as const)),
+    ...(nextDueKm === undefined ? (['everyKm'] as const) : []),
+  ];
+}
+
+/** The form's changes, and the clearing of each invalid field that they hide. It would block Save unseen. */
+export function clearingHiddenFaults(
+  record: Maintenance,
+  changes: Partial<Maintenance>,
+): Partial<Maintenance> {
+  const changed = { ...record, ...changes };
+  const problems = problemsOf(maintenanceSchema, changed);
+  const invalid = hiddenFieldsOf(changed).filter((name) => name in problems);
+  return { ...changes, ...Object.fromEntries(invalid.map((name) => [name, undefined])) };
 }

@@ -13,7 +13,7 @@ import {
   stored,
 } from '@test/organizer';
 
-import { deleteMaintenance, deleteService, saveMaintenance } from './actions';
+import { clearingHiddenFaults, deleteMaintenance, deleteService, saveMaintenance } from './actions';
 import { followUp, intervalOf, withDate, withOdometer } from './intervals';
 import { describeInterval } from './messages';
 import { nextDueProblems, readingBefore } from './readings';
@@ -278,4 +278,15 @@ test.each([
   [{ days: 45 }, 'Every 45 days', '45 günde bir'],
 ])('the interval %j reads "%s" and "%s"', (interval, ...texts) => {
   expect([describeInterval(interval, 'en'), describeInterval(interval, 'tr')]).toEqual(texts);
+});
+
+test.each([
+  [{ costMinor: 'abc', currency: 'xx', odometerKm: NaN }, { isPlanned: true }],
+  [{ everyMonths: 999 }, { nextDueDate: undefined }],
+  [{ everyKm: NaN }, { nextDueKm: undefined }],
+])('the mistyped %j does not block Save once %j hides it', (mistyped, changes) => {
+  const form = { ...oil, ...mistyped };
+  expect(maintenanceSchema.isValidSync(form, { strict: true })).toBe(false);
+  expect(problemsOf(maintenanceSchema, { ...form, ...clearingHiddenFaults(form, changes) })).toEqual({});
+  expect(clearingHiddenFaults(oil, changes)).toStrictEqual(changes);
 });

@@ -1,7 +1,6 @@
 // History, labels, the archive and private notes.
-import { readFileSync } from 'node:fs';
-
 import type { Page } from '@playwright/test';
+import { readFileSync } from 'node:fs';
 
 import { note } from '../test/notes';
 import { expect, restore, save, test } from './support/app';
@@ -142,4 +141,13 @@ test('making a renamed note private offers to take its former title off its remi
   await leaveNote(page);
   await page.goto('/');
   await expect(page.getByTestId('agenda-row')).toHaveText(['Private note']);
+});
+
+test('a note begun in the archive is in view on the way back', async ({ page }) => {
+  await listOf(page, [note('Old', { archived: true })]);
+  await page.getByTestId('notes-archive').click();
+  await page.getByTestId('add').click();
+  await page.getByTestId('note-body').fill('New');
+  await leaveNote(page);
+  await expect(page.getByTestId('note-row')).toHaveText([/^New/]);
 });
