@@ -78,7 +78,7 @@ function meaningOf(wording: Wording, parts: readonly (Match | undefined)[]): Mea
     taken += 1;
     addTo(whole, contribution(wording, step, part));
   }
-  // Any further word settles a doubt.
+  // A doubtful word is sure once it is part of a longer pattern: "sat", but "next sat".
   if (taken > 1 && whole.needs) whole.needs = undefined;
   addTo(whole, wording.meaning);
   if (whole.factor) {

@@ -129,10 +129,15 @@ export function fitsSoon(meaning: Meaning, today: Day): boolean {
   return canBeDue(meaning, today) && daysBetween(today, dayOf(meaning, today)) <= SOON_DAYS;
 }
 
-/** "The invoice of 12.03.2020" is about that day. In "Friday 12 January", if that is a Tuesday, one half is a slip. */
+/** A day cannot be due if it is past, as in "the invoice of 12.03.2020", or is not on the weekday named with it. */
 export function canBeDue(meaning: Meaning, today: Day): boolean {
-  const { year, offset, back, date, weekdays, unit } = meaning;
+  const { year, offset, back, date, weekdays, count, unit } = meaning;
   if ((year ?? offset ?? back) && dayOf(meaning, today) < today) return false;
+  if (count === 0 && (unit === 'month' || unit === 'year')) {
+    // On the 6th, "the 5th of this month" is past, and does not mean next month's.
+    const day = dayOf({ ...meaning, offset: undefined }, today);
+    if (startOfUnit(day, unit) > today) return false;
+  }
   if (!weekdays || (!date && unit !== 'day')) return true;
   const day = dayOf({ ...meaning, offset: undefined, weekdays: date ? weekdays : undefined }, today);
   return weekdays.includes(weekdayOf(day));

@@ -1,8 +1,9 @@
-// Compiles a vocabulary's patterns, with those that both languages share, into an index for the chart.
+// Compiles a vocabulary's patterns, with those that both languages share, into the index that `chart.ts` matches from.
 import { groupBy } from '@/lib/groups';
 import { fold } from '@/lib/text/fold';
 
-import { LISTS, type Meaning, type Vocabulary } from './meaning';
+import { LISTS, type Meaning } from './meaning';
+import type { Vocabulary } from './vocabulary';
 import { SHARED_RULES } from './sharedRules';
 
 /** One place in a pattern, such as `on|by` or `<number:count>?`. */

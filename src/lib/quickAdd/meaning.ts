@@ -1,4 +1,4 @@
-// What a phrase can say, and the notation in which a language's vocabulary words it.
+// What a phrase can say. Both languages' patterns are read into this one type, and days and times are worked out from it.
 import type { Weekday } from '@/lib/dates/days';
 import type { RepeatRule } from '@/lib/recurrence/rule';
 
@@ -7,32 +7,32 @@ export type Unit = 'day' | 'week' | 'month' | 'year';
 export type DayPart =
   'morning' | 'noon' | 'afternoon' | 'lateAfternoon' | 'endOfDay' | 'evening' | 'night' | 'midnight';
 
-/** What must stand near a doubtful phrase for it to be believed. `belief.ts` defines each. */
+/** What must be true of a doubtful phrase for it to be believed. `support.ts` tests each. */
 export type Need =
-  | 'after'
-  | 'before'
-  | 'beside'
-  | 'between'
-  | 'closing'
-  | 'enclosed'
-  | 'outer'
-  | 'opening'
-  | 'appended'
+  | 'after' // It follows another phrase: "Friday morning".
+  | 'before' // Another phrase follows it: "Halloween 6pm".
+  | 'beside' // Either of those.
+  | 'between' // Days, times or repeats stand on both sides.
+  | 'closing' // Its clause ends with it, or another phrase follows.
+  | 'enclosed' // It is both `after` and `closing`: "tomorrow 5".
+  | 'outer' // It is not in the middle of the title.
+  | 'opening' // The line begins with it.
+  | 'appended' // It ends the line or stands before a phrase, and is not the object of a lone verb.
   | 'besideOrAppended'
-  | 'noAmount'
-  | 'uncounted'
-  | 'timed'
-  | 'dated'
-  | 'habitual'
-  | 'outlasting'
-  | 'repeating'
-  | 'ended'
-  | 'daily'
-  | 'hourly'
-  | 'requested'
-  | 'linked'
-  | 'addressed'
-  | 'stated';
+  | 'noAmount' // Its number counts nothing, or it is `beside`.
+  | 'afterAndNoAmount' // It follows another phrase, and its number counts nothing.
+  | 'timed' // The line has a time for it, or it is `beside`: "alarm".
+  | 'dated' // It is `closing`, and a day or a time came earlier.
+  | 'habitual' // An adverb such as "weekly" says how often, and does not only name a thing.
+  | 'outlasting' // Its length is more than the repeat's step.
+  | 'repeating' // The line has a repeat.
+  | 'beforeEnd' // The line has a repeat, whose end follows it.
+  | 'daily' // The line has a repeat that goes by days of the week.
+  | 'hourly' // The line has a repeat within the day.
+  | 'requested' // Only a request and its phrases stand before it: "remind me at 5 to".
+  | 'linked' // The line has a link, such as "bana".
+  | 'addressed' // It is `linked` or `beside`.
+  | 'stated'; // It is `before`, in a line that asks no question.
 
 /** What some words say, in no language and apart from today's date. */
 export interface Meaning {
@@ -124,7 +124,7 @@ export interface Meaning {
   /** Read so only when it is typed without spaces, as in "tomorrow@5". With spaces, each part makes its own chip. */
   oneWord?: boolean;
   /** Read so only if its date is near and falls on its weekday. Otherwise "Friday 17.10" is a day and a time. */
-  ifSoon?: boolean;
+  onlyIfSoon?: boolean;
   /** Words that are understood, and yet belong in the title. */
   keeps?: 'first' | 'rest' | 'all';
   /** How many letters the first word loses in the title: "içmeyi hatırlat" leaves "iç". */
@@ -133,79 +133,6 @@ export interface Meaning {
 
 /** The fields that collect several meanings. */
 export const LISTS = new Set<keyof Meaning | undefined>(['dates', 'clocks', 'warnings']);
-
-/**
- * Patterns, and what each adds to the meaning of its parts. A pattern is a row of elements:
- * `word`, `-suffix`, `,`, `<rule>`, `<rule:field>` to put what that rule says into a field,
- * `this|that` for a choice, and a closing `?` for an element that may be missing.
- */
-export type Rule = Record<string, Meaning>;
-
-/** The kinds of phrase that say when something is due. */
-export const WHEN_KINDS = ['repeat', 'end', 'date', 'time'] as const;
-
-/**
- * The rules that every language words. `text` only looks like the others, and stays in the title. A `link` ties a
- * request to its title, and a `filler` goes with the phrase after it. `unread` is more than can be worked out.
- * A `stray` speaks of time, so a phrase beside it is not the whole of what was meant, unless another takes it.
- */
-export const PHRASE_KINDS = [
-  'text',
-  'kind',
-  'link',
-  'filler',
-  'warning',
-  ...WHEN_KINDS,
-  'unread',
-  'stray',
-] as const;
-
-export type PhraseKind = (typeof PHRASE_KINDS)[number];
-
-export interface Vocabulary {
-  /** Rules by name. Where several groups use one name, the rule has the patterns of them all. */
-  rules: Record<string, Rule>[];
-  /** Each suffix by the name that patterns use, with its spellings. */
-  suffixes?: Record<string, string>;
-  /** Rules for words known by their shape, tried on the folded word. */
-  shapes?: Record<string, RegExp>;
-  /** Other words that would become ours without their accents, tried on the word as typed. */
-  falseFriends?: RegExp;
-  /** Long words that are read even with one slip of the finger, since no other word is so close to them. */
-  mistypable?: string;
-  /** Words that begin a new clause, so that the word before them describes nothing. */
-  joiners?: string;
-  /** Words that cannot be counted, so that a number before one is no amount. Tried on the folded word. */
-  uncountable?: RegExp;
-}
-
-/** A rule of patterns that add no meaning of their own. */
-export const anyOf = (...patterns: string[]): Rule => saying({}, ...patterns);
-
-/** A rule of patterns that all add the same meaning. */
-export function saying(meaning: Meaning, ...patterns: string[]): Rule {
-  return Object.fromEntries(patterns.map((pattern) => [pattern, meaning]));
-}
-
-/** A rule whose words have the values `first`, `first + step` and so on. */
-export function counted(names: string, first: number = 1, step: number = 1): Rule {
-  return Object.fromEntries(names.split(' ').map((name, i) => [name, { value: first + i * step }]));
-}
-
-export const weekday = (day: Weekday, needs?: Need): Meaning => ({
-  value: day,
-  weekdays: [day],
-  ...(needs && { needs }),
-});
-
-export const onDate = (date: number, month: number): Meaning => ({ date, month });
-
-/** The second Sunday of May is `nthWeekdayOf(2, 7, 5)`. */
-export const nthWeekdayOf = (monthWeek: number, day: Weekday, month: number): Meaning => ({
-  monthWeek,
-  weekdays: [day],
-  month,
-});
 
 export const WORKDAYS: Weekday[] = [1, 2, 3, 4, 5];
 export const WEEKEND: Weekday[] = [6, 7];

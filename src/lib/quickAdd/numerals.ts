@@ -30,7 +30,7 @@ function date([first, second, year]: string[], monthFirst: boolean): Meaning {
 
 const dayFirst: Reader = (fields) => (Number(fields[1]) <= 12 ? date(fields, false) : undefined);
 
-/** The rules for what is written in digits. One spelling can fit several. */
+/** Each rule that a pattern can name, with its spelling in digits. One spelling can fit several, and patterns choose. */
 export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   ['amount', /^[\d.,/]+$/, () => ({})],
   // More like a time or a date than like an amount, and yet not surely one.
@@ -58,6 +58,7 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   // Seconds are dropped. With a small hour, as in 1:45:30, it is more often how long something took.
   ['colonTime', /^(0[5-9]|[12]\d):(\d\d)[:.][0-5]\d(?:[.,]\d+)?$/, clock],
   ['secondsTime', /^(\d|0[0-4]):(\d\d):(?!00$)[0-5]\d(?:[.,]\d+)?$/, clock],
+  // Any time without its colon. Most such numbers are not times, so patterns need a word such as "pm" with it.
   ['packedClock', /^(\d\d?)([0-5]\d)$/, clock],
   ['packedClock', /^(\d\d)([0-5]\d)[0-5]\d$/, clock],
   ['dottedTime', /^(\d\d?)\.(\d\d)$/, clock],
@@ -83,6 +84,8 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   ['looseDate', /^(\d\d?)\.(\d)\.$/, dayFirst],
   // 20.10 is also a time and a price.
   ['dottedDate', /^(\d\d?)\.(\d\d)$/, dayFirst],
+  // As a time, it would need no "evening" beside it.
+  ['lateDottedDate', /^(1[3-9]|2[0-3])\.(05|10)$/, dayFirst],
   // 18.2 and 1.2.28 are also versions.
   ['versionDate', /^(\d\d?)\.(\d)(?:\.(\d\d))?$/, dayFirst],
 ];

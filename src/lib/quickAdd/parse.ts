@@ -52,17 +52,19 @@ interface QuickAddOptions extends ReadingOptions {
   lists?: readonly string[];
 }
 
-/** Punctuation typed later does not bring a dismissed phrase back. */
+/** How dismissed phrases are compared, so that a comma typed after one does not bring its chip back. */
 const identity = (text: string): string => withoutPunctuation(fold(text));
 
+/** Whether the user has left the chip of these words in place. */
 type Filter = (span: Span) => boolean;
 
+/** Stages 2 to 7: the phrases of a line that are believed. */
 function understand(words: Word[], isWanted: Filter, options: ReadingOptions): Phrase[] {
   const today = localDay(options.now);
   const found = findPhrases(words, options.monthFirst ?? false, today);
   const whole = withoutHalfRead(withEchoesJoined(supported(found.phrases), today), found);
   const wanted = withFillersJoined(whole).filter(isWanted);
-  const repeats = wanted.some(({ kind }) => kind === 'repeat');
+  const repeats = withoutRivals(wanted).some(({ kind }) => kind === 'repeat');
   const winners = withoutRivals(repeats ? wanted : withoutUndueDays(wanted, today));
   return winners.filter(({ kind }) => kind !== 'link' || winners.some(isRequest));
 }

@@ -1,11 +1,13 @@
 // Finds a line's phrases in both languages, and chooses among those that overlap.
-import { type Day, dayNumberOf } from '@/lib/dates/days';
+import type { Day } from '@/lib/dates/days';
 
 import { buildChart } from './chart';
 import { fitsSoon } from './days';
 import { english } from './english';
 import { compileGrammar, type Grammar } from './grammar';
-import { type Meaning, minutesIn, PHRASE_KINDS, type PhraseKind, WHEN_KINDS } from './meaning';
+import type { Meaning } from './meaning';
+import { PHRASE_KINDS, type PhraseKind, WHEN_KINDS } from './vocabulary';
+import { isPossible } from './possible';
 import { tokenize } from './tokens';
 import { turkish } from './turkish';
 import type { Span, Word } from './words';
@@ -24,53 +26,10 @@ export interface Phrase extends Span {
 }
 
 const KINDS = new Map(PHRASE_KINDS.map((kind) => [`<${kind}>`, kind]));
-const LEAP_YEAR = 2000;
-const SHORTEST_MONTH = 28;
-const LONGEST_SHIFT = 12 * 60;
 
 let grammars: Grammar[] | undefined;
 
 export const saysWhen = ({ kind }: Phrase): boolean => WHEN_KINDS.some((when) => when === kind);
-
-function isOnTheClock({ hour = 0, minute = 0, minutesTo = 0, shift }: Meaning): boolean {
-  const isHour = hour < 24 || (hour === 24 && minute === 0);
-  return isHour && Math.max(minute, minutesTo) < 60 && (!shift || minutesIn(shift) <= LONGEST_SHIFT);
-}
-
-function isOnTheCalendar({ date = 1, month = 1, year = LEAP_YEAR, monthWeek = 1, last }: Meaning): boolean {
-  return (
-    Math.min(date, month) >= 1 &&
-    month <= 12 &&
-    monthWeek <= 4 &&
-    monthWeek !== 0 &&
-    (date <= SHORTEST_MONTH || dayNumberOf(year, month, date) < dayNumberOf(year, month + 1, 1)) &&
-    (!last || (isOnTheCalendar({ month, ...last }) && (!!last.month || (last.date ?? 0) > date)))
-  );
-}
-
-/** A day of the month places no repeat by weeks, and one by years only if the month is named. */
-function fitsItsStep({ unit, month, date, dates, monthEnd, monthWeek, workday }: Meaning): boolean {
-  const isInMonth = (date ?? dates ?? monthEnd ?? monthWeek ?? workday) !== undefined;
-  return !isInMonth || !unit || unit === 'month' || (unit === 'year' && !!month);
-}
-
-function isPossible(kind: PhraseKind, meaning: Meaning): boolean {
-  const { count = 1, unit, gap, timesADay = 2, occurrences = 1, until, offset, clocks, dates } = meaning;
-  return (
-    isOnTheClock(meaning) &&
-    isOnTheCalendar(meaning) &&
-    count <= (unit === 'day' ? 999 : 99) &&
-    (count > 0 || (kind !== 'repeat' && kind !== 'end')) &&
-    (kind !== 'repeat' || fitsItsStep(meaning)) &&
-    (!gap || minutesIn(gap) > 0) &&
-    timesADay > 1 &&
-    occurrences > 0 &&
-    (!until || isOnTheClock(until)) &&
-    (!offset || isPossible(kind, offset)) &&
-    (!clocks || clocks.every(isOnTheClock)) &&
-    (!dates || dates.every(isOnTheCalendar))
-  );
-}
 
 function readIn(grammar: Grammar, words: readonly Word[], monthFirst: boolean): [Phrase[], WordSort[]] {
   const tokens = tokenize(words, grammar);
@@ -98,7 +57,7 @@ function readIn(grammar: Grammar, words: readonly Word[], monthFirst: boolean): 
   return [phrases, sortWords(tokens, chart)];
 }
 
-/** First the leftmost, then the longest, then the surest. */
+/** First the leftmost, then the longest, then the surest. The rest only break ties, between the languages too. */
 const byPreference = (a: Phrase, b: Phrase): number =>
   a.start - b.start ||
   b.end - a.end ||
@@ -124,7 +83,7 @@ export function findPhrases(words: readonly Word[], monthFirst: boolean, today: 
   const readings = grammars.map((grammar) => readIn(grammar, words, monthFirst));
   const read = readings
     .flatMap(([phrases]) => phrases)
-    .filter(({ meaning }) => !meaning.ifSoon || fitsSoon(meaning, today))
+    .filter(({ meaning }) => !meaning.onlyIfSoon || fitsSoon(meaning, today))
     .sort(byPreference);
   const sure = read.filter(({ kind, meaning }) => kind !== 'text' && kind !== 'unread' && !meaning.needs);
   const sureStarts = new Set(sure.map(({ start }) => start));

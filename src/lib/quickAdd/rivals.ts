@@ -7,7 +7,7 @@ import { isPlainWeekday, isWait, isWithinDay, type Meaning } from './meaning';
 import { type Phrase, saysWhen } from './phrases';
 import { claimsOf, NEEDS, saysTime, withoutWhen } from './support';
 
-/** "The birthday is on Friday" loses its "is" to the date. */
+/** Joins each filler to the phrase after it, so that "the party is on Friday" leaves the title "the party". */
 export function withFillersJoined(phrases: Phrase[]): Phrase[] {
   return phrases.flatMap((phrase, i) => {
     const previous = phrases[i - 1];
@@ -33,7 +33,7 @@ function withRolesSettled(phrases: Phrase[]): Phrase[] {
   return phrases.map((phrase) => {
     const { kind, meaning } = phrase;
     const taken = { ...phrase, meaning: { ...meaning, keeps: undefined } };
-    // Its repeat's chip was removed.
+    // "Until 6pm" belongs to "every hour", so it returns to the title when that chip is removed.
     if (meaning.needs === 'hourly' && !isHourly) return { ...phrase, kind: 'text' };
     if (kind === 'time' && isHourly && meaning.deadline) return { ...phrase, meaning: { until: meaning } };
     if (kind === 'time' && isHourly) return taken;
@@ -83,27 +83,33 @@ function rank({ kind, meaning }: Phrase): number {
   return isPlainWeekday(meaning) ? 2 : 1;
 }
 
-const isOneDay = ({ kind, meaning }: Phrase): boolean =>
-  kind === 'date' &&
-  (meaning.undated ?? meaning.starts ?? meaning.hour ?? meaning.keeps) === undefined &&
-  !isWait(meaning);
+/** Whether it names one due day, and no hour. */
+function isPlainDay({ kind, meaning }: Phrase): boolean {
+  const { undated, starts, hour, keeps } = meaning;
+  return kind === 'date' && (undated ?? starts ?? hour ?? keeps) === undefined && !isWait(meaning);
+}
 
-/** "Tomorrow, 7 January" names one day twice. If the two differ, one is a slip, and neither is believed. */
+/**
+ * "Tomorrow, 7 January" and "tomorrow at 5, 7 January" name one day twice, and become one phrase.
+ * If two sure days touch and differ, one is a slip, and neither is believed.
+ */
 export function withEchoesJoined(phrases: Phrase[], today: Day): Phrase[] {
   const joined: Phrase[] = [];
+  const before = ({ start }: Phrase): Phrase | undefined => joined.find(({ end }) => end === start);
   for (const phrase of phrases) {
-    // A time may stand between the two: "tomorrow at 5, 7 January".
-    const between =
-      joined.at(-1)?.kind === 'time' && !joined.at(-1)?.meaning.keeps ? joined.at(-1) : undefined;
-    const first = joined.at(between ? -2 : -1);
-    const touch = first?.end === (between ?? phrase).start && (between ?? first).end === phrase.start;
-    if (!first || !touch || !isOneDay(first) || !isOneDay(phrase)) joined.push(phrase);
-    else if (dayOf(first.meaning, today) === dayOf(phrase.meaning, today)) {
-      const { part } = phrase.meaning;
-      const meaning = { ...first.meaning, ...between?.meaning, ...(part && { part }), needs: undefined };
-      joined.splice(joined.indexOf(first), Infinity, { ...first, end: phrase.end, meaning });
-    } else if (between ?? first.meaning.needs ?? phrase.meaning.needs) joined.push(phrase);
-    else return withoutWhen(phrases);
+    const previous = before(phrase);
+    const time = previous?.kind === 'time' && !previous.meaning.keeps ? previous : undefined;
+    const first = time ? before(time) : previous;
+    if (first && isPlainDay(first) && isPlainDay(phrase)) {
+      if (dayOf(first.meaning, today) === dayOf(phrase.meaning, today)) {
+        const { part } = phrase.meaning;
+        const meaning = { ...first.meaning, ...time?.meaning, ...(part && { part }), needs: undefined };
+        joined.splice(joined.indexOf(first), Infinity, { ...first, end: phrase.end, meaning });
+        continue;
+      }
+      if (!time && !first.meaning.needs && !phrase.meaning.needs) return withoutWhen(phrases);
+    }
+    joined.push(phrase);
   }
   return joined;
 }

@@ -17,7 +17,8 @@ import {
 import { COUNT_LIMIT, slotsOf, timesOfDay, type Timing } from '@/lib/recurrence/timing';
 
 import { dayOf, firstDayOfRule, startOfUnit } from './days';
-import { isPlainWeekday, isWait, isWithinDay, type Meaning, minutesIn, type PhraseKind } from './meaning';
+import { isPlainWeekday, isWait, isWithinDay, type Meaning, minutesIn } from './meaning';
+import type { PhraseKind } from './vocabulary';
 import type { Phrase } from './phrases';
 import { endOf, oneDayLater, placesItself, type Repeat, repeatOf } from './repeat';
 import { type Minutes, minutesMeant } from './time';

@@ -1,10 +1,11 @@
 // What both languages say in the same way. A vocabulary adds its own wordings to these rules.
-import { anyOf, type Rule } from './meaning';
+import { anyOf, type Rule } from './vocabulary';
 
 export const SHARED_RULES: Record<string, Rule> = {
   numberWord: anyOf('<ones>', '<tens>', '<tens> -? <ones>'),
   number: anyOf('<digits>|<numberWord>', '<hundreds> <numberWord>?'),
   hour: anyOf('<digitHour>', '<numberWord:hour>'),
+  /** Hours and minutes in digits: "9:30", "9.30". */
   dial: anyOf('<colonTime>|<dottedTime>|<secondsTime>'),
   // Of "2-3 days", the sooner counts.
   span: anyOf('<number:count> <unit>', '<digits:count> - <digits> <unit>'),
@@ -78,22 +79,24 @@ export const SHARED_RULES: Record<string, Rule> = {
   /** Words of time that leave the day beside them true, such as how long the thing takes. */
   aside: anyOf('<wait>'),
   /** Never mere words of a title, when they stand next to a day or a time. */
-  telling: anyOf('<nearDay>|<monthDay>|<fullDate>|<colonTime>', '<timeWord> <timeWord>'),
+  unmistakable: anyOf('<nearDay>|<monthDay>|<fullDate>|<colonTime>', '<timeWord> <timeWord>'),
   stray: {
-    '<telling>': { needs: 'beside' },
+    '<unmistakable>': { needs: 'beside' },
     '<unclearNumber>|<dottedTime>|<year>': { needs: 'enclosed' },
   },
+  /** How long before the due time a warning comes. */
   lead: anyOf('<span>|<wait>'),
   repeat: anyOf('<dayRange>'),
   time: {
     '<colonTime>|<roundTime>': {},
     '<dottedTime>|<secondsTime>': { needs: 'beside' },
-    '<digitHour>': { needs: 'uncounted' },
+    '<digitHour>': { needs: 'afterAndNoAmount' },
     '@ <dial>|<digitHour>': {},
     // Only a repeat within the day has an end time. Otherwise the title keeps the range.
     '<colonTime>|<roundTime> - <colonTime:until>|<roundTime:until>': { keeps: 'all' },
     '<digitHour>|<dial> - <digitHour:until>|<dial:until>': { keeps: 'all', needs: 'enclosed' },
   },
+  // A number with a unit after it or a label before it is no hour: "2 kg", "room 12".
   text: {
     ...anyOf('<amount>|<numberWord> <measure>', '<currency> <amount>'),
     '<label> #? <amount> -de|-e?': { yields: true },

@@ -13,7 +13,7 @@ export function saysTime({ kind, meaning }: Phrase): boolean {
   return kind !== 'text' && ((hour ?? part ?? clocks) !== undefined || isWait(meaning));
 }
 
-/** What a phrase decides. No two phrases decide the same thing. */
+/** What a phrase decides, such as the date or the hour. Two phrases that decide the same thing are rivals. */
 export function claimsOf({ kind, meaning }: Phrase): string[] {
   const { unit, count = 1, weekdays, hour, clocks, part, until, starts, undated } = meaning;
   if (undated) return ['date', 'hour', 'part', 'step', 'weekdays', 'withinDay'];
@@ -33,7 +33,7 @@ export function claimsOf({ kind, meaning }: Phrase): string[] {
   return claims.filter((claim) => typeof claim === 'string');
 }
 
-/** A neighbour of the same kind is a rival, unless it says another thing: "morning", then "7". */
+/** A neighbour supports a phrase only if the two decide different things, as "morning" and "7" do. */
 function canSupport(other: Phrase, phrase: Phrase): boolean {
   return isContent(other) && !claimsOf(other).some((claim) => claimsOf(phrase).includes(claim));
 }
@@ -75,7 +75,7 @@ export const NEEDS: Record<Need, (phrase: Phrase, all: Phrase[]) => boolean> = {
   appended: (phrase, all) => (precedes(phrase, all) ? phrase.start !== 1 : phrase.isLast && phrase.start > 1),
   besideOrAppended: (phrase, all) => NEEDS.beside(phrase, all) || NEEDS.appended(phrase, all),
   noAmount: (phrase, all) => !phrase.mayCount || NEEDS.beside(phrase, all),
-  uncounted: (phrase, all) => follows(phrase, all) && (!phrase.mayCount || precedes(phrase, all)),
+  afterAndNoAmount: (phrase, all) => follows(phrase, all) && (!phrase.mayCount || precedes(phrase, all)),
   timed: (phrase, all) =>
     NEEDS.beside(phrase, all) ||
     (phrase.start === 0 && phrase.closes) ||
@@ -90,13 +90,12 @@ export const NEEDS: Record<Need, (phrase: Phrase, all: Phrase[]) => boolean> = {
     NEEDS.outer(phrase, all) &&
     all.every(({ kind, meaning }) => kind !== 'repeat' || daysIn(meaning) < daysIn(phrase.meaning)),
   repeating: (_, all) => all.some(({ kind }) => kind === 'repeat'),
-  ended: (phrase, all) =>
+  beforeEnd: (phrase, all) =>
     NEEDS.repeating(phrase, all) && all.some(({ kind, start }) => kind === 'end' && start === phrase.end),
   daily: (_, all) => all.some(({ kind, meaning }) => kind === 'repeat' && goesByWeekday(meaning)),
   hourly: (_, all) => all.some(({ meaning }) => isWithinDay(meaning)),
   linked: (_, all) => all.some(({ kind }) => kind === 'link'),
   addressed: (phrase, all) => NEEDS.linked(phrase, all) || NEEDS.beside(phrase, all),
-  // Only a request and its phrases stand before it: "remind me at 5 to".
   requested(phrase, all) {
     const before = all.filter((other) => other.end <= phrase.start && isContent(other));
     const covered = before.reduce((count, { start, end }) => count + end - start, 0);

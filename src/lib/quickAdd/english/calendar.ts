@@ -1,7 +1,7 @@
 // The ways in which English names a day of the calendar: "March 5", "next Friday", "the end of the month".
 import { LAST_WEEK } from '@/lib/recurrence/rule';
 
-import { anyOf, type Rule, saying } from '../meaning';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const calendar = {
   monthDay: anyOf(
@@ -29,8 +29,8 @@ export const calendar = {
     'of? this year': { count: 0, unit: 'year' },
     'of? next year': { count: 1, unit: 'year' },
   },
-  whichWeek: {
-    'this|current week|wk': { count: 0, unit: 'week' },
+  whichWeek: { 'this|current week|wk': { count: 0, unit: 'week' }, '<laterWeek>': {} },
+  laterWeek: {
     '<next>|<coming> week|wk': { count: 1, unit: 'week' },
     'the? week after next': { count: 2, unit: 'week' },
   },
@@ -39,13 +39,14 @@ export const calendar = {
   firstDay: { 'the? beginning|begin|start': { date: 1 } },
   dayInMonth: anyOf('the? <ordinal:date> day?', 'day <digits:date>', '<lastDay>', '<nthDay>'),
   nthDay: {
-    'the? <monthWeek> <weekday>|<weekdayPlural>': {},
+    'the? <monthWeek> <weekday>': {},
     'the? <monthWeek> weekend': { weekdays: [6] },
     'the? first <workday>': { workday: 'first' },
     'the? last|final <workday>': { workday: 'last' },
   },
   /** A year whose first or last day is meant. */
   wholeYear: { ...anyOf('the? year', 'this year', '<year>'), '<next> year': { count: 1, unit: 'year' } },
+  /** The first and last months of "Q1" to "Q4". */
   quarterStart: Object.fromEntries(
     [1, 2, 3, 4].map((quarter) => [`q ${quarter}`, { value: 3 * quarter - 2 }]),
   ),
@@ -54,9 +55,9 @@ export const calendar = {
   boundary: {
     ...saying(
       { weekdays: [1] },
-      '<firstDay> of? <whichWeek>',
+      '<firstDay> of? <laterWeek>',
       '<firstDay> of the? week',
-      'the? first day of <whichWeek>',
+      'the? first day of <laterWeek>',
     ),
     'early next week': { weekdays: [1], count: 1, unit: 'week' },
     ...saying(
@@ -88,57 +89,75 @@ export const calendar = {
     'the? <ordinal:monthWeek> <weekday> of|in <wholeYear>': { month: 1 },
     'the? last <weekday> of|in <wholeYear>': { month: 12, monthWeek: LAST_WEEK },
   },
+  writtenDate: anyOf('<monthDay>|<fullDate>|<shortDate>'),
   calendarDay: {
+    // A date, with or without its year.
     ...anyOf(
       '<weekday>? <monthDay> <whichYear>?',
+      'this|<next>|<coming> <monthDay>|<likelyDate>',
       'in the? year? <year> on? <weekday>? <monthDay>',
-      'in <monthName:month> on <weekday> the? <ordinal:date>',
       '<year> <monthName:month> <digits:date>|<ordinal:date>',
-      '<weekday> -|/|on <monthDay> <whichYear>?',
-      '<weekday> the <fullDate>|<shortDate>',
-      'this|<next>|<coming> <weekday> -? <monthDay>|<fullDate>|<shortDate> <year>?',
-      'this|<next>|<coming> <weekday> the? <digits:date> st|nd|rd|th',
-      '<monthDay>|<fullDate>|<shortDate> <year>? <weekday>',
-      '<monthDay> <weekday> <year>',
-      'in <monthName:month> <whichYear>? on <dayInMonth>',
-      'this|next <monthName:month> on <dayInMonth>',
       '<monthName:month> <year> on? the? <ordinal:date>',
-      '<weekday> -? <fullDate>|<shortDate>|<looseDate>|<versionDate>',
-      '<nthDay>|<lastDay> of|in this|next? <monthName:month> <whichYear>?',
-      '<nthDay> this|next <monthName:month>',
-      'the? <ordinal:date> day? of|in this|next <monthName:month>',
-      'the? <ordinal:date> day? in <monthName:month> <whichYear>?',
-      'the? <monthWeek> week of|in <monthName:month> on <weekday>',
-      'the? <weekday> of|in? <whichWeek>',
-      '<whichWeek> s|preferably|ideally? on? <weekday>',
-      '<weekday> the? <ordinal:date>',
-      '<weekday> on the <ordinal:date>',
-      '<dayInMonth> of|in? <whichMonth>',
-      'the? <digits:date> of <whichMonth>',
-      '<lastDay>|<nthDay>|<firstDay> of month',
-      'this|next <monthDay>|<likelyDate>',
-      '<namedMonth> on|s? <dayInMonth>',
-      '<coming> <weekday>|<weekend>',
-      'this|the <weekend>',
     ),
-    '<nthDay> of|in <number:count> month|months': { unit: 'month' },
-    '<weekday>? <monthDay> <likelyYear>': { final: true },
-    'the <monthName:month> <ordinal:date> <whichYear>?': { final: true },
-    'month -? end': { monthEnd: true, needs: 'closing' },
-    ...saying({ monthEnd: true }, 'eom', 'the last of <whichMonth>'),
-    '<firstDay> of <whichMonth>|<monthName:month> <whichYear>?': {},
     ...saying(
-      { date: 15 },
-      'mid -? <monthName:month>|<namedMonth> <whichYear>?',
-      'the? middle of <whichMonth>|<monthName:month> <whichYear>?',
+      { final: true },
+      '<weekday>? <monthDay> <likelyYear>',
+      'the <monthName:month> <ordinal:date> <whichYear>?',
     ),
-    '<boundary>': {},
+    'this year on? <monthDay>': { count: 0, unit: 'year' },
     ...saying(
       { count: 1, unit: 'year' },
       'next year on? <monthDay>',
       'next year on? <nthDay>|<lastDay> of|in <monthName:month>',
     ),
-    'this year on? <monthDay>': { count: 0, unit: 'year' },
+
+    // A date with its weekday.
+    ...anyOf(
+      '<weekday> -|/|on <monthDay> <whichYear>?',
+      '<weekday> -? <fullDate>|<shortDate>|<looseDate>|<versionDate>',
+      '<weekday> the <fullDate>|<shortDate>',
+      '<weekday> the? <ordinal:date>',
+      '<weekday> on the <ordinal:date>',
+      'this|<next>|<coming> <weekday> -? <writtenDate>|<looseDate> <year>?',
+      'this|<next>|<coming> <weekday> the? <digits:date> st|nd|rd|th',
+      '<writtenDate> <year>? a? <weekday>',
+      '<monthDay> <weekday> <year>',
+      'in <monthName:month> on <weekday> the? <ordinal:date>',
+    ),
+
+    // A day found by its place in a month.
+    ...anyOf(
+      'in <monthName:month> <whichYear>? on <dayInMonth>',
+      'this|next <monthName:month> on <dayInMonth>',
+      '<nthDay>|<lastDay> of|in this|next? <monthName:month> <whichYear>?',
+      '<nthDay> this|next <monthName:month>',
+      'the? <ordinal:date> day? of|in this|next <monthName:month>',
+      'the? <ordinal:date> day? in <monthName:month> <whichYear>?',
+      'the? <monthWeek> week of|in <monthName:month> on <weekday>',
+      '<dayInMonth> of|in? <whichMonth>',
+      'the? <digits:date> of <whichMonth>',
+      '<firstDay> of <whichMonth>|<monthName:month> <whichYear>?',
+      '<lastDay>|<nthDay>|<firstDay> of month',
+      '<namedMonth> on|s? <dayInMonth>',
+    ),
+    '<nthDay> of|in <number:count> month|months': { unit: 'month' },
+    ...saying(
+      { date: 15 },
+      'mid -? <monthName:month>|<namedMonth> <whichYear>?',
+      'the? middle of <whichMonth>|<monthName:month> <whichYear>?',
+    ),
+    ...saying({ monthEnd: true }, 'the? eom', 'the last of <whichMonth>'),
+    'month -? end': { monthEnd: true, needs: 'closing' },
+    '<next>|<coming> <digits:date> st|nd|rd|th': { final: true },
+    'the <ordinal:date>': { needs: 'closing' },
+
+    // A weekday of some week.
+    ...anyOf(
+      'the? <weekday> of|in? <whichWeek>',
+      '<whichWeek> s|preferably|ideally? on? <weekday>',
+      '<coming> <weekday>|<weekend>',
+      'this|the <weekend>',
+    ),
     'this <weekday>': { count: 0, unit: 'week' },
     '<next> <weekday>|<weekend>': { count: 1, unit: 'week' },
     ...saying(
@@ -147,7 +166,7 @@ export const calendar = {
       'next next <weekday>|<weekend>',
     ),
     '<weekday> next|coming': { nth: 1, final: true },
-    '<next>|<coming> <digits:date> st|nd|rd|th': { final: true },
-    'the <ordinal:date>': { needs: 'closing' },
+
+    '<boundary>': {},
   },
 } satisfies Record<string, Rule>;

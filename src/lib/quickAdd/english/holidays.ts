@@ -1,7 +1,7 @@
 // The English names of holidays whose day can be worked out. Where countries differ, the day is that of the US.
 import { LAST_WEEK } from '@/lib/recurrence/rule';
 
-import { anyOf, nthWeekdayOf, onDate, type Rule, saying } from '../meaning';
+import { anyOf, nthWeekdayOf, onDate, type Rule, saying } from '../vocabulary';
 
 export const holidays = {
   holiday: {

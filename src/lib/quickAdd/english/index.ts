@@ -1,6 +1,8 @@
-import type { Vocabulary } from '../meaning';
+// Gathers the English patterns, and says how English words are told apart.
+import type { Vocabulary } from '../vocabulary';
 import { calendar } from './calendar';
 import { dates } from './dates';
+import { dayParts } from './dayParts';
 import { holidays } from './holidays';
 import { leftovers } from './leftovers';
 import { lookalikes } from './lookalikes';
@@ -8,11 +10,26 @@ import { offsets } from './offsets';
 import { repeats } from './repeats';
 import { requests } from './requests';
 import { spans } from './spans';
+import { timedDays } from './timedDays';
 import { times } from './times';
 import { words } from './words';
 
 export const english: Vocabulary = {
-  rules: [words, spans, calendar, holidays, dates, offsets, times, repeats, requests, lookalikes, leftovers],
+  rules: [
+    words,
+    spans,
+    calendar,
+    holidays,
+    dates,
+    offsets,
+    times,
+    dayParts,
+    timedDays,
+    repeats,
+    requests,
+    lookalikes,
+    leftovers,
+  ],
   shapes: { word: /^[a-z]+$/ },
   mistypable:
     'tomorrow tonight tuesday wednesday thursday saturday january february september october november december afternoon midnight minutes',

@@ -1,7 +1,8 @@
 // English words of time that show, when left over beside a phrase, that only part of an expression was read.
-import { anyOf, type Rule, saying } from '../meaning';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const leftovers = {
+  // The sorts of word that `wordSorts.ts` tells apart.
   countWord: anyOf(
     '<ordinal>|<half>|a|an|s|t|z|last|half|quarter|hundred|few|couple|several|around|early|late',
     'end|start|beginning|middle|mid',
@@ -16,15 +17,15 @@ export const leftovers = {
   ),
   unitWord: anyOf('<partPlural>|seconds|secs|fortnight|fortnights|decade|<workday>|weekdays|weekends'),
   momentWord: anyOf('<weekdayPlural>|<sureTime>|<zone>|yesterday|tonight|ago|hence'),
+  tie: anyOf(
+    'of|after|before|from|past|following|till|until|til|through|thru|between|since|than|plus|minus|every|each|except',
+  ),
+
   zone: anyOf(
     'utc|gmt|est|edt|cst|cdt|mst|mdt|pst|pdt|cet|cest|eet|eest|bst|acst|acdt|aest|aedt|awst|nzst|nzdt|jst|kst|sgt|hkt|msk',
     'eastern|pacific|central|mountain|uk|us|london|turkey|istanbul|india|china|japan|singapore|sydney standard|daylight? time',
   ),
-  /** Makes one expression of the words on its two sides. */
-  tie: anyOf(
-    'of|after|before|from|past|following|till|until|til|through|thru|between|since|than|plus|minus|every|each|except',
-  ),
-  telling: anyOf('yesterday|<sureTime>', '<span>|<wait> ago'),
+  unmistakable: anyOf('yesterday|<sureTime>', '<span>|<wait> ago'),
   stray: {
     ...saying(
       { needs: 'before' },
@@ -42,7 +43,7 @@ export const leftovers = {
       { needs: 'after' },
       '<tie>|or the|this|next|last? <timeWord>',
       'in the|this|next|last? <monthName>|<year>',
-      'at|on the? <telling>',
+      'at|on the? <unmistakable>',
       'this|next|last <longUnit>|<weekday>|<monthName>',
       'and a half|quarter',
       'ago|hence|oclock|hundred',
@@ -95,9 +96,9 @@ export const leftovers = {
       '<time> and a half',
       '<time> and|& at? <digitHour>|<dial>',
     ),
-    '<weekday> the? <digits:date>|<dottedTime>': { final: true },
     ...saying(
       { final: true },
+      '<weekday> the? <digits:date>|<dottedTime>',
       '<weekday> <digits> - <digits>',
       '<ordinal> <workday>|<unit>',
       'at <digits> past',

@@ -1,5 +1,5 @@
 // English words that only look like a date, a time or an alarm, and expressions that are beyond the grammar.
-import { anyOf, type Rule, saying } from '../meaning';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const lookalikes = {
   label: anyOf(
@@ -20,6 +20,11 @@ export const lookalikes = {
   /** Books that are also names: "call John 3:15" is a time. */
   namesake: anyOf(
     'matthew|mark|luke|john|acts|james|peter|timothy|isaiah|jeremiah|daniel|joshua|samuel|ruth',
+  ),
+  // The shape `<word>` fits only words that no pattern names, so ordinary nouns and names that one does are added here.
+  word: anyOf(
+    'saint|saints|valentine|patrick|martin|luther|king|president|columbus|independence|memorial|veterans|canadian',
+    'christmas|xmas|halloween|thanksgiving|boxing|mother|father|baby|pet|cat|dog|tea|money|planning|focus|mock|little|local',
   ),
   viewing: anyOf('watch|rewatch|stream'),
   text: {

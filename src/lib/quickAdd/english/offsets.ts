@@ -1,5 +1,5 @@
 // English days and moments that are counted: from now, as in "in 2 weeks", or from a day, as in "a week on Friday".
-import { anyOf, type Rule, saying } from '../meaning';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const offsets = {
   now: anyOf('right? now', 'today', 'this moment'),
@@ -52,7 +52,7 @@ export const offsets = {
     'last <weekday>': { nth: 1, back: true },
   },
   calendarDay: anyOf(
-    '<offset:offset> <day>|<pastDay>|<hourlessDay>',
+    '<offset:offset> <day>|<pastDay>|<partOfToday>',
     '<day> plus <span:offset>|<spans:offset>',
   ),
   date: {
@@ -74,8 +74,8 @@ export const offsets = {
       'starting in <span>',
       'after <away> from <now>',
       '<someWeeks> from <now> <weekday>',
-      '<early:shift> <day>|<hourlessDay> at? <clockTime>|<noon>',
-      '<early:shift> <day>|<hourlessDay> at <vagueTime>',
+      '<early:shift> <day>|<partOfToday> at? <clockTime>|<noon>',
+      '<early:shift> <day>|<partOfToday> at <vagueTime>',
       'in <offset:offset> <day>',
     ),
     ...saying(

@@ -1,5 +1,5 @@
 // English ways of asking for a reminder, an alarm or a warning.
-import { anyOf, type Rule, saying } from '../meaning';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const requests = {
   kind: {

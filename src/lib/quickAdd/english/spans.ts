@@ -1,5 +1,5 @@
 // English lengths of time. A span counts days or longer units, and a wait counts hours and minutes.
-import { anyOf, type Rule, saying } from '../meaning';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const spans = {
   roughly: anyOf('about|around|approximately|approx|roughly|circa|~'),

@@ -1,5 +1,5 @@
-// English times of day, and waits such as "20 minutes".
-import { anyOf, type Rule, saying } from '../meaning';
+// English times on the clock: "3pm", "half past six", "at 8 and 20".
+import { anyOf, type Rule, saying } from '../vocabulary';
 import { NIGHT } from './words';
 
 export const times = {
@@ -39,7 +39,6 @@ export const times = {
     '<noon>': {},
     ...saying({ hour: 24 }, '12|twelve? midnight|midnite', '12|twelve? mid -? night'),
   },
-  earlyOrLate: anyOf('very? early|late'),
   fullHour: anyOf('<hour>|<namedTime>', '<hour> o clock', '<hour> oclock|h'),
   minutesToGo: {
     'a? quarter': { minutes: 15 },
@@ -95,8 +94,6 @@ export const times = {
   ),
   anyTime: anyOf('<sureTime>|<vagueTime>'),
   anyTimes: anyOf('<anyTime:clocks> ,|and|& at? <anyTime:clocks>|<anyTimes>'),
-  someParts: anyOf('<part>|<partPlural>', 'in the <part>'),
-  parts: anyOf('<someParts:clocks>|<namedTime:clocks> ,|and|& <someParts:clocks>|<namedTime:clocks>|<parts>'),
   at: anyOf(
     'at|@ <roughly>|exactly|precisely?',
     '<roughly> <roughly>?',
@@ -114,22 +111,10 @@ export const times = {
     'sharp|exactly|precisely|approximately|approx|roughly',
     'on the dot',
     'or so',
+    'onwards|onward',
     'at the latest|earliest',
     'local|my time',
   ),
-  endOfDay: saying(
-    { part: 'endOfDay' },
-    'the? end of the? work|working|business? day',
-    'the? end of work|business|play',
-    'close of business|play',
-    'the? eod|eob',
-  ),
-  /** "Night" before a time belongs to the title: "quiz night at 8". */
-  leadingPart: {
-    morning: { part: 'morning' },
-    afternoon: { part: 'afternoon' },
-    evening: { part: 'evening' },
-  },
   /** Before "tonight", this is an hour, where alone it would be a mere number. */
   leadingHour: anyOf('<likelyHour>|<dottedTime>|<numberWord:hour>'),
   range: anyOf(
@@ -139,6 +124,7 @@ export const times = {
     'between <anyTime> and|- <sureTime:until>|<colonTime:until>',
   ),
   time: {
+    // Times that are believed wherever they stand.
     ...anyOf(
       '<at>? <sureTime> <precision>?',
       'at|@ <roughly>|exactly|precisely|like? <vagueTime> <precision>?',
@@ -148,17 +134,23 @@ export const times = {
       'close to <sureTime>',
       'at|@ <digitHour> h|hrs',
       'at|@ <lateHour> hours',
-      'sometime? in|during the <earlyOrLate>? <part>',
       '<earlyOrLate>? <leadingPart> at|@|around <anyTime>',
       'in|on the <part> at? <anyTime>',
       '<leadingPart> <sureTime>|<colonTime>',
-      'at? <sureTimes>',
-      'at|by|before? <endOfDay>',
       'starting|beginning|starts at|from <anyTime>',
     ),
-    'at|@ <anyTimes>': { final: true },
-    'at|@ <anyTime:clocks> and? again|then at <anyTime:clocks>': { once: true },
-    'at|@ <digitHour> <twoDigits:minute>': { final: true },
+    // Their last word could begin more of the title.
+    ...saying(
+      { final: true },
+      'at|@ <digitHour> <twoDigits:minute>',
+      'at <digits:minutesTo> before <hour>',
+      '<at>? <sureTime>|<colonTime> latest|earliest',
+      '<at>? <sureTime>|<colonTime> or later|earlier',
+      '<vagueTime> sharp',
+      'the? next <namedTime>',
+    ),
+
+    // Without a colon: "at 730", "0730 hours", "oh eight hundred".
     '<at> <likelyTime>': { needs: 'outer' },
     '<at> <packedTime>': { needs: 'beside' },
     ...saying(
@@ -167,62 +159,36 @@ export const times = {
       '<at>? oh|o|zero <packedClock> hours?',
       '<at> 0 <packedClock> hours?',
     ),
-    'at|by|in <leadingPart>': { final: true },
     ...saying(
       { half: 'given', final: true },
       'at oh|o|zero? <hour> hundred hours?',
       'oh|o|zero <hour> hundred hours?',
     ),
+
+    // With one letter for the half of the day: "6a", "3p".
     '<digitHour> a': { half: 'am', needs: 'beside', final: true },
     '<digitHour> p': { half: 'pm', needs: 'beside', final: true },
     'at|@ <digitHour>|<dial> a': { half: 'am', final: true },
     'at|@ <digitHour>|<dial> p': { half: 'pm' },
-    '<digitHour> h <twoDigits:minute>': { needs: 'beside' },
-    '<numberWord:hour> -? <spokenMinute:minute>': { needs: 'closing' },
+
+    // Doubtful times.
+    ...saying({ needs: 'beside' }, '<digitHour> h <twoDigits:minute>', 'from <sureTime>|<colonTime>'),
+    ...saying(
+      { needs: 'closing' },
+      '<numberWord:hour> -? <spokenMinute:minute>',
+      'by|before|after|<roughly> <hour>',
+    ),
     '<numberWord:hour>': { needs: 'enclosed' },
     'half <numberWord:hour>': { minute: 30, needs: 'closing' },
-    'by|<roughly> <hour>': { needs: 'closing' },
-    'before|after <hour>': { needs: 'closing' },
     'for <hour>|<dottedTime>': { needs: 'requested' },
     'for <sureTime>|<colonTime>': { needs: 'outer' },
-    'from <sureTime>|<colonTime>': { needs: 'beside' },
-    'from <hour>': { needs: 'hourly' },
-    'until|till|til <anyTime:until>': { needs: 'hourly' },
-    'during|in work|working|office|business hours': { hour: 9, until: { hour: 17 }, needs: 'hourly' },
-    ...saying({ hour: 9, until: { hour: 21 }, needs: 'hourly' }, 'while awake', 'during the day'),
-    'after work': { part: 'endOfDay', needs: 'beside' },
-    '<at>? <sureTime>|<colonTime> latest|earliest': { final: true },
-    'by cob': { part: 'endOfDay' },
-    cob: { part: 'endOfDay', needs: 'enclosed' },
-    '<vagueTime> sharp': { final: true },
-    'at night': NIGHT,
-    'at? lunchtime': { part: 'noon' },
-    ...saying({ part: 'noon' }, 'at lunch time?', '<at> lunchtime', '<at> lunch|noon time'),
-    'lunch|noon time': { part: 'noon', needs: 'enclosed' },
-    ...saying({ part: 'evening', final: true }, 'at? dinnertime|suppertime', 'at dinner|supper time'),
-    ...saying({ part: 'lateAfternoon', final: true }, 'at? teatime', 'at tea time'),
-    'at breakfast time': { part: 'morning' },
-    ...saying({ part: 'night' }, 'at bedtime', 'at bed time'),
-    'first thing in? the? morning': { part: 'morning' },
-    'first thing': { part: 'morning', needs: 'beside' },
-    ...saying({ hour: 10, part: 'morning' }, 'at? mid -? morning', 'at? midmorning'),
-    ...saying({ hour: 14, part: 'afternoon' }, 'at? mid -? afternoon', 'at? midafternoon'),
-    'at|by|in? <earlyOrLate> -? <part>': { needs: 'outer' },
-    '<earlyOrLate>|later in the <part>': {},
-    'late at night': NIGHT,
-    ...saying(
-      { part: 'morning', needs: 'enclosed' },
-      'in? the? am',
-      'a m',
-      'very? early',
-      'early in the day',
-    ),
-    ...saying({ part: 'evening', needs: 'enclosed' }, 'very? late', 'late in the day'),
-    ...saying({ part: 'afternoon', needs: 'enclosed' }, 'in? the? pm', 'p m'),
-    '<part>': { needs: 'after' },
-    '- <part>': { needs: 'enclosed', final: true },
-    '<partPlural>': { needs: 'after' },
-    '<parts>': { needs: 'closing' },
+
+    // Several times.
+    'at? <sureTimes>': {},
+    'at|@ <anyTimes>': { final: true },
+    'at|@ <anyTime:clocks> and? again|then at <anyTime:clocks>': { once: true },
+
+    // Ranges. Only a repeat within the day has an end time, so otherwise the title keeps them.
     '<range>': { keeps: 'all' },
     ...saying(
       { keeps: 'all', needs: 'beside' },
@@ -230,5 +196,8 @@ export const times = {
       'between <anyTime> and|- <vagueTime:until>',
     ),
     '<digitHour> to <digitHour:until>': { keeps: 'all', needs: 'enclosed' },
+    ...saying({ needs: 'hourly' }, 'from <hour>', 'until|till|til <anyTime:until>'),
+    'during|in work|working|office|business hours': { hour: 9, until: { hour: 17 }, needs: 'hourly' },
+    ...saying({ hour: 9, until: { hour: 21 }, needs: 'hourly' }, 'while awake', 'during the day'),
   },
 } satisfies Record<string, Rule>;

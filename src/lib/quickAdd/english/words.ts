@@ -1,7 +1,8 @@
 // English numbers and the names of days, months and units.
 import { LAST_WEEK } from '@/lib/recurrence/rule';
 
-import { anyOf, counted, type Meaning, type Rule, saying, weekday } from '../meaning';
+import type { Meaning } from '../meaning';
+import { anyOf, counted, type Rule, saying, weekday } from '../vocabulary';
 
 export const NIGHT: Meaning = { part: 'night', fromDusk: true };
 
@@ -42,6 +43,8 @@ export const words = {
     sat: weekday(6, 'besideOrAppended'),
     sun: weekday(7, 'closing'),
   },
+  /** "Mo", "We" and "Su" are left out, since they are also words and names. */
+  clippedWeekday: { tu: weekday(2), th: weekday(4), fr: weekday(5), sa: weekday(6) },
   weekdayPlural: Object.fromEntries(
     'mondays tuesdays wednesdays thursdays fridays saturdays sundays'
       .split(' ')
@@ -58,10 +61,10 @@ export const words = {
   minuteWord: anyOf('minute|minutes|min|mins|m'),
   hourWord: anyOf('hour|hours|hr|hrs|h'),
   part: {
-    'morning|morn|forenoon': { part: 'morning' },
+    'morning|morn|mornin|moring|morining|forenoon': { part: 'morning' },
     'afternoon|afternon|arvo': { part: 'afternoon' },
-    'evening|eve': { part: 'evening' },
-    'night|nite': NIGHT,
+    'evening|eve|evning|evenig|evenin': { part: 'evening' },
+    'night|nite|nighttime': NIGHT,
   },
   partPlural: {
     mornings: { part: 'morning' },

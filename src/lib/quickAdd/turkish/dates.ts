@@ -1,24 +1,24 @@
-// Turkish days and dates.
-import { anyOf, counted, type Rule, saying, WEEKEND } from '../meaning';
+// Turkish phrases that set the due day: a near day or one from `calendar.ts`, with its suffix and the words around it.
+import { WEEKEND } from '../meaning';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const dates = {
-  next: anyOf('gelecek|önümüzdeki', 'bir? sonraki'),
+  next: anyOf('gelecek|önümüzdeki', 'bir? sonraki', 'bir dahaki'),
   latest: anyOf('en geç'),
   nearDay: {
-    bugün: { count: 0, unit: 'day' },
-    'bu gün': { count: 0, unit: 'day' },
+    ...saying({ count: 0, unit: 'day' }, 'bugün', 'bu gün'),
     'yarın|yrn': { count: 1, unit: 'day' },
-    'öbür|öbürsü|öbürki gün': { count: 2, unit: 'day' },
-    öbürgün: { count: 2, unit: 'day' },
-    'yarın -den sonra': { count: 2, unit: 'day' },
-    'yarın değil öbür|ertesi|öteki gün': { count: 2, unit: 'day' },
-    '<next> <unit>': { count: 1 },
-    '<next> iş gün -i': { workingDays: 1 },
-    haftaya: { count: 1, unit: 'week' },
-    ...saying({ count: 1, unit: 'week' }, 'haftaya bugün', 'haftaya aynı gün'),
+    ...saying(
+      { count: 2, unit: 'day' },
+      'öbür|öbürsü|öbürki gün',
+      'öbürgün',
+      'yarın -den sonra',
+      'yarın değil öbür|ertesi|öteki gün',
+    ),
+    ...saying({ count: 1 }, '<next> <unit>', '<next> <longUnit> bugün', '<next> <longUnit> aynı gün'),
+    '<next>|ertesi iş gün -i': { workingDays: 1 },
+    ...saying({ count: 1, unit: 'week' }, 'haftaya bugün?', 'haftaya aynı gün'),
     'haftaya yarın': { count: 8, unit: 'day' },
-    '<next> <longUnit> bugün': { count: 1 },
-    '<next> <longUnit> aynı gün': { count: 1 },
     'seneye bugün?': { count: 1, unit: 'year' },
   },
   weekend: {
@@ -27,139 +27,58 @@ export const dates = {
   },
   /** "Cuma" or "cuma günü". */
   namedDay: anyOf('<weekday>', '<weekday> gün -i|-ine|-inde'),
-  softenedMonth: { ocağın: { value: 1 }, aralığın: { value: 12 } },
-  monthDay: anyOf(
-    '<number:date> <monthName:month>',
-    '<monthName:month> -in? <dayInMonth>',
-    '<monthName:month> ay -in|-i <dayInMonth>',
-    '<softenedMonth:month> <dayInMonth>',
-  ),
-  /** These are also words, so they need a year after them. */
-  shortMonth: counted('eki kas ara', 10),
   rangeEnd: anyOf('<digits:date>'),
-  whichMonth: {
-    'ay -in': {},
-    'bu ay -in?': { count: 0, unit: 'month' },
-    '<next> ay -in?': { count: 1, unit: 'month' },
-  },
-  whichWeek: { 'bu hafta -in?': { count: 0, unit: 'week' }, '<next> hafta -in?': { count: 1, unit: 'week' } },
-  whichYear: {
-    ...anyOf('<year> -in|-de', '<year> <yearWord> -i|-in|-inde', '<year> senesinin'),
-    'bu <yearWord> -in?': { count: 0, unit: 'year' },
-    ...saying({ count: 1, unit: 'year' }, '<next> <yearWord> -in?', 'seneye'),
-  },
-  firstDay: anyOf('baş -i|-inde|-ine', 'ilk gün -i|-inde|-ine'),
-  lastDay: anyOf('son -i|-inde|-ine', 'son gün -i|-inde|-ine'),
-  middle: anyOf('ortası|ortasında|ortasına'),
-  dayInMonth: {
-    ...anyOf(
-      '<number:date> -i|-inde|-ine|-inden',
-      '<number:date> -inci? gün -i|-inde',
-      '<monthWeek> <weekday> -i|-inde|-ine?',
-      '<monthWeek> <weekday> gün -i|-inde',
-    ),
-    'ilk iş gün -i|-inde|-ine': { workday: 'first' },
-    'son iş gün -i|-inde|-ine': { workday: 'last' },
-    '<monthWeek> hafta son -i|-inde': { weekdays: [6] },
-    '<firstDay>': { date: 1 },
-    '<middle>': { date: 15 },
-    '<lastDay>': { monthEnd: true },
-  },
-  laterDate: { '<tens> <ones>': {}, '<joinedNumber>': {}, ...counted('yirmi otuz', 20, 10) },
-  calendarDay: {
-    ...anyOf(
-      '<namedDay>? <monthDay> <year>?',
-      '<monthName:month> <year> -in? <dayInMonth>',
-      '<whichYear> <monthDay>',
-      '<whichYear>|<year> <monthName:month> <digits:date>',
-      '<digits:date> -|/? <shortMonth:month> -|/? <year>',
-      'bu|önümüzdeki <monthDay>',
-      '<namedDay> <fullDate>|<shortDate>',
-      '<namedDay>? <monthName:month> <number:date> <year>',
-      '<namedDay> <monthName:month> <digits:date>',
-      '<monthName:month> <digits:date> <year>? <namedDay>',
-      '<namedDay> <whichMonth>? <digits:date> -i|-inde|-ine',
-      '<monthDay>|<fullDate>|<shortDate> <year>? <namedDay>',
-      '<whichMonth> <dayInMonth>',
-      '<weekday> gün -i|-ine|-inde',
-      '<whichMonth>? <number:date> -i|-inde <namedDay>',
-      'bu? önümüzdeki|yaklaşan <namedDay>|<weekend>',
-      'bu? <weekend>',
-    ),
-    ...saying({ monthEnd: true }, 'bu? ay son -i|-inde|-ine', 'bu? ayson -i|-inde|-ine'),
-    ...saying({ weekdays: [1] }, 'hafta -in? <firstDay>', '<whichWeek> <firstDay>', 'haftabaş -i|-inde|-ine'),
-    ...saying({ weekdays: [3] }, 'hafta -in? ortasında|ortasına', '<whichWeek> <middle>'),
-    '<whichWeek> son -i|-inde|-ine': { weekdays: WEEKEND },
-    'aybaş -i|-inde|-ine': { date: 1 },
-    'ay baş -i|-inde|-ine': { date: 1 },
-    '<monthName:month> <year>? son -i|-inde|-ine': { monthEnd: true },
-    ...saying(
-      { month: 12, monthEnd: true },
-      '<yearWord> -in? <lastDay>',
-      '<whichYear> <lastDay>',
-      '<year> son -inde|-ine',
-      'yılson -i|-inde|-ine',
-    ),
-    ...saying(
-      { month: 1, date: 1 },
-      '<yearWord> -in <firstDay>',
-      'sene|<year> baş -inde|-ine',
-      '<whichYear> <firstDay>',
-    ),
-    'bu hafta|haftanın|haftaki? <namedDay>': { count: 0, unit: 'week' },
-    'haftaya|gelecek <namedDay>|<weekend>': { count: 1, unit: 'week' },
-    'bir? sonraki <namedDay>|<weekend>': { count: 1, unit: 'week' },
-    '<next> hafta|haftanın|haftaki <namedDay>': { count: 1, unit: 'week' },
-    '<namedDay> <next> hafta': { count: 1, unit: 'week' },
-    '<namedDay> haftaya': { count: 1, unit: 'week' },
-    '<next> haftanın <weekday> -i': { count: 1, unit: 'week' },
-    ...saying({ count: 1, unit: 'year' }, '<monthDay> seneye', '<monthDay> <next> <yearWord>'),
-    'ay ortasında|ortasına': { date: 15 },
-    '<digits:date> -inde|-ine': {},
-    // Smaller numbers in words are more often a count: "birinde" is "in one of them".
-    '<laterDate:date> -inde': {},
-  },
   date: {
+    // Suffixes and words around a day that do not change it.
     ...anyOf(
       '<calendarDay>|<looseDate> -de',
-      '<calendarDay>|<looseDate> tarihinde',
+      '<calendarDay>|<looseDate>|<dottedDate>|<versionDate> tarihinde',
       '<calendarDay> gün -i',
+      '<monthName:month> <digits:date> -de',
       '<nearDay>|<plainWeekday>|<calendarDay> -e',
+      '<nearDay>|<namedDay> gün? <within>',
+      '<nearDay> bu zaman|zamanlar|zamanlarda',
       '<day> bir ara',
       '<latest> <day> -e|-de?',
-      '<nearDay>|<namedDay> gün? <within>',
-      '<day> tarihinden|gününden itibaren|başlayarak',
-      '<digits:date> -inden itibaren|başlayarak',
     ),
-    '<nearDay> bu|aynı saatte|saatlerde|vakit|vakitte|vakitler|vakitlerde': { minutes: 0 },
-    '<nearDay> bu zaman|zamanlar|zamanlarda': {},
     '<fromDay> önce': { eve: true },
+
+    // A day and a time that cannot be told apart as two phrases.
+    ...anyOf('<dottedDate> -de? <part>? saat <vagueTime> -de?', '<weekday> <part> -i? <monthDay> -de?'),
+    'bu <part> -e? kadar|dek?': { count: 0, unit: 'day' },
+    // A wait of no minutes gives the present time of day.
+    '<nearDay> bu|aynı saatte|saatlerde|vakit|vakitte|vakitler|vakitlerde': { minutes: 0 },
+
+    // Doubtful days.
+    ...saying({ needs: 'beside' }, '<day> için', '<looseDate>'),
+    '<monthName:month> <digits:date>': { needs: 'noAmount' },
+    '<dottedDate> <namedDay>': { onlyIfSoon: true },
+    'ertesi gün': { count: 1, unit: 'day', needs: 'outer' },
+
+    // The day names the thing, and is also when it happens: "cuma toplantısı 10:00", "perşembe aşısı var".
+    '<weekday>|<monthDay> <compound>': { keeps: 'all', needs: 'closing' },
+    '<weekday> namaz|pazar -i': { keeps: 'all', needs: 'beside' },
+    '<plainWeekday>|<monthDay> <compound> var': { keeps: 'rest' },
+
+    // No date.
     ...saying(
       { undated: true },
-      'bir ara',
-      'bi ara',
+      'bir|bi ara',
       'tarihsiz',
       'müsait olunca|olduğumda',
       'müsait|boş bir? zamanda|zamanımda|vaktimde',
       'fırsat bulunca',
     ),
-    // The day names the thing, and is also when it happens: "cuma toplantısı 10:00", "perşembe aşısı var".
-    '<weekday>|<monthDay> <compound>': { keeps: 'all', needs: 'closing' },
-    '<weekday> namaz|pazar -i': { keeps: 'all', needs: 'beside' },
-    '<plainWeekday>|<monthDay> <compound> var': { keeps: 'rest' },
-    '<monthName:month> <digits:date> -de': {},
-    '<monthName:month> <digits:date>': { needs: 'noAmount' },
+
+    // The first day of a repeat.
+    ...anyOf('<day> tarihinden|gününden itibaren|başlayarak', '<digits:date> -inden itibaren|başlayarak'),
     '<day> -den? itibaren|başlayarak': { starts: true },
-    '<monthDay>|<fullDate>|<nearDay> -den': { starts: true, needs: 'ended' },
+    '<monthDay>|<fullDate>|<nearDay> -den': { starts: true, needs: 'beforeEnd' },
     '<monthName:month> -den itibaren|başlayarak': { starts: true, needs: 'repeating' },
     '<next>? haftadan itibaren|başlayarak': { starts: true, count: 1, unit: 'week' },
-    // A reminder lasts no days, so the title keeps the range.
+
+    // A reminder lasts no days, so the title keeps a range.
     '<monthDay> -|ile <monthDay:last> arası|arasında?': { keeps: 'all' },
     '<digits:date> - <rangeEnd:last> <monthName:month> -de|arası|arasında?': { keeps: 'all' },
-    'bu <part> -e?': { count: 0, unit: 'day' },
-    '<day> için': { needs: 'beside' },
-    '<looseDate>': { needs: 'beside' },
-    '<dottedDate> <namedDay>': { ifSoon: true },
-    'ertesi gün': { count: 1, unit: 'day', needs: 'outer' },
   },
 } satisfies Record<string, Rule>;

@@ -1,5 +1,5 @@
 // The Turkish names of holidays whose day can be worked out. Those of the lunar calendar are not among them.
-import { anyOf, nthWeekdayOf, onDate, type Rule, saying } from '../meaning';
+import { anyOf, nthWeekdayOf, onDate, type Rule, saying } from '../vocabulary';
 
 export const holidays = {
   /** Without the last suffix, which changes with the case: "anneler günü", "anneler gününde". */

@@ -1,4 +1,6 @@
-import type { Vocabulary } from '../meaning';
+// Gathers the Turkish patterns, and says how Turkish words are split and told apart.
+import type { Vocabulary } from '../vocabulary';
+import { calendar } from './calendar';
 import { dates } from './dates';
 import { holidays } from './holidays';
 import { leftovers } from './leftovers';
@@ -15,7 +17,7 @@ const NOUNS_LIKE_VERBS =
   'malzeme|sinema|elma|dondurma|gorusme|sozlesme|bulusma|durusma|firma|forma|dolma|kiyma|pijama|krema|klima|diploma|mama';
 
 export const turkish: Vocabulary = {
-  rules: [words, spans, holidays, dates, offsets, times, repeats, requests, lookalikes, leftovers],
+  rules: [words, spans, calendar, holidays, dates, offsets, times, repeats, requests, lookalikes, leftovers],
   suffixes,
   shapes: {
     /** The second noun of a compound, as a subject and as an object: "cuma toplantısı", "gece lambasını". */

@@ -1,5 +1,5 @@
 // Turkish words of time that show, when left over beside a phrase, that only part of an expression was read.
-import { anyOf, type Rule, saying } from '../meaning';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const leftovers = {
   countWord: anyOf('-inci|ilk|son|yarım|buçuk|çeyrek', '<number>|baş|son -i'),
@@ -8,7 +8,7 @@ export const leftovers = {
   momentWord: anyOf('dün'),
   aside: anyOf('<wait>|<part>|gün kadar|boyunca', 'son gün <day>'),
   tie: anyOf('sonraki|önceki|itibaren|boyunca|kadar|her'),
-  telling: anyOf('dün', '<dial>|<digitHour> -de'),
+  unmistakable: anyOf('dün', '<dial>|<digitHour> -de'),
   stray: {
     ...saying(
       { needs: 'before' },

@@ -1,5 +1,5 @@
 // Turkish words that only look like a date, a time or an alarm, and expressions that are beyond the grammar.
-import { anyOf, type Rule } from '../meaning';
+import { anyOf, type Rule } from '../vocabulary';
 
 export const lookalikes = {
   label: anyOf(
@@ -16,7 +16,7 @@ export const lookalikes = {
   meal: anyOf('yemeği|yemeğine|yemeğini|yemeğinde|yemeğinden'),
   // A shape fits only words that no pattern names, so those that one does are added here.
   compound: anyOf('parti|kına|kahvaltı|sinema|tiyatro|dizi -i'),
-  afterWhat: anyOf('yemek|kahvaltı|maç|tatil -den'),
+  afterWhat: anyOf('yemek|kahvaltı|maç|tatil|bayram -den'),
   boarded: anyOf('seans -i|-ine'),
   text: {
     ...anyOf(

@@ -1,5 +1,5 @@
 // Turkish days and moments that are counted: from now, as in "2 hafta sonra", or from a day, as in "cumadan 3 gün önce".
-import { anyOf, type Rule } from '../meaning';
+import { anyOf, type Rule } from '../vocabulary';
 
 export const offsets = {
   within: anyOf('içinde|içerisinde'),

@@ -1,5 +1,6 @@
 // Turkish repeats, and their ends.
-import { anyOf, type Rule, saying, WEEKEND, WORKDAYS } from '../meaning';
+import { WEEKEND, WORKDAYS } from '../meaning';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const repeats = {
   dayRange: anyOf(
@@ -83,7 +84,7 @@ export const repeats = {
     'her <yearWord> -in? <lastDay>': { unit: 'year', month: 12, date: 31 },
     'her <yearWord> -in <firstDay>': { unit: 'year', month: 1, date: 1 },
     'her <parts>': { unit: 'day' },
-    'her iş gün -i': { weekdays: WORKDAYS },
+    ...saying({ weekdays: WORKDAYS }, 'her iş gün -i', 'her hafta iç -i gün -i'),
     'ay başları|başlarında': { unit: 'month', date: 1 },
     'ay sonları|sonlarında': { unit: 'month', monthEnd: true },
     'her <part>': { unit: 'day' },
@@ -99,6 +100,8 @@ export const repeats = {
   end: {
     '<latest>? <day>|<looseDate> -e? kadar|dek': { deadline: true },
     '<day>|<looseDate> tarihine kadar|dek': { deadline: true },
+    '<number:date> ocağa kadar|dek': { month: 1, deadline: true },
+    '<number:date> aralığa kadar|dek': { month: 12, deadline: true },
     '<monthName:month> -e kadar|dek': {},
     ...saying(
       { lasting: true, course: 'always' },

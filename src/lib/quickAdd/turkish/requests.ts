@@ -1,5 +1,5 @@
 // Turkish ways of asking for a reminder, an alarm or a warning.
-import { anyOf, type Rule } from '../meaning';
+import { anyOf, type Rule } from '../vocabulary';
 
 export const requests = {
   remind: anyOf(

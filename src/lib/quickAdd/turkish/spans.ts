@@ -1,5 +1,5 @@
 // Turkish lengths of time. A span counts days or longer units, and a wait counts hours and minutes.
-import { anyOf, type Rule } from '../meaning';
+import { anyOf, type Rule } from '../vocabulary';
 
 export const spans = {
   /** Words before a length or a time that do not change it. */

@@ -1,5 +1,5 @@
-// Turkish times of day, and waits such as "20 dakika".
-import { anyOf, counted, type Rule, saying } from '../meaning';
+// Turkish times of day: "9'da", "beşe on kala", "akşamüstü".
+import { anyOf, counted, type Rule, saying } from '../vocabulary';
 
 export const times = {
   /** Minutes as they follow an hour: "altı yirmi", "altı sıfır beş". */
@@ -44,6 +44,7 @@ export const times = {
       'öğle|öğlen -den <early:shift>',
     ),
   },
+  /** Numbers in words, without "bir" and "on", which are also other words. */
   plainNumber: {
     ...counted('iki üç dört beş altı yedi sekiz dokuz', 2),
     '<joinedNumber>': {},
@@ -63,15 +64,15 @@ export const times = {
   },
   half: { ...saying({ half: 'pm' }, 'ös', 'ö s'), ...saying({ half: 'am' }, 'öö', 'ö ö') },
   /** What may stand before an hour, and marks it as one. */
-  opening: anyOf(
+  hourMarker: anyOf(
     'saat tam|yaklaşık?',
     '<part> tam|yaklaşık? saat? tam?',
     'saat <part>',
-    '<hedge>|<latest> <opening>',
+    '<hedge>|<latest> <hourMarker>',
     '<daytime> saat?',
   ),
   sureTime: anyOf(
-    '<opening> <vagueTime> -de',
+    '<hourMarker> <vagueTime> -de',
     '<dial>|<digitHour> -de',
     '<part>? <colonTime>|<roundTime>',
     '<part> <dial>|<likelyHour>',
@@ -94,7 +95,7 @@ export const times = {
     '<vagueTime> -den <rangeLimit:until> -e kadar|dek?',
     '<vagueTime> -|ile|ila <rangeLimit:until> saatleri? arası|arasında',
   ),
-  rangeLimit: anyOf('<opening>? <vagueTime>'),
+  rangeLimit: anyOf('<hourMarker>? <vagueTime>'),
   endOfDay: saying(
     { part: 'endOfDay' },
     'gün|mesai -in? son -i|-inde|-ine kadar?',
@@ -102,68 +103,79 @@ export const times = {
     'mesai bitimine kadar',
   ),
   time: {
+    // An hour that a suffix, "saat" or a part of the day marks as one.
     ...anyOf(
-      '<opening>? <spokenTime>',
+      '<dial> -e',
+      '<dial>|<digitHour>|<dictatedTime>|<plainNumber:hour> -de|<about>',
+      '<dial> -den önce|sonra',
+      '<hourMarker>? <spokenTime>',
+      '<hourMarker> <vagueTime> -de|-e|<about>',
+      '<hourMarker> <vagueTime> -den önce|sonra',
+      '<hourMarker>? <vagueTime> -den itibaren|başlayarak',
       '<hedge>|<latest> <vagueTime> -de|<about>',
       '<hedge>|<latest> <colonTime>|<part>|<spokenTime>',
-      'saat <packedClock> -de',
-      '<lateHour> <twoDigits:minute> -de',
-      '<opening> <vagueTime> -de|-e|<about>',
       'tam|yaklaşık? saat <part>? tam|yaklaşık? <vagueTime>',
+      'saat? <dial>|<digitHour> <half>',
       '<part> saat <vagueTime>',
-      'saat <digitHour> <digits:minute> -de',
-      '<part> <digitHour> <twoDigits:minute> -de',
-      '<dial> -e',
-      '<dial>|<digitHour>|<dictatedTime> -de|<about>',
-      '<part> -leyin|-den',
       '<part> -in <vagueTime> -inde',
       '<part> <dial>|<likelyHour>|<dictatedTime>',
-      '<opening> <vagueTime> -den önce|sonra',
-      '<dial> -den önce|sonra',
-      '<part> vakti|vaktinde|erken|erkenden|saatlerinde|saatleri|<about>',
-      '<part> -e kadar|doğru?',
-      'saat? <sureTimes>|<hours> saatlerinde?',
-      '<endOfDay>',
-      '<opening>? <vagueTime> -den itibaren|başlayarak',
     ),
+    ...saying({ minute: 30 }, '<hour> buçuk -de|<about>', '<hour> buçuğ -e kadar?', '<part> <hour> buçuk'),
+    'gecenin <vagueTime> -inde': { part: 'night' },
     ...saying(
       { deadline: true },
-      '<opening> <vagueTime> -e kadar|dek',
+      '<hourMarker> <vagueTime> -e kadar|dek',
       '<latest>? <dial>|<digitHour>|<plainNumber:hour> -e kadar|dek',
     ),
-    '<hour> buçuk -de|<about>': { minute: 30 },
-    '<hour> buçuğ -e kadar?': { minute: 30 },
+
+    // Without a colon or a dot: "saat 9 30'da".
+    ...anyOf(
+      'saat <packedClock> -de',
+      'saat <digitHour> <digits:minute> -de',
+      '<part> <digitHour> <twoDigits:minute> -de',
+      '<lateHour> <twoDigits:minute> -de',
+    ),
+
+    // Doubtful times.
     '<hour> buçuk': { minute: 30, needs: 'noAmount' },
-    '<part> <hour> buçuk': { minute: 30 },
-    'gecenin <vagueTime> -inde': { part: 'night' },
-    '<plainNumber:hour> -de|<about>': {},
     '<dictatedTime> -e?': { needs: 'outer' },
     '<part> <numberWord:hour>|<digitHour>': { final: true },
-    'saat? <dial>|<digitHour> <half>': {},
-    '<plainNumber:hour>': { needs: 'uncounted' },
-    'öğleyin|öğlende': { part: 'noon' },
-    '<part> -in? erken|geç saatte|saatlerde|saatlerinde|vakit|vakitte': {},
-    'kuşluk vakti|vaktinde': { hour: 10, part: 'morning' },
-    'sabah -in köründe': { part: 'morning' },
+    ...saying({ needs: 'afterAndNoAmount' }, '<plainNumber:hour>', '<lateHour> <twoDigits:minute>'),
+    ...saying({ needs: 'beside' }, '<digitHour>|<plainNumber:hour> -e', '<dial>|<digitHour> için'),
+    '<digitHour> -den önce|sonra': { needs: 'after' },
     // These are also "on him" and "and also".
     'on -de': { hour: 10, needs: 'beside' },
     'bir -de': { hour: 1, needs: 'after' },
-    '<digitHour> -den önce|sonra': { needs: 'after' },
-    '<digitHour>|<plainNumber:hour> -e': { needs: 'beside' },
-    '<dial>|<digitHour> için': { needs: 'beside' },
-    '<part>': {},
-    'öğle|öğlen arası|arasında': { part: 'noon' },
-    'öğle yemeği vakti|vaktinde|saatinde': { part: 'noon' },
-    'sabah ortası|ortasında': { hour: 10, part: 'morning' },
-    'gün ortası|ortasında': { part: 'noon' },
-    'sabah -e karşı': { part: 'morning' },
-    '<part> -i|-inde|-ine': { needs: 'after' },
-    'mesai|çalışma saatlerinde|boyunca': { hour: 9, until: { hour: 17 }, needs: 'hourly' },
-    'gün boyunca|boyu|içinde': { hour: 9, until: { hour: 21 }, needs: 'hourly' },
-    '<parts> -leri?': {},
+
+    // A part of the day.
+    ...anyOf(
+      '<part> -leyin|-den?',
+      '<part> -e kadar|dek|doğru?',
+      '<part> vakti|vaktinde|erken|erkenden|saatlerinde|saatleri|<about>',
+      '<part> -in? erken|geç saatte|saatlerde|saatlerinde|vakit|vakitte',
+      '<endOfDay>',
+    ),
+    ...saying({ needs: 'after' }, '<part> -i|-inde|-ine', '<part> -ine kadar|dek'),
+    ...saying({ part: 'morning' }, 'sabah -e karşı', 'sabah -in köründe'),
+    ...saying({ hour: 10, part: 'morning' }, 'kuşluk vakti|vaktinde', 'sabah ortası|ortasında'),
+    ...saying(
+      { part: 'noon' },
+      'öğleyin|öğlende',
+      'öğle|öğlen arası|arasında',
+      'öğle yemeği vakti|vaktinde|saatinde',
+      'gün ortası|ortasında',
+    ),
+    'gece yarısına kadar|dek|doğru': { part: 'midnight' },
+
+    // Several times.
+    ...anyOf('saat? <sureTimes>|<hours> saatlerinde?', '<parts> -leri?'),
     '<dose:clocks> <dose:clocks> <dose:clocks>? <measure>?': { keeps: 'all' },
-    '<opening> <range>': { keeps: 'all' },
+
+    // Ranges. Only a repeat within the day has an end time, so otherwise the title keeps them.
+    '<hourMarker> <range>': { keeps: 'all' },
     '<dial>|<digitHour> - <dial:until>|<digitHour:until> saatleri? arası|arasında': { keeps: 'all' },
     '<range>': { keeps: 'all', needs: 'beside' },
+    'mesai|çalışma saatlerinde|boyunca': { hour: 9, until: { hour: 17 }, needs: 'hourly' },
+    'gün boyunca|boyu|içinde': { hour: 9, until: { hour: 21 }, needs: 'hourly' },
   },
 } satisfies Record<string, Rule>;

@@ -1,7 +1,7 @@
 // Turkish numbers, the names of days, months and units, and the suffixes that they take.
 import { LAST_WEEK } from '@/lib/recurrence/rule';
 
-import { anyOf, counted, type Rule, saying, weekday } from '../meaning';
+import { anyOf, counted, type Rule, saying, weekday } from '../vocabulary';
 
 const ONES = 'bir iki üç dört|dörd beş altı yedi sekiz dokuz';
 
