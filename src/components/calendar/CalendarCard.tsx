@@ -15,7 +15,7 @@ import { space } from '@/theme/tokens';
 
 import { MonthChooser } from './MonthChooser';
 import { MonthGrid } from './MonthGrid';
-import { type CalendarView, chooseDay } from './place';
+import { type CalendarView, chooseDay, useChosenDay } from './place';
 
 function WeekDates({ day }: { day: Day }): ReactNode {
   const { locale } = useModuleContext();
@@ -33,7 +33,8 @@ function WeekDates({ day }: { day: Day }): ReactNode {
   );
 }
 
-export function CalendarCard({ day, view }: { day: Day; view: CalendarView }): ReactNode {
+export function CalendarCard({ view }: { view: CalendarView }): ReactNode {
+  const day = useChosenDay();
   const styles = useStyles();
   const common = useTexts(commonMessages);
   const { today } = useModuleContext();

@@ -1,9 +1,10 @@
 // The calendar tab: a month with one day's items beneath it, or a whole week's items.
-import { type ReactNode, useDeferredValue } from 'react';
+import { type ReactNode, use, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { AgendaRow } from '@/components/agenda/AgendaRow';
-import { useTexts, useToday } from '@/components/hooks/context';
+import { InSightContext, useTexts, useToday } from '@/components/hooks/context';
+import { useIsDrawn } from '@/components/hooks/pacing';
 import { shellMessages } from '@/components/shell/messages';
 import { CardList } from '@/components/ui/CardList';
 import { Chip } from '@/components/ui/Chip';
@@ -18,14 +19,15 @@ import { space } from '@/theme/tokens';
 import { CalendarCard } from './CalendarCard';
 import { useCalendarRows } from './dayRows';
 import { calendarMessages } from './messages';
-import { type CalendarView, chooseView, useCalendarPlace } from './place';
+import { type CalendarView, chooseView, useCalendarPlace, useChosenDay } from './place';
 
 const VIEWS = [
   { name: 'month', testID: 'calendar-month-view' },
   { name: 'week', testID: 'calendar-week' },
 ] as const;
 
-function TitleAndViews({ view }: { view: CalendarView }): ReactNode {
+function TitleAndViews(): ReactNode {
+  const view = useCalendarPlace((place) => place.view);
   const t = useTexts(calendarMessages);
   return (
     <View style={styles.top}>
@@ -46,13 +48,10 @@ function TitleAndViews({ view }: { view: CalendarView }): ReactNode {
   );
 }
 
-export function CalendarScreen(): ReactNode {
+function CalendarList({ day, view }: { day: Day | undefined; view: CalendarView }): ReactNode {
   const today = useToday();
   const now = useClock((clock) => clock.time);
-  const { day = today, view: chosenView } = useCalendarPlace();
-  const view = useDeferredValue(chosenView);
-  // The grid is drawn first, on opening and after a tap; the rows follow.
-  const rows = useCalendarRows(useDeferredValue<Day | null>(day, null), view);
+  const rows = useCalendarRows(day, view);
   return (
     <Screen inTabs testID={view === 'week' ? 'week' : undefined}>
       <CardList
@@ -64,13 +63,23 @@ export function CalendarScreen(): ReactNode {
         firstRows={7}
         header={
           <>
-            <TitleAndViews view={chosenView} />
-            <CalendarCard day={day} view={view} />
+            <TitleAndViews />
+            <CalendarCard view={view} />
           </>
         }
       />
     </Screen>
   );
+}
+
+export function CalendarScreen(): ReactNode {
+  const day = useChosenDay();
+  const view = useCalendarPlace((place) => place.view);
+  const hasRows = useIsDrawn(use(InSightContext), false);
+  // The grid answers a tap at once. The rows follow in slices.
+  const listedDay = useDeferredValue(hasRows ? day : undefined);
+  const listedView = useDeferredValue(view);
+  return <CalendarList day={listedDay} view={listedView} />;
 }
 
 const styles = StyleSheet.create({

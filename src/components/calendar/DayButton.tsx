@@ -35,6 +35,7 @@ export const DayButton = memo(function DayButton({
   return (
     <Touchable
       role="radio"
+      feedback="dim"
       aria-checked={isSelected}
       aria-label={count > 0 ? `${date}, ${hasOnlyRoutines ? t.routines(count) : t.items(count)}` : date}
       onPress={() => chooseDay(day)}

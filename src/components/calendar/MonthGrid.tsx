@@ -1,5 +1,5 @@
 // A month's days in seven columns, each with a dot when it has items.
-import type { ReactNode } from 'react';
+import { type ReactNode, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useModuleContext, usePlans } from '@/components/hooks/context';
@@ -34,8 +34,9 @@ function WeekdayNames(): ReactNode {
 
 export function MonthGrid({ selected }: { selected: Day }): ReactNode {
   const { today, locale } = useModuleContext();
+  const plans = usePlans();
   const month = monthOf(selected);
-  const loads = dayLoads(usePlans(), month);
+  const loads = useMemo(() => dayLoads(plans, month), [plans, month]);
   const { lead, days } = monthGrid(month, locale.firstWeekday);
   return (
     <>

@@ -89,7 +89,7 @@ function RoutinesLine({ routines, isOpen, onPress }: RoutinesProps): ReactNode {
   );
 }
 
-export function useCalendarRows(chosen: Day | null, view: CalendarView): Rows {
+export function useCalendarRows(chosen: Day | undefined, view: CalendarView): Rows {
   const t = useTexts(calendarMessages);
   const { locale } = useModuleContext();
   const plans = usePlans();

@@ -2,6 +2,7 @@
 import { router } from 'expo-router';
 import { create } from 'zustand';
 
+import { useToday } from '@/components/hooks/context';
 import { currentContext } from '@/data/services/context';
 import { type Day, earlierDay, FIRST_DAY, laterDay } from '@/lib/dates/days';
 
@@ -12,6 +13,11 @@ const LAST_SHOWN_DAY: Day = '2999-11-30';
 
 /** With no `day`, the calendar is on today and follows it over midnight. */
 export const useCalendarPlace = create<{ day?: Day; view: CalendarView }>(() => ({ view: 'month' }));
+
+export function useChosenDay(): Day {
+  const today = useToday();
+  return useCalendarPlace(({ day }) => day) ?? today;
+}
 
 export function chooseDay(day: Day): void {
   const shown = laterDay(FIRST_DAY, earlierDay(day, LAST_SHOWN_DAY));

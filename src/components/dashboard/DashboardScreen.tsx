@@ -34,8 +34,9 @@ function DayList(): ReactNode {
   const now = useClock((clock) => clock.time);
   const isEvening = useIsEvening();
   const filter = useFilter();
+  const plans = usePlans();
   const listId = filter.list?.id;
-  const items = todayRows(todayAgenda(usePlans(), today), today, now, listId);
+  const items = todayRows(todayAgenda(plans, today), today, now, listId);
   const figures = figuresOf(items);
   const rows = useDayRows(items, figures, now, filter);
   return (
@@ -46,7 +47,7 @@ function DayList(): ReactNode {
         <AgendaRow item={item} listDay={today} isLate={isLate(item, today, now)} name="agenda" />
       )}
       firstRows={13}
-      openingRows={9}
+      openingItems={5}
       header={
         <>
           <Greeting filter={filter} />

@@ -168,13 +168,10 @@ const byDay = (items: readonly Occurrence[]): ReactNode[] =>
     <DayLines key={day} day={day} items={own} />
   ));
 
-export function NextDays({ listId }: { listId?: string }): ReactNode {
+function ComingCard({ coming }: { coming: readonly Occurrence[] }): ReactNode {
   const styles = useStyles();
   const t = useTexts(dashboardMessages);
   const { today } = useModuleContext();
-  // The day's own rows are drawn first.
-  const coming = nextDays(useDeferredValue(usePlans(), NO_PLANS), today, listId);
-  if (coming.length === 0) return null;
   const [previews, others] = partition(coming, ({ plan }) => plan.type.preview !== undefined);
   const [week, later] = partition(others, ({ dueDay }) => dueDay <= addDays(today, NEXT_DAYS));
   return (
@@ -190,13 +187,22 @@ export function NextDays({ listId }: { listId?: string }): ReactNode {
   );
 }
 
+export function NextDays({ listId }: { listId?: string }): ReactNode {
+  const { today } = useModuleContext();
+  // Deferred, so that the day's own rows are drawn first.
+  const plans = useDeferredValue(usePlans(), NO_PLANS);
+  const coming = nextDays(plans, today, listId);
+  return coming.length > 0 && <ComingCard coming={coming} />;
+}
+
 /** Names the first things of tomorrow, and opens that day in the calendar. */
 export function TomorrowLine({ listId }: { listId?: string }): ReactNode {
   const styles = useStyles();
   const common = useTexts(commonMessages);
   const { today, locale } = useModuleContext();
+  const plans = usePlans();
   const tomorrow = addDays(today, 1);
-  const items = nextDays(usePlans(), today, listId).filter(({ dueDay }) => dueDay === tomorrow);
+  const items = nextDays(plans, today, listId).filter(({ dueDay }) => dueDay === tomorrow);
   if (items.length === 0) return null;
   const names = items
     .slice(0, LINES_A_DAY)

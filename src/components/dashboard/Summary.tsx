@@ -44,7 +44,8 @@ function NextAlarm(): ReactNode {
   const now = useClock((clock) => clock.time);
   const snoozes = useStore((state) => state.alerts.snoozes);
   const canRing = useStore((state) => state.settings.notificationsEnabled);
-  const next = nextAlarm(usePlans(), snoozes, toPlannedAt(today, now));
+  const plans = usePlans();
+  const next = nextAlarm(plans, snoozes, toPlannedAt(today, now));
   const time = next && plannedTime(next.at);
   if (!next || !time || !canRing) {
     const open = (): void => router.navigate(canRing ? '/reminders/edit?kind=alarm' : '/settings');

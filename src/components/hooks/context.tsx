@@ -1,11 +1,12 @@
+// Hooks that give a component today's date, the locale, its texts and the plans.
 import { createContext, type ReactNode, use, useEffect, useSyncExternalStore } from 'react';
 
 import type { Plan } from '@/data/agenda/plan';
-import { allPlans, modulePlans } from '@/data/derived';
+import { modulePlans } from '@/data/derived';
 import type { ModuleContext } from '@/data/module';
 import type { RegisteredModule } from '@/data/registry';
 import { useClock } from '@/data/services/clock';
-import { currentContext } from '@/data/services/context';
+import { currentContext, currentPlans } from '@/data/services/context';
 import { useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
 import type { Locale } from '@/lib/i18n/locale';
@@ -40,9 +41,14 @@ export function useTexts<Texts>(messages: Localized<Texts>): Texts {
   return messages[useLocale().language];
 }
 
+/** False inside a tab that is not selected. */
+export const InSightContext = createContext(true);
+
+const ignoreChanges = () => (): void => undefined;
+
+/** Every module's plans. A tab that is out of sight catches up when it is shown, and so costs a tick nothing. */
 export function usePlans(): readonly Plan[] {
-  const context = useModuleContext();
-  return useStore((state) => allPlans(state, context));
+  return useSyncExternalStore(use(InSightContext) ? subscribe : ignoreChanges, currentPlans);
 }
 
 export function useModulePlans(module: RegisteredModule): readonly Plan[] {

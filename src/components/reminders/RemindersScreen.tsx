@@ -8,12 +8,13 @@ import Pencil from 'lucide-react-native/icons/pencil';
 import Plus from 'lucide-react-native/icons/plus';
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import TreePalm from 'lucide-react-native/icons/tree-palm';
-import type { ReactNode } from 'react';
+import { type ReactNode, useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { useModuleContext, usePlans, useTexts } from '@/components/hooks/context';
+import { useModuleContext, useModulePlans, useTexts } from '@/components/hooks/context';
+import { useSlicedWork } from '@/components/hooks/pacing';
 import { IconButton } from '@/components/ui/Button';
-import { section } from '@/components/ui/CardList';
+import { section, type StaticRow } from '@/components/ui/CardList';
 import { Chip, ChipLine, ChipRow } from '@/components/ui/Chip';
 import { ask, confirm } from '@/components/ui/dialogs';
 import { glyphs } from '@/components/ui/glyphs';
@@ -25,15 +26,20 @@ import {
   selectionMessages,
   useSelection,
 } from '@/components/ui/selection';
+import { Sunlight } from '@/components/ui/Sunlight';
+import type { Plan } from '@/data/agenda/plan';
+import type { ModuleContext } from '@/data/module';
+import { remindersModule } from '@/data/modules/reminders';
 import {
-  countWaiting,
   overview,
+  type Overview,
   type OverviewRow,
   type View as ViewName,
   VIEWS,
 } from '@/data/modules/reminders/overview';
 import type { ReminderList } from '@/data/modules/reminders/schema';
 import { completeSeveral, deleteSeveral, fileSeveral } from '@/data/modules/reminders/several';
+import type { Work } from '@/data/storage/slices';
 import { useStore } from '@/data/storage/store';
 import { NO_DATE } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
@@ -60,12 +66,33 @@ function editorFor(view: ViewName, list: ReminderList | undefined): Href {
   return { pathname: '/reminders/edit', params: { ...inView[view], listId: list?.id } };
 }
 
-function ViewChips({ view, lists }: { view: ViewName; lists: readonly ReminderList[] }): ReactNode {
+interface Listing extends Pick<Overview, 'counts'> {
+  view: ViewName;
+  rows: OverviewRow[];
+  /** The same rows under their headings. */
+  sections: (OverviewRow | StaticRow)[];
+}
+
+function* listingOf(plans: readonly Plan[], view: ViewName, { today, locale }: ModuleContext): Work<Listing> {
+  const t = reminderMessages[locale.language];
+  const { groups, counts } = yield* overview(plans, view, today);
+  const sections: Listing['sections'][] = [];
+  for (const { standing, key, rows } of groups) {
+    const heading = standing === 'upcoming' ? formatRelativeDay(key, today, locale) : t.groups[standing];
+    sections.push(section(heading, rows, { key, tone: standing === 'overdue' ? 'olive' : undefined }));
+    yield;
+  }
+  return { view, counts, rows: groups.flatMap(({ rows }) => rows), sections: sections.flat() };
+}
+
+interface ChipsProps extends Pick<Listing, 'view' | 'counts'> {
+  lists: readonly ReminderList[];
+}
+
+function ViewChips({ view, counts, lists }: ChipsProps): ReactNode {
   const t = useTexts(reminderMessages);
-  const plans = usePlans();
-  const { today } = useModuleContext();
   const chip = (id: ViewName, name: string, testID: string): ReactNode => {
-    const count = countWaiting(plans, id, today);
+    const count = counts.get(id) ?? 0;
     return (
       <Chip
         key={id}
@@ -140,18 +167,11 @@ function useSelectionActions(
   ];
 }
 
-export function RemindersScreen(): ReactNode {
+function ListedReminders({ view, counts, rows, sections }: Listing): ReactNode {
   const t = useTexts(reminderMessages);
   const { select } = useTexts(selectionMessages);
-  const { today, locale } = useModuleContext();
   const lists = useStore((state) => state.reminderLists);
-  const params = useLocalSearchParams<{ view?: string }>();
-  const list = lists.find(({ id }) => id === params.view);
-  const fixedView = VIEWS.find((name) => name === params.view) ?? 'planned';
-  const view = list?.id ?? fixedView;
-
-  const groups = overview(usePlans(), view, today);
-  const rows = groups.flatMap((group) => group.rows);
+  const list = lists.find(({ id }) => id === view);
   const selection = useSelection(rows.map(({ id }) => id));
   const actions = useSelectionActions(rows, lists);
   return (
@@ -179,12 +199,8 @@ export function RemindersScreen(): ReactNode {
           )}
         </>
       }
-      rows={groups.flatMap(({ standing, day, rows: held }) =>
-        section(standing === 'upcoming' ? formatRelativeDay(day, today, locale) : t.groups[standing], held, {
-          key: day,
-          tone: standing === 'overdue' ? 'olive' : undefined,
-        }),
-      )}
+      rows={sections}
+      page={view}
       renderRow={(row) => (
         <SelectableRow selection={selection} id={row.id} label={row.item.title}>
           <ReminderRow
@@ -197,13 +213,23 @@ export function RemindersScreen(): ReactNode {
       )}
       empty={{
         icon: glyphs[view === 'alarms' ? 'alarm' : 'reminder'],
-        ...t.empty[list ? 'list' : fixedView],
+        ...t.empty[VIEWS.find((name) => name === view) ?? 'list'],
       }}
       footer={<SelectionBar selection={selection} actions={actions} />}
     >
-      <ViewChips view={view} lists={lists} />
+      <ViewChips view={view} counts={counts} lists={lists} />
     </ListScreen>
   );
+}
+
+export function RemindersScreen(): ReactNode {
+  const context = useModuleContext();
+  const plans = useModulePlans(remindersModule);
+  const params = useLocalSearchParams<{ view?: string }>();
+  const listId = useStore((state) => state.reminderLists.find(({ id }) => id === params.view)?.id);
+  const view = listId ?? VIEWS.find((name) => name === params.view) ?? 'planned';
+  const listing = useSlicedWork(useCallback(() => listingOf(plans, view, context), [plans, view, context]));
+  return listing ? <ListedReminders {...listing} /> : <Sunlight />;
 }
 
 const styles = StyleSheet.create({ chips: { gap: space.sm } });

@@ -4,11 +4,12 @@ import type { NavigationAction } from 'expo-router/react-navigation';
 import { type ReactNode, useEffect } from 'react';
 import { Platform } from 'react-native';
 
+import { useIsDrawn } from '@/components/hooks/pacing';
 import { WhenUnlocked } from '@/components/lock/LockGate';
 import { DialogHost } from '@/components/ui/DialogHost';
 import { useDialog } from '@/components/ui/dialogs';
 import { Layer } from '@/components/ui/Layer';
-import { useIsFirstDraw } from '@/components/ui/motion';
+import { Sunlight } from '@/components/ui/Sunlight';
 import { useTheme } from '@/theme/theme';
 import { motion } from '@/theme/tokens';
 
@@ -31,6 +32,8 @@ const SHEET = {
 // iOS presents every screen that opens from a sheet, by default above the lock and the dialogs.
 const PAGE_OVER_SHEET = { presentation: SHEET.presentation, gestureEnabled: false } as const;
 
+const TABS_ROUTE = '(tabs)';
+
 const isSheet = ({ name }: Route): boolean => SHEETS.has(`/${name}`);
 
 function liesOverSheet(key: string, routes: readonly Route[]): boolean {
@@ -38,12 +41,12 @@ function liesOverSheet(key: string, routes: readonly Route[]): boolean {
   return routes.slice(1, Math.max(index, 0)).some(isSheet);
 }
 
-/** Wraps every screen of the stack. A sheet leaves the screen beneath in sight, so it can be drawn in slices. */
+/** Wraps every screen of the stack. All but the first are drawn in slices, with the backdrop standing in meanwhile. */
 function Scene({ route, children }: { route: Route; children: ReactNode }): ReactNode {
-  const waits = useIsFirstDraw() && isSheet(route);
+  const isDrawn = useIsDrawn(true, route.name === TABS_ROUTE);
   return (
     <Layer covered={!useIsFocused()}>
-      <WhenUnlocked>{!waits && children}</WhenUnlocked>
+      <WhenUnlocked>{isDrawn ? children : !isSheet(route) && <Sunlight />}</WhenUnlocked>
     </Layer>
   );
 }

@@ -1,23 +1,48 @@
 // The router's tabs, over one backdrop and with the app's own floating bar.
+import { usePathname } from 'expo-router';
 import { useNavigationState } from 'expo-router/react-navigation';
 import { Tabs } from 'expo-router/js-tabs';
-import type { ReactNode } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 
+import { InSightContext } from '@/components/hooks/context';
+import { useIsDrawn } from '@/components/hooks/pacing';
 import { Sunlight } from '@/components/ui/Sunlight';
 
 import { TabBar, TABS } from './TabBar';
 
+/** The slowest tab to draw. It is drawn out of sight soon after launch, so that it opens at once. */
+const DRAWN_AHEAD = { route: 'calendar', afterMs: 600, options: { lazy: false, freezeOnBlur: false } };
+
+interface SceneProps {
+  name: string;
+  /** The app opened on this tab, so there is nothing else to show while it is drawn. */
+  isFirst: boolean;
+  children: ReactNode;
+}
+
 /**
- * Hides a tab that is not selected. Tabs are transparent, and in a browser the router leaves the others
- * visible behind the selected one.
+ * Draws a tab in slices, and hides it while it is not selected. Tabs are transparent, and in a browser the router
+ * leaves the others visible behind the selected one.
  */
-function TabScene({ name, children }: { name: string; children: ReactNode }): ReactNode {
+function TabScene({ name, isFirst, children }: SceneProps): ReactNode {
   const isSelected = useNavigationState(({ routes, index }) => routes[index]?.name === name);
-  return <View style={[styles.fill, !isSelected && Platform.OS === 'web' && styles.hidden]}>{children}</View>;
+  const [isDue, setIsDue] = useState(false);
+  const isDrawn = useIsDrawn(isSelected || isDue, isFirst);
+  useEffect(() => {
+    if (isDrawn) return undefined;
+    const timer = setTimeout(() => setIsDue(true), DRAWN_AHEAD.afterMs);
+    return () => clearTimeout(timer);
+  }, [isDrawn]);
+  return (
+    <View style={[styles.fill, !isSelected && Platform.OS === 'web' && styles.hidden]}>
+      <InSightContext value={isSelected}>{isDrawn && children}</InSightContext>
+    </View>
+  );
 }
 
 export function AppTabs(): ReactNode {
+  const [firstRoute] = useState(usePathname().slice(1) || 'index');
   return (
     <View style={styles.fill}>
       <Sunlight />
@@ -25,11 +50,19 @@ export function AppTabs(): ReactNode {
         tabBar={({ state, navigation }) => (
           <TabBar selected={state.routes[state.index]?.name} onSelect={navigation.navigate} />
         )}
-        screenLayout={({ route, children }) => <TabScene name={route.name}>{children}</TabScene>}
+        screenLayout={({ route, children }) => (
+          <TabScene name={route.name} isFirst={route.name === firstRoute}>
+            {children}
+          </TabScene>
+        )}
         screenOptions={{ headerShown: false, freezeOnBlur: true, sceneStyle: styles.clear }}
       >
         {TABS.map(({ route }) => (
-          <Tabs.Screen key={route} name={route} />
+          <Tabs.Screen
+            key={route}
+            name={route}
+            options={route === DRAWN_AHEAD.route ? DRAWN_AHEAD.options : undefined}
+          />
         ))}
       </Tabs>
     </View>

@@ -30,38 +30,45 @@ interface Props {
   onSelect(route: string): void;
 }
 
+interface ButtonProps extends Pick<Props, 'onSelect'> {
+  tab: (typeof TABS)[number];
+  isSelected: boolean;
+}
+
+function TabButton({ tab: { route, name, icon }, isSelected, onSelect }: ButtonProps): ReactNode {
+  const t = useTexts(shellMessages);
+  const tone = isSelected ? 'blue' : 'textThird';
+  return (
+    <Touchable
+      role="tab"
+      aria-selected={isSelected}
+      onPress={() => onSelect(route)}
+      style={styles.tab}
+      testID={`tab-${name}`}
+    >
+      <Icon icon={icon} tone={tone} size={space.lg} />
+      <AppText
+        variant="caption"
+        tone={tone}
+        maxFontSizeMultiplier={1.3}
+        style={isSelected && styles.selected}
+      >
+        {t.tabs[name]}
+      </AppText>
+    </Touchable>
+  );
+}
+
 export function TabBar({ selected, onSelect }: Props): ReactNode {
   const layout = useLayout();
-  const t = useTexts(shellMessages);
   const paddingBottom = useBottomMargin();
   if (useIsKeyboardOpen()) return null;
   return (
     <View style={[layout.column, { paddingBottom }]}>
       <Slab role="tablist" style={styles.bar}>
-        {TABS.map(({ route, name, icon }) => {
-          const isSelected = selected === route;
-          const tone = isSelected ? 'blue' : 'textThird';
-          return (
-            <Touchable
-              key={name}
-              role="tab"
-              aria-selected={isSelected}
-              onPress={() => onSelect(route)}
-              style={styles.tab}
-              testID={`tab-${name}`}
-            >
-              <Icon icon={icon} tone={tone} size={space.lg} />
-              <AppText
-                variant="caption"
-                tone={tone}
-                maxFontSizeMultiplier={1.3}
-                style={isSelected && styles.selected}
-              >
-                {t.tabs[name]}
-              </AppText>
-            </Touchable>
-          );
-        })}
+        {TABS.map((tab) => (
+          <TabButton key={tab.name} tab={tab} isSelected={selected === tab.route} onSelect={onSelect} />
+        ))}
       </Slab>
     </View>
   );

@@ -1,4 +1,6 @@
-import type { ReactElement, ReactNode } from 'react';
+// The list that every screen uses for rows that can grow in number. It draws only the rows near the screen, as
+// slices of one card, and keeps them in place for a moment after a tap (see `rowHold.tsx`).
+import { type ReactElement, type ReactNode, useDeferredValue } from 'react';
 import { FlatList, type ListRenderItemInfo, View } from 'react-native';
 
 import { themedStyles } from '@/theme/theme';
@@ -8,7 +10,6 @@ import { SectionLabel, type Tone } from './AppText';
 import { Slab } from './Card';
 import { SCROLL_WITH_INPUTS, useLayout } from './layout';
 import { ListCell } from './ListCell';
-import { useIsFirstDraw } from './motion';
 import { RowPlace, useHeldRows } from './rowHold';
 import { RowTapContext } from './Touchable';
 
@@ -71,8 +72,10 @@ interface Props<Item> {
   flush?: boolean;
   /** How many rows fill the first screen. */
   firstRows?: number;
-  /** How many of those are drawn with the header. The rest follow at once, without holding up a tap. */
-  openingRows?: number;
+  /** How many items are drawn with the header. The rest follow in slices, without holding up a tap. */
+  openingItems?: number;
+  /** Names what is listed, such as the chosen filter. A new page is drawn as a new list is. */
+  page?: string;
 }
 
 interface SliceProps<Item> extends Pick<Props<Item>, 'renderRow' | 'flush'> {
@@ -100,7 +103,13 @@ function Slice<Item>(props: SliceProps<Item>): ReactNode {
   );
 }
 
-/** A virtualised list that looks like one card. */
+/** The rows down to this many items, with their headings. */
+function firstItems<Row>(rows: readonly Row[], count: number): readonly Row[] {
+  let seen = 0;
+  const end = rows.findIndex((row) => !(row instanceof StaticRow) && ++seen === count) + 1;
+  return end > 0 && end < rows.length ? rows.slice(0, end) : rows;
+}
+
 export function CardList<Item>({
   rows: present,
   keyOf,
@@ -110,13 +119,15 @@ export function CardList<Item>({
   empty,
   flush,
   firstRows = 12,
-  openingRows = 3,
+  openingItems = 3,
+  page = '',
 }: Props<Item>): ReactNode {
   const styles = useStyles();
   const layout = useLayout();
   const keyOfRow = (row: Item | StaticRow): string => (row instanceof StaticRow ? row.key : keyOf(row));
   const { rows, leaving, isClosing, hold } = useHeldRows(present, keyOfRow);
-  const isCut = useIsFirstDraw() && rows.length > openingRows;
+  const isOpening = useDeferredValue<string | null>(page, null) !== page;
+  const drawn = isOpening ? firstItems(rows, openingItems) : rows;
   const startsCard = (index: number): boolean => {
     const row = rows[index];
     return index === 0 || index === rows.length || (row instanceof StaticRow && row.startsCard);
@@ -140,13 +151,13 @@ export function CardList<Item>({
   };
   return (
     <FlatList<Item | StaticRow>
-      data={isCut ? rows.slice(0, openingRows) : rows}
+      data={drawn}
       renderItem={renderItem}
       CellRendererComponent={ListCell}
       keyExtractor={keyOfRow}
       ListHeaderComponent={<View style={styles.header}>{header}</View>}
       ListFooterComponent={
-        footer && !isCut ? <RowTapContext value={hold}>{footer}</RowTapContext> : undefined
+        footer && drawn === rows ? <RowTapContext value={hold}>{footer}</RowTapContext> : undefined
       }
       ListEmptyComponent={empty}
       initialNumToRender={firstRows}

@@ -12,15 +12,18 @@ interface Props<Item> extends ComponentProps<typeof Header> {
   /** Between the title and the rows, such as tabs or a total. */
   children?: ReactNode;
   footer?: ReactNode;
+  /** See `CardList`. */
+  page?: string;
 }
 
 /** The frame of every module's list: a title, "+", the rows in a card, and an empty state. */
 export function ListScreen<Item extends { id: string }>(props: Props<Item>): ReactNode {
-  const { rows, renderRow, empty, children, footer, ...header } = props;
+  const { rows, renderRow, empty, children, footer, page, ...header } = props;
   return (
     <Screen footer={footer}>
       <CardList
         rows={rows}
+        page={page}
         keyOf={(item) => item.id}
         renderRow={renderRow}
         header={

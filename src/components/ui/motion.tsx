@@ -1,20 +1,17 @@
 // Everything that moves eases through these, so that all of it honours reduced motion.
-import {
-  type ComponentPropsWithRef,
-  type ReactNode,
-  useDeferredValue,
-  useEffect,
-  useRef,
-  useState,
-} from 'react';
+import { type ComponentPropsWithRef, type ReactNode, useEffect, useRef, useState } from 'react';
 import { Animated, Easing, Platform, type View } from 'react-native';
 
 import { useTheme } from '@/theme/theme';
 import { motion, space } from '@/theme/tokens';
 
-/** Starts easing a transform or an opacity. A phone runs it off the JavaScript thread. */
-export function ease(value: Animated.Value, toValue: number, duration: number): void {
-  const useNativeDriver = Platform.OS !== 'web';
+/** Starts easing a value. Phones do that off the JavaScript thread, which works for transforms and opacity only. */
+export function ease(
+  value: Animated.Value,
+  toValue: number,
+  duration: number,
+  useNativeDriver: boolean = Platform.OS !== 'web',
+): void {
   Animated.timing(value, { toValue, duration, easing: Easing.out(Easing.cubic), useNativeDriver }).start();
 }
 
@@ -31,9 +28,6 @@ export function useEased(target: number, duration: number, from: number = target
   }, [value, target, duration, reducesMotion]);
   return value;
 }
-
-/** True until the component is on screen. React draws what waits for that in slices, and takes taps between them. */
-export const useIsFirstDraw = (): boolean => useDeferredValue(false, true);
 
 /** Rises a little into place. */
 export function Entrance({ style, ...rest }: ComponentPropsWithRef<typeof View>): ReactNode {

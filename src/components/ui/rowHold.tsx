@@ -1,13 +1,14 @@
 // After a tap in a row, a list keeps its rows in place for a moment. Otherwise the rows would shift under a
 // finger that is about to tap the next one, and a ticked row would vanish without an animation.
 import { type ReactNode, useCallback, useEffect, useLayoutEffect, useRef, useState } from 'react';
-import { Animated, Easing, StyleSheet, type View } from 'react-native';
+import { Animated, StyleSheet, View } from 'react-native';
 
 import { useTheme } from '@/theme/theme';
 import { motion } from '@/theme/tokens';
 
+import { Slab } from './Card';
 import { LeavingContext } from './CheckMark';
-import { useEased } from './motion';
+import { ease, useEased } from './motion';
 import { RowTapContext } from './Touchable';
 
 interface HeldRows<Row> {
@@ -79,37 +80,43 @@ interface PlaceProps {
   children: ReactNode;
 }
 
-/** A row's place in the list. A row that has left takes no taps: it fades there, and then its gap closes. */
-export function RowPlace({ isLeaving, isClosing, onTap, children }: PlaceProps): ReactNode {
-  const { reducesMotion } = useTheme();
-  const opacity = useEased(isLeaving ? 0 : 1, motion.doubleTapMs);
-  const place = useRef<View>(null);
-  const [height, setHeight] = useState<Animated.Value>();
-  const closes = isLeaving && isClosing && !reducesMotion;
-
-  useEffect(() => {
-    if (!closes) return;
-    place.current?.measure((_x, _y, _width, measured) => {
-      const value = new Animated.Value(measured);
-      setHeight(value);
-      // A height is layout, which the native driver cannot animate. So it has a view of its own.
-      const easing = Easing.out(Easing.cubic);
-      Animated.timing(value, { toValue: 0, duration: motion.exitMs, easing, useNativeDriver: false }).start();
-    });
-  }, [closes]);
-
+/** Hides the row beneath it gradually, by fading in a piece of card. */
+function FadingCover({ onHeight }: { onHeight(height: number): void }): ReactNode {
+  const opacity = useEased(1, motion.doubleTapMs, 0);
   return (
     <Animated.View
-      ref={place}
-      aria-hidden={isLeaving}
-      style={[isLeaving && styles.leaving, closes && { height }]}
+      style={[StyleSheet.absoluteFill, { opacity }]}
+      onLayout={({ nativeEvent }) => onHeight(nativeEvent.layout.height)}
     >
-      <Animated.View style={{ opacity }}>
-        <LeavingContext value={isLeaving}>
-          <RowTapContext value={onTap}>{children}</RowTapContext>
-        </LeavingContext>
-      </Animated.View>
+      <Slab top={false} bottom={false} style={StyleSheet.absoluteFill} />
     </Animated.View>
+  );
+}
+
+function ClosingGap({ from }: { from: number }): ReactNode {
+  const [height] = useState(() => new Animated.Value(from));
+  useEffect(() => {
+    // A height is layout, which the native driver cannot animate.
+    ease(height, 0, motion.exitMs, false);
+  }, [height]);
+  return <Animated.View style={{ height }} />;
+}
+
+/**
+ * A row's place in the list. A row that has left takes no taps: it fades there, and then its gap closes. The
+ * animated views exist only meanwhile, because they would slow the drawing of every row.
+ */
+export function RowPlace({ isLeaving, isClosing, onTap, children }: PlaceProps): ReactNode {
+  const { reducesMotion } = useTheme();
+  const [height, setHeight] = useState(0);
+  if (isLeaving && isClosing && !reducesMotion) return <ClosingGap from={height} />;
+  return (
+    <View aria-hidden={isLeaving} collapsable={false} style={isLeaving && styles.leaving}>
+      <LeavingContext value={isLeaving}>
+        <RowTapContext value={onTap}>{children}</RowTapContext>
+      </LeavingContext>
+      {isLeaving && <FadingCover onHeight={setHeight} />}
+    </View>
   );
 }
 

@@ -1,71 +1,83 @@
-// The reminders screen: every reminder once, by the occurrence that waits next, in the chosen view.
+// What the Reminders screen lists: each reminder of a view once, under the day of the occurrence it waits for.
 import { type AgendaItem, waitingItem } from '@/data/agenda/missed';
 import type { Plan } from '@/data/agenda/plan';
 import { currentOccurrence } from '@/data/edits/draft';
 import { isOff, isUndated } from '@/data/schedule/schedule';
+import type { Work } from '@/data/storage/slices';
 import type { Day } from '@/lib/dates/days';
 import { groupBy, sortedBy } from '@/lib/groups';
+import { memoEach } from '@/lib/memo';
 
 export const VIEWS = ['planned', 'undated', 'flagged', 'alarms'] as const;
 
 /** One of `VIEWS`, or a list's id. */
 export type View = string;
 
-/** The day on which its rows are due, or why they have none. They sort as text in this order. */
-const RESTING = { overdue: '0', off: 'off', finished: 'past' } as const;
-
-export type ReminderStatus = keyof typeof RESTING | 'upcoming';
+export type Standing = 'overdue' | 'upcoming' | 'off' | 'finished';
 
 export interface OverviewRow {
   id: string;
-  standing: ReminderStatus;
-  /** The occurrence that waits or, when there is none, the one that stands for the reminder. */
+  standing: Standing;
+  /** The occurrence that it waits for or, when there is none, its last one. */
   item: AgendaItem;
 }
 
-interface OverviewGroup {
-  standing: ReminderStatus;
-  /** For upcoming rows. */
-  day: Day;
+export interface OverviewGroup {
+  standing: Standing;
+  /** The day of upcoming rows, or else the standing. */
+  key: string;
   rows: OverviewRow[];
 }
 
-export function rowOf(plan: Plan, today: Day): OverviewRow {
+export interface Overview {
+  /** Overdue, then day by day, then those with no date, those switched off, and the finished. */
+  groups: OverviewGroup[];
+  /** For every view, how many of its reminders are not finished. */
+  counts: ReadonlyMap<View, number>;
+}
+
+const PLANS_PER_STEP = 50;
+
+export const rowOf = memoEach((plan: Plan, today: Day): OverviewRow => {
   const { id, schedule } = plan;
   const item = waitingItem(plan, today);
   if (item) return { id, standing: item.dueDay < today ? 'overdue' : 'upcoming', item };
   return { id, standing: isOff(schedule) ? 'off' : 'finished', item: currentOccurrence(plan, today) };
+});
+
+function viewsOf({ schedule, isFlagged, kind, listId }: Plan): View[] {
+  const views = [isUndated(schedule) ? 'undated' : 'planned'];
+  if (isFlagged) views.push('flagged');
+  if (kind === 'alarm') views.push('alarms');
+  if (listId) views.push(listId);
+  return views;
 }
 
-function isInView(plan: Plan, view: View): boolean {
-  if (plan.sourceModule !== 'reminders') return false;
-  if (view === 'planned' || view === 'undated') return isUndated(plan.schedule) === (view === 'undated');
-  if (view === 'flagged') return plan.isFlagged === true;
-  return view === 'alarms' ? plan.kind === 'alarm' : plan.listId === view;
+/** Untimed rows sort after the timed ones of their day. */
+const dueKeyOf = ({ item: { dueDay, time = '24' } }: OverviewRow): string => dueDay + time;
+
+/** Finished reminders are listed latest first. Among the others, flagged ones lead. */
+function inOrder(standing: Standing, rows: readonly OverviewRow[]): OverviewRow[] {
+  if (standing === 'finished') return sortedBy(rows, dueKeyOf).reverse();
+  return sortedBy(rows, (row) => `${row.item.plan.isFlagged ? 0 : 1}${dueKeyOf(row)}`);
 }
 
-/** How many reminders of the view are still to be done. */
-export const countWaiting = (plans: readonly Plan[], view: View, today: Day): number =>
-  plans.filter((plan) => isInView(plan, view) && (waitingItem(plan, today) ?? isOff(plan.schedule))).length;
-
-const groupKeyOf = ({ standing, item }: OverviewRow): string =>
-  standing === 'upcoming' ? item.dueDay : RESTING[standing];
-
-/** Flagged ones first, and untimed ones after the timed. */
-const orderOf = ({ item: { plan, dueDay, time = '24' } }: OverviewRow): string =>
-  `${plan.isFlagged ? 0 : 1}${dueDay}${time}`;
-
-/** Overdue, then day by day, then those with no date, those switched off, and the finished, latest first. */
-export function overview(plans: readonly Plan[], view: View, today: Day): OverviewGroup[] {
-  const rows = plans.filter((plan) => isInView(plan, view)).map((plan) => rowOf(plan, today));
-  const groups = groupBy(rows, groupKeyOf);
-  return [...groups.keys()].sort().map((day) => {
-    const held = groups.get(day) ?? [];
-    const { standing } = held[0] as OverviewRow;
-    const inOrder =
-      standing === 'finished'
-        ? sortedBy(held, (row) => orderOf(row).slice(1)).reverse()
-        : sortedBy(held, orderOf);
-    return { standing, day, rows: inOrder };
-  });
+export function* overview(reminderPlans: readonly Plan[], view: View, today: Day): Work<Overview> {
+  const counts = new Map<View, number>();
+  const byStanding: Record<Standing, OverviewRow[]> = { overdue: [], upcoming: [], off: [], finished: [] };
+  for (const [index, plan] of reminderPlans.entries()) {
+    const [row, views] = [rowOf(plan, today), viewsOf(plan)];
+    if (views.includes(view)) byStanding[row.standing].push(row);
+    if (row.standing !== 'finished') for (const name of views) counts.set(name, (counts.get(name) ?? 0) + 1);
+    if (index % PLANS_PER_STEP === 0) yield;
+  }
+  const groups: OverviewGroup[] = [];
+  for (const [standing, all] of Object.entries(byStanding) as [Standing, OverviewRow[]][]) {
+    const byKey = groupBy(all, ({ item }) => (standing === 'upcoming' ? item.dueDay : standing));
+    for (const [key, rows] of sortedBy([...byKey], ([day]) => day)) {
+      yield;
+      groups.push({ standing, key, rows: inOrder(standing, rows) });
+    }
+  }
+  return { groups, counts };
 }
