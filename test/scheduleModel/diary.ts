@@ -473,8 +473,21 @@ export class Diary {
         if (!row.status && !row.isPinned) row.terms = { ...terms, ...row.own };
     }
     this.writeNext();
+    if (!first) this.moveNextToFreeDay(nextAt);
     const day = dayOf(edited.planned);
     return led ?? { planned: first ?? pairs(was(day), is(day)).get(edited.planned) ?? edited.planned };
+  }
+
+  /** An edit does not put the next row of a rule that waits on a day that has a row already. */
+  moveNextToFreeDay(wasAt = '') {
+    const next = this.rows.find((row) => row.isNext);
+    if (!next || dayOf(this.shownAt(next)) === dayOf(wasAt)) return;
+    const isTaken = (day: string) =>
+      this.shown.some((row) => row !== next && dayOf(this.shownAt(row)) === day);
+    let day = dayOf(this.shownAt(next));
+    if (!isTaken(day)) return;
+    while (isTaken(day) || this.paused.includes(day)) day = plusDays(day, 1);
+    this.pin(next, join(day, timeOf(next.at)));
   }
 
   takeOver(heir: Row, row: Row, terms: Row['terms']) {

@@ -23,10 +23,10 @@ import { shorten } from '@/lib/text/cut';
 import type { Edit, Scope } from './draft';
 import { type EditContext, edited, isSingleDate, move, removed } from './edit';
 import { editNotices } from './messages';
-import { endPauses, pause, switchOn } from './rests';
+import { endPauses, pause, switchOn } from './pauses';
 import { Revision } from './revision';
 
-/** Leaves the undo bar room for what follows the title. */
+/** A longer title is shortened, so that the undo bar has room for the date after it. */
 const TITLE_LENGTH = 32;
 
 export function editContext(plan: Plan, now: Date): EditContext {
@@ -58,7 +58,9 @@ function describeAlert(occurrence: Occurrence): string | undefined {
   return localPlannedAt(at) === dueAtOf(occurrence) ? undefined : t.alertsAt(inWords(localPlannedAt(at)));
 }
 
-/** A record's next occurrence, or the one in `slot` while that is open, and when it alerts. */
+/**
+ * Words for a confirmation: the record's next occurrence (or the one in `slot`, if open) and when it alerts.
+ */
 export function describeNext(planId: string, now: Date, slot?: Slot): string {
   const t = currentTexts(editNotices);
   const plan = currentPlan(planId);
@@ -74,6 +76,7 @@ export function describeNext(planId: string, now: Date, slot?: Slot): string {
   return caption(shorten(next?.title ?? plan.title, TITLE_LENGTH), when);
 }
 
+/** Commits a save, with Undo and a confirmation that names the next occurrence. */
 export function commitSaved(patch: Patch, planId: string, now: Date, slot?: Slot): void {
   commitWithUndo(() => `${currentTexts(editNotices).saved}: ${describeNext(planId, now, slot)}`, patch);
 }
@@ -86,7 +89,7 @@ export function addScheduled<Name extends ScheduledName>(
   commitSaved(withRecord(useStore.getState(), name, record), record.id, now);
 }
 
-/** The edit as a revision of the record as it stands now. Nothing, if the record was deleted meanwhile. */
+/** Applies the edit to the record as it is stored now. Undefined if the record was deleted meanwhile. */
 export function revise(edit: Edit, scope: Scope, now: Date): Revision | undefined {
   const occurrence = refreshed(edit.occurrence);
   return occurrence && edited({ ...edit, occurrence }, scope, editContext(occurrence.plan, now));
@@ -106,7 +109,7 @@ export function deleteOccurrences(stale: Occurrence, scope: Scope, now: Date): v
   if (scope === 'all') return deleteRecord(collection, plan.sourceId, title);
 
   const today = localDay(now);
-  // A rule that counts from the last time needs a skip to count from.
+  // A repeat-after-done rule needs a day to count from, so its awaited occurrence is skipped, not deleted.
   const isSkip = scope === 'one' && isAwaited(plan, slot);
   const patch = isSkip
     ? settled(useStore.getState(), occurrence, { doneAt: now.toISOString(), skipped: true }, today)
@@ -120,7 +123,7 @@ export function deleteOccurrences(stale: Occurrence, scope: Scope, now: Date): v
   commitWithUndo(currentTexts(commonMessages).deleted(title), patch);
 }
 
-/** Revises each plan, and gives the patch for them all. */
+/** Applies `change` to a revision of each plan, and returns one patch for them all. */
 export function revisedAll(
   plans: readonly Plan[],
   change: (revision: Revision, index: number) => void,
@@ -133,7 +136,10 @@ export function revisedAll(
   return Revision.patchOf(useStore.getState(), revisions);
 }
 
-/** Gives an occurrence a new time through `change`. A single date that was done is then open again. */
+/**
+ * The patch for `change`, which gives an occurrence a new time. A single date that was done is reopened
+ * first.
+ */
 export function retimed(
   occurrence: Occurrence,
   now: Date,
@@ -168,18 +174,18 @@ export function moveOccurrence(stale: Occurrence, to: PlannedAt, now: Date): voi
   if (occurrence) commitWithUndo(report, moved(occurrence, to, now));
 }
 
-export function pausePlans(ids: readonly string[], rest: Required<Pause>): void {
+export function pausePlans(ids: readonly string[], days: Required<Pause>): void {
   const t = currentTexts(editNotices);
   const { today, locale } = currentContext();
   const plans = ids.flatMap((id) => currentPlan(id) ?? []);
   const name = plans.length === 1 ? shorten(plans[0]?.title ?? '', TITLE_LENGTH) : t.series(plans.length);
   const [from, until] = [
-    formatRelativeDay(rest.from, today, locale),
-    formatRelativeDay(rest.until, today, locale),
+    formatRelativeDay(days.from, today, locale),
+    formatRelativeDay(days.until, today, locale),
   ];
   commitWithUndo(
     t.paused(name, from, until),
-    revisedAll(plans, (revision) => pause(revision, rest)),
+    revisedAll(plans, (revision) => pause(revision, days)),
   );
 }
 

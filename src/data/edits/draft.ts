@@ -1,7 +1,15 @@
 // What an editor shows for one occurrence of a scheduled record, and what the user changed in it.
-import { lastOpen, nextOpen, occurrenceOn, openBetween, settledBetween } from '@/data/agenda/occurrences';
+import {
+  byDueTime,
+  lastOpen,
+  nextOpen,
+  occurrenceOn,
+  openBetween,
+  openOn,
+  settledBetween,
+} from '@/data/agenda/occurrences';
 import { dueAtOf, type Occurrence, type Plan } from '@/data/agenda/plan';
-import { isAwaited } from '@/data/schedule/awaited';
+import { isAwaited, nextAwaited } from '@/data/schedule/awaited';
 import { lastSettledSlot } from '@/data/schedule/log';
 import {
   firstSlot,
@@ -13,7 +21,7 @@ import {
   type Schedule,
   waitsUntilDone,
 } from '@/data/schedule/schedule';
-import { addDays, type Day, earlierDay, FIRST_DAY, LAST_DAY, laterDay, NO_DATE } from '@/lib/dates/days';
+import { addDays, type Day, earlierDay, FIRST_DAY, laterDay, NO_DATE } from '@/lib/dates/days';
 import { plannedDay, plannedTime, toPlannedAt } from '@/lib/dates/wallClock';
 import { followingDate, spelledOut } from '@/lib/recurrence/anchor';
 import { type RepeatRule, TIMES_A_DAY_LIMIT } from '@/lib/recurrence/rule';
@@ -22,6 +30,7 @@ import { COUNT_LIMIT, repeatsWithinDay, type Timing } from '@/lib/recurrence/tim
 import { compact } from './revision';
 import { TERM_NAMES, type TermName } from './terms';
 
+/** What an edit or a delete applies to: only this occurrence, this and the later ones, or all. */
 export type Scope = 'one' | 'later' | 'all';
 
 /** A record with a timing in place of its schedule. */
@@ -50,7 +59,7 @@ interface Changes {
 /** The parts of a draft that become its schedule. `active` is the switch of a medication or subscription. */
 const TIMING_NAMES = ['startAt', 'repeat', 'endDate', 'count', 'active'];
 
-/** Every so many minutes, on from one first time, so that each time depends on the one before. */
+/** Whether the rule is "every N minutes" day and night, so that each time depends on the first. */
 export const isRoundTheClock = (rule: RepeatRule | undefined): boolean =>
   rule?.everyMinutes !== undefined && !rule.hours;
 
@@ -58,23 +67,27 @@ export const isRoundTheClock = (rule: RepeatRule | undefined): boolean =>
 export const hasSetTimes = (rule: RepeatRule | undefined): boolean =>
   repeatsWithinDay(rule) && !isRoundTheClock(rule);
 
-/** The occurrence that stands for a record when none is named: the next, or else the last that it had. */
+function openAwaited(plan: Plan): Occurrence | undefined {
+  const slots = plan.log.moves.map(({ slot }) => slot).concat(nextAwaited(plan)?.slot ?? []);
+  const awaited = slots.filter((slot) => isAwaited(plan, slot)).flatMap((slot) => openOn(plan, slot) ?? []);
+  return awaited.sort(byDueTime)[0];
+}
+
+/** The occurrence that a record's editor opens on when none is named: the next, or else the last. */
 export function currentOccurrence(plan: Plan, today: Day): Occurrence {
   const { schedule, log, type } = plan;
   const { repeat, startAt } = lastPeriod(schedule);
   if (!repeat) return occurrenceOn(plan, startAt);
   const pauses = schedule.pauses?.filter(({ until }) => until);
   const switchedOn = { ...plan, schedule: { ...schedule, pauses } };
-  const awaited = waitsUntilDone(repeat)
-    ? openBetween(switchedOn, FIRST_DAY, LAST_DAY).find(({ slot }) => isAwaited(plan, slot))
-    : undefined;
+  const awaited = waitsUntilDone(repeat) ? openAwaited(switchedOn) : undefined;
   const next = awaited ?? nextOpen(switchedOn, type.whenMissed === 'each' ? FIRST_DAY : today);
   if (next) return occurrenceOn(plan, next.slot);
   const last = laterDay(lastSettledSlot(log) ?? '', lastOpen(switchedOn, today)?.slot ?? '');
   return occurrenceOn(plan, last || firstSlot(schedule));
 }
 
-/** An end by count shows as the times that are left, this one included. */
+/** The series' end, for the editor. An end after N times shows the times that are left, this one included. */
 function endOf({ plan: { schedule }, slot }: Occurrence): Pick<Timing, 'endDate' | 'count'> {
   const { end, endsByCount } = schedule;
   if (!end) return {};
@@ -84,7 +97,9 @@ function endOf({ plan: { schedule }, slot }: Occurrence): Pick<Timing, 'endDate'
   return count > 0 && count <= COUNT_LIMIT ? { count } : { endDate: plannedDay(end) };
 }
 
-/** The occurrence's own date, time and terms, with its series' rule and its record's other fields. */
+/**
+ * What the editor opens with: the occurrence's date, time and terms, its rule, and the record's other fields.
+ */
 export function draftAt<Scheduled extends { schedule: Schedule }>(
   { schedule, ...fields }: Scheduled,
   occurrence: Occurrence,
@@ -101,7 +116,7 @@ export function draftAt<Scheduled extends { schedule: Schedule }>(
   return draft as DraftOf<Scheduled>;
 }
 
-/** Equal but for the order of keys, and for fields that are absent in one and empty in the other. */
+/** Deep equality that ignores the order of keys, and treats an empty field as an absent one. */
 export function isSame(a: unknown, b: unknown): boolean {
   if (!a || !b || typeof a !== 'object' || typeof b !== 'object')
     return (a || undefined) === (b || undefined);
@@ -132,7 +147,10 @@ export function changesOf({ before, after }: Edit): Changes {
   };
 }
 
-/** The draft as its schema should check it: an occurrence that was moved past the end can be edited where it is. */
+/**
+ * The draft to validate. It differs so that an occurrence which was moved past the series' end can still be
+ * saved, although "the end is before the start".
+ */
 export function checkable<Draft extends Timing>(edit: Edit<Draft>): Draft {
   const { occurrence, after } = edit;
   const { date, end } = changesOf(edit);
@@ -157,10 +175,8 @@ export function isFirst(occurrence: Occurrence): boolean {
   );
 }
 
-/**
- * A new date changes the rule with it, such as its weekday. That does not count as the user editing the rule.
- */
-function hasOwnRule({ before, after }: Omit<Edit, 'occurrence'>): boolean {
+/** Whether the user changed the rule. A weekday that only followed a new date does not count. */
+function isRuleEdited({ before, after }: Omit<Edit, 'occurrence'>): boolean {
   const [from, to] = [plannedDay(before.startAt), plannedDay(after.startAt)];
   const expected = before.repeat && from !== to ? followingDate(before.repeat, from, to) : before.repeat;
   return !isSame(after.repeat && spelledOut(after.repeat, to), expected && spelledOut(expected, to));
@@ -172,23 +188,25 @@ export function editScopes(edit: Edit): Scope[] {
   const changed = changesOf(edit);
   const changesOccurrences = changed.timing || changed.terms.length > 0;
   if (!isSeries(occurrence.plan.schedule) || !changesOccurrences) return ['all'];
-  const isOwnRule = hasOwnRule(edit);
-  const one: Scope[] = changed.end || isOwnRule ? [] : ['one'];
+  const hasNewRule = isRuleEdited(edit);
+  const one: Scope[] = changed.end || hasNewRule ? [] : ['one'];
   // Among several set times, a new time can only be this occurrence's own.
   if (hasSetTimes(before.repeat) && changed.time && one.length > 0) return one;
   if (isFirst(occurrence)) return [...one, 'all'];
   // These timings count from the edited occurrence, so they cannot begin before it.
   const countsFromIt = !after.repeat || waitsUntilDone(after.repeat) || isRoundTheClock(after.repeat);
   const beginsHere =
-    changed.date || (isOwnRule && countsFromIt) || (changed.time && isRoundTheClock(after.repeat));
+    changed.date || (hasNewRule && countsFromIt) || (changed.time && isRoundTheClock(after.repeat));
   return beginsHere ? [...one, 'later'] : [...one, 'later', 'all'];
 }
 
-/** The scope for editors that do not ask: a settled occurrence is corrected, and an open one leads the later ones. */
+/**
+ * The scope for editors that do not ask: only this one if it is settled, and else this and the later ones.
+ */
 export function plainScope(edit: Edit): Scope {
   const { plan, outcome } = edit.occurrence;
   const { date, end } = changesOf(edit);
-  const isCorrection = outcome && !end && !hasOwnRule(edit);
+  const isCorrection = outcome && !end && !isRuleEdited(edit);
   if (isSeries(plan.schedule)) return isCorrection ? 'one' : 'later';
   return isCorrection && date ? 'one' : 'all';
 }
@@ -199,7 +217,7 @@ export function plainScope(edit: Edit): Scope {
  */
 export function withDay(timing: Timing, opened: Timing, day: Day): Timing {
   if (day === NO_DATE) return { startAt: NO_DATE, repeat: undefined, endDate: undefined, count: undefined };
-  const origin = hasOwnRule({ before: opened, after: timing }) ? timing : opened;
+  const origin = isRuleEdited({ before: opened, after: timing }) ? timing : opened;
   const from = plannedDay(origin.startAt);
   const repeat = origin.repeat && from !== day ? followingDate(origin.repeat, from, day) : origin.repeat;
   return { startAt: toPlannedAt(day, plannedTime(timing.startAt)), repeat };

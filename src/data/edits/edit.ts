@@ -19,17 +19,17 @@ import { addDays, type Day, earlierDay, FIRST_DAY, laterDay, NO_DATE } from '@/l
 import { addMinutes, type PlannedAt, plannedDay } from '@/lib/dates/wallClock';
 import { partition } from '@/lib/groups';
 
+import { type EditContext, hasOwnContent, pin } from './carryOver';
 import { changesOf, type Edit, isFirst, type Scope } from './draft';
-import { changeEnd, dropExemptions, endAfter, switchOff, switchOn } from './rests';
-import { type EditContext, hasOwnContent, pin } from './retime';
+import { changeEnd, dropExemptions, endAfter, switchOff, switchOn } from './pauses';
 import { Revision } from './revision';
 import { changeOwnTerms, changeTermsFrom, isWording, keepTerms, takeSeriesTerms } from './terms';
-import { adjustSeries, isOnlyDate, restartDay, restarts, restartSeries } from './timing';
+import { adjustSeries, isOpenSingleDate, restartDay, restarts, restartSeries } from './timing';
 
-export type { EditContext } from './retime';
+export type { EditContext } from './carryOver';
 export { isSingleDate } from './timing';
 
-/** A date that the user picked shows, also within a pause. Only a series' own end can hide it. */
+/** Makes the date that the user picked show, even within a pause. Only the end of a series still hides it. */
 function showPicked(revision: Revision, slot: Slot): void {
   const { schedule } = revision;
   const to = revision.exceptionAt(slot)?.to ?? slot;
@@ -37,19 +37,22 @@ function showPicked(revision: Revision, slot: Slot): void {
   if (isHidden) revision.changeException(slot, { to, isExempt: true });
 }
 
-/** Puts one occurrence elsewhere. It keeps its terms and, in a series, its name. */
+/** Moves one occurrence. It keeps its title, note and amount and, in a series, its slot. */
 export function move(revision: Revision, occurrence: Occurrence, to: PlannedAt, context: EditContext): void {
-  if (isOnlyDate(occurrence)) {
+  if (isOpenSingleDate(occurrence)) {
     const edit = { occurrence, before: { startAt: dueAtOf(occurrence) }, after: { startAt: to } };
     return showPicked(revision, restartSeries(revision, edit, context));
   }
-  const worded = occurrenceOn(revision.plan, occurrence.slot);
+  const asShown = occurrenceOn(revision.plan, occurrence.slot);
   revision.changeException(occurrence.slot, { to, isExempt: restsAt(revision.schedule, to) || undefined });
-  keepTerms(revision, [worded]);
+  keepTerms(revision, [asShown]);
   releaseAwaited(revision, occurrence);
 }
 
-/** The occurrence that a rule awaited until another one was settled, reopened or moved stays, if it has a note or the like. */
+/**
+ * Settling, reopening or moving one occurrence can change which one a repeat-after-done rule awaits. The one
+ * that it awaited before is then dropped, or pinned if it has content of its own, such as a note.
+ */
 function releaseAwaited(revision: Revision, { plan, slot: changed }: Occurrence): void {
   const slot = nextAwaited(plan)?.slot;
   if (!slot || slot === changed || slot === nextAwaited(revision.plan)?.slot) return;
@@ -59,7 +62,7 @@ function releaseAwaited(revision: Revision, { plan, slot: changed }: Occurrence)
   keepTerms(revision, [awaited]);
 }
 
-/** Settles or reopens an occurrence so that it stays where and as it shows, whatever became of its rule. */
+/** Settles or reopens an occurrence. It keeps its place and its terms, even if its rule has since changed. */
 export function changeOutcome(
   revision: Revision,
   occurrence: Occurrence,
@@ -94,12 +97,13 @@ function applyTerms(revision: Revision, edit: Edit, scope: Scope, boundary: Plan
   const [corrected, others] = partition(changed, (name) => isSingle || (scope === 'all' && isWording(name)));
   changeTermsFrom(revision, FIRST_DAY, terms, corrected);
   changeTermsFrom(revision, boundary, terms, others);
-  // The edited occurrence takes the edit over terms of its own. But "all" leaves a dose as it was taken or missed.
+  // The edit replaces the edited occurrence's own terms too. But "all" leaves a past dose or amount as it
+  // was.
   const isPast = occurrence.outcome !== undefined || dueAtOf(occurrence) < boundary;
   takeSeriesTerms(revision, occurrence, terms, scope === 'all' && isPast ? corrected : changed);
 }
 
-/** `from` is the slot from which a count of times runs. */
+/** Applies the draft's end date or number of times. The times are counted from the slot `from`. */
 function applyEnd(revision: Revision, edit: Edit, from: Slot, today: Day): void {
   const { occurrence, before, after } = edit;
   const changed = changesOf(edit);
@@ -132,14 +136,15 @@ function editSeries(revision: Revision, edit: Edit, scope: Scope, context: EditC
     if (!occurrence.outcome) showPicked(revision, first);
   } else {
     applyTerms(revision, edit, scope, boundary);
-    const turn = changesOf(edit).timing ? adjustSeries(revision, edit, boundary, context) : occurrence.slot;
-    applyEnd(revision, edit, turn, today);
+    const slot = changesOf(edit).timing ? adjustSeries(revision, edit, boundary, context) : occurrence.slot;
+    applyEnd(revision, edit, slot, today);
   }
-  // A record that only now repeats has missed nothing. Each unpaid bill is owed all the same.
+  // A record that only now begins to repeat has missed no earlier day. Unpaid bills are the exception.
   if (after.repeat && !before.repeat && type.whenMissed !== 'each')
     revision.changeSchedule({ trackedFrom: schedule.trackedFrom ?? today });
 }
 
+/** The revision that applies an edit with this scope. */
 export function edited(edit: Edit, scope: Scope, context: EditContext): Revision {
   const { occurrence, after } = edit;
   const changed = changesOf(edit);

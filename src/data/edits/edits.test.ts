@@ -11,6 +11,7 @@ import { isOwed, overdueItems } from '@/data/agenda/missed';
 import { dueAtOf } from '@/data/agenda/plan';
 import { addReminder, editReminder, switchAlarmOff, switchAlarmOn } from '@/data/modules/reminders/actions';
 import { reminderSchema } from '@/data/modules/reminders/schema';
+import { watchLateEntries } from '@/data/services/alerts/state';
 import { undoLast } from '@/data/services/notices';
 import { commit } from '@/data/storage/store';
 import { NO_DATE } from '@/lib/dates/days';
@@ -355,6 +356,24 @@ describe('a new rule', () => {
     expect(dates().slice(0, 6)).toEqual([4, 6, 7, 13, 14, 20]);
   });
 
+  test.each([
+    ['open', () => undefined],
+    ['done', () => tick(jan(9))],
+  ])(
+    'that counts from the last tick leaves its first day to an occurrence that was moved there and is %s',
+    (_, settle) => {
+      start({ startAt: jan(4), repeat: MON_WED });
+      move(jan(4), jan(9));
+      settle();
+      tick(jan(6));
+      edit(jan(6), { repeat: { freq: 'interval', intervalDays: 3, afterDone: true } }, 'later');
+      expect(dates()).toEqual([6, 9, 10]);
+      setClock(jan(10, '10:00'));
+      tick(jan(10));
+      expect(dates()).toEqual([6, 9, 10, 13]);
+    },
+  );
+
   test('does not make a month due again that was done ahead', () => {
     start({ startAt: jan(10), repeat: { freq: 'monthly' } });
     tick('2027-03-10');
@@ -501,6 +520,15 @@ describe('a single date', () => {
     tick(jan(6));
     edit(jan(6), { startAt: jan(6, '18:00') }, 'all');
     expect([on(6), stored().outcomes]).toEqual([['Swim 18:00'], []]);
+  });
+
+  test('that was done and is moved to today, after the hour for untimed ones, reports its evening alert', () => {
+    start({ startAt: jan(4) });
+    tick(jan(4));
+    const stop = watchLateEntries();
+    move(jan(4), jan(6));
+    stop();
+    expect(confirmation()).toBe('Moved: Swim · Today · alerts Today, 19:00');
   });
 
   test('can be lost and given again, and keeps its ticked steps', () => {

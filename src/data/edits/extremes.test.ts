@@ -117,3 +117,25 @@ test('8,900 moved occurrences all outlive a new name, time and rule', () => {
   expect([plan.log.moves.length, historyOf(plan, TODAY).length]).toEqual([8900, 5]);
   expect(nextOpen(plan, days.at(-1))).toMatchObject({ title: 'Dive', time: '18:30' });
 });
+
+describe('an occurrence that was moved centuries ahead, as by a mistyped year', () => {
+  function editFromThere(changes) {
+    const slot = `${TODAY}T12:00`;
+    open(from(slot, DAILY));
+    moveOccurrence(occurrenceOn(currentPlan('r'), slot), '2927-01-06T12:00', new Date());
+    editReminder(editOf(occurrenceOn(currentPlan('r'), slot), changes), 'later', new Date());
+  }
+
+  test('can restart its series this week, and the days between simply follow', () => {
+    editFromThere({ day: '2027-01-08', repeat: { freq: 'weekly' } });
+    expect(stored().exceptions).toEqual([{ recordId: 'r', slot: `${TODAY}T12:00`, isRemoved: true }]);
+    expect(nextAlertTimes(3)).toEqual(['2027-01-07T12:00', '2027-01-08T12:00', '2027-01-15T12:00']);
+  });
+
+  test('can be given a rule that counts from the last tick, which begins after the daily centuries', () => {
+    editFromThere({ repeat: WAITING });
+    completeOccurrence(currentOccurrence(currentPlan('r'), TODAY), new Date());
+    expect(currentOccurrence(currentPlan('r'), TODAY).dueDay).toBe('2927-01-06');
+    expect(nextAlertTimes(1)).toEqual(['2027-01-07T12:00']);
+  });
+});

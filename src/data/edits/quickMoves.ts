@@ -1,4 +1,4 @@
-// The places to which an occurrence can be moved with one tap.
+// The times that a row's menu offers for moving an occurrence with one tap, such as "This evening".
 import { openBetween } from '@/data/agenda/occurrences';
 import { dueAtOf, type Occurrence } from '@/data/agenda/plan';
 import { addDays, NO_DATE } from '@/lib/dates/days';
@@ -22,7 +22,7 @@ export interface QuickMove {
 
 const inAnHour = (now: Date): PlannedAt => localPlannedAt(new Date(now.getTime() + HOUR_MS));
 
-/** A later day's occurrence moves on from its own day, and any other from now. */
+/** An occurrence of a later day is put off from its own time. Any other is put off from now. */
 function movesOf(occurrence: Occurrence, now: Date): QuickMove[] {
   const { dueDay, time } = occurrence;
   const today = localDay(now);

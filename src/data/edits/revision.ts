@@ -1,5 +1,5 @@
-// Every edit of a schedule is made on a working copy, a `Revision`, which then yields one patch for the
-// store.
+// An edit of a schedule takes several steps, so it is made on a working copy, a `Revision`. That then gives
+// one patch for the store, which one Undo takes back.
 import type { Plan } from '@/data/agenda/plan';
 import type { Records } from '@/data/registry';
 import { type Exception, type Log, logFrom } from '@/data/schedule/log';
@@ -20,7 +20,7 @@ export class Revision {
   schedule: Schedule;
   /** The record's other fields that change. */
   fields: object = {};
-  /** The record's outcomes. A change to them is the caller's to store. */
+  /** The record's outcomes. `toPatch` leaves them out, so a caller that changes them must store them. */
   pages: Log['pages'];
   private readonly exceptions: Map<Slot, Exception>;
 
@@ -46,7 +46,7 @@ export class Revision {
     return this.exceptions.get(slot);
   }
 
-  /** Replaces what the slot's exception says. One that says nothing is dropped. */
+  /** Replaces the slot's exception. With no fields, it is deleted. */
   setException(slot: Slot, fields: ExceptionFields): void {
     const exception = compact({ ...fields, recordId: this.original.sourceId, slot });
     if (Object.keys(exception).length > 2) this.exceptions.set(slot, exception);
@@ -61,7 +61,7 @@ export class Revision {
     return Revision.patchOf(records, [this]);
   }
 
-  /** The one patch for revisions of several records. Stored fields that they do not name stay as they are. */
+  /** One patch for the revisions of several records. Fields that a revision does not change are kept. */
   static patchOf(records: Records, revisions: readonly Revision[]): Patch {
     const patch: Patch = {};
     const changed = revisions.filter(

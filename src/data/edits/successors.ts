@@ -1,4 +1,5 @@
-// When a series gets a new timing: which new slot takes the place of each one that it has lost.
+// When a series gets a new timing, it loses some slots and gains others. This file pairs each lost slot with
+// its successor: the new slot that takes its place.
 import { fixedSlotsOn, periodOn, type Schedule, type Slot } from '@/data/schedule/schedule';
 import { addDays, type Day, daysBetween, earlierDay, LAST_DAY } from '@/lib/dates/days';
 import { minutesOf, type PlannedAt, plannedTime } from '@/lib/dates/wallClock';
@@ -9,7 +10,7 @@ export interface Shift {
   /** The first day that moves. */
   from: Day;
   days: number;
-  /** Only a later day than this one's can be a successor. */
+  /** A successor must lie on a later day than this slot. */
   after?: Slot;
 }
 
@@ -22,8 +23,8 @@ export const minutesApart = (a: PlannedAt, b: PlannedAt): number =>
   Math.abs(minutesInDay(a) - minutesInDay(b));
 
 /**
- * Pairs the times that a day has lost with those that it has gained, nearest first: 08:00 became 09:00.
- * No pair reaches across a time that stays, so 08:00 and 14:00 can become 14:00 and 20:00.
+ * Pairs the times that a day has lost with those that it has gained, nearest first: 08:00 becomes 09:00. No
+ * pair crosses a time that stays. If 08:00 and 14:00 change to 14:00 and 20:00, then 08:00 has no successor.
  */
 export function pairTimes(before: readonly Slot[], after: readonly Slot[]): Map<Slot, Slot> {
   const staying = before.filter((slot) => after.includes(slot));
@@ -48,7 +49,7 @@ export function pairTimes(before: readonly Slot[], after: readonly Slot[]): Map<
   return pairs;
 }
 
-/** For a day that the rule has lost: the day that it has gained in its place. */
+/** The day that the new rule has in place of this one. */
 function shiftedDay(
   day: Day,
   was: Schedule,
@@ -65,7 +66,7 @@ function shiftedDay(
     .find((other) => other > after && isGained(other));
 }
 
-/** For each slot that this day has lost: the new one that takes its place, if there is one. */
+/** Maps each slot that this day has lost to its successor, if it has one. */
 export function successorsOn(day: Day, was: Schedule, is: Schedule, shift?: Shift): Map<Slot, Slot> {
   const newDay = fixedSlotsOn(is, day).length > 0 ? day : shift && shiftedDay(day, was, is, shift);
   return pairTimes(fixedSlotsOn(was, day), newDay ? fixedSlotsOn(is, newDay) : []);

@@ -1,4 +1,6 @@
-// Changes to a title, note, dose or amount, which hold for some occurrences and not for others.
+// Changes to a record's terms: the title, note, dose or amount, which can differ from one occurrence to the
+// next. The record holds the present terms, a period those that applied then, and an exception one
+// occurrence's own.
 import { occurrenceOn, settledBetween } from '@/data/agenda/occurrences';
 import { dueAtOf, type Occurrence, type Plan } from '@/data/agenda/plan';
 import { nextAwaited } from '@/data/schedule/awaited';
@@ -12,7 +14,7 @@ import { compact, type Revision } from './revision';
 
 export type TermName = keyof Terms;
 
-/** A correction of these may reach back. The others record what was taken or paid. */
+/** A corrected title or note may apply to the past. A dose or an amount records what was taken or paid. */
 export const isWording = (name: TermName): boolean => name === 'title' || name === 'note';
 
 export const TERM_NAMES: readonly TermName[] = [
@@ -24,7 +26,9 @@ export const TERM_NAMES: readonly TermName[] = [
   'currency',
 ];
 
-/** A missing text is stored as empty, since an absent one would mean "as the record says". */
+/**
+ * Picks the named terms. A missing text becomes empty, because an absent one would mean "as in the record".
+ */
 function valuesOf(terms: Terms | undefined, names: readonly TermName[]): Terms {
   const blank = (name: TermName): '' | undefined => (name === 'note' || name === 'dose' ? '' : undefined);
   return compact(Object.fromEntries(names.map((name) => [name, terms?.[name] ?? blank(name)])));
@@ -33,7 +37,7 @@ function valuesOf(terms: Terms | undefined, names: readonly TermName[]): Terms {
 const without = (terms: Terms | undefined, names: readonly TermName[]): Terms =>
   Object.fromEntries(Object.entries(terms ?? {}).filter(([name]) => !names.includes(name as TermName)));
 
-/** The periods, with one beginning on this day if the schedule has begun by then. */
+/** The periods, split so that one begins on `day`. Nothing is split before the schedule's first day. */
 export function splitAt(schedule: Schedule, day: Day): Period[] {
   const period = periodOn(schedule, day);
   if (period.from >= day) return schedule.periods;
@@ -52,7 +56,7 @@ export function changeOwnTerms(
   });
 }
 
-/** Makes the occurrences read as given, where the revision so far would make them read otherwise. */
+/** Keeps each occurrence's terms as given here, where the revision so far would have changed them. */
 export function keepTerms(
   revision: Revision,
   occurrences: readonly Occurrence[],
@@ -68,7 +72,7 @@ export function keepTerms(
   }
 }
 
-/** The occurrences for which a change of the periods from this day on may not give the right terms. */
+/** The occurrences that need a look of their own when the periods' terms change from `day` on. */
 function irregularFrom(plan: Plan, day: Day, names: readonly TermName[]): Occurrence[] {
   const settled = names.every(isWording) ? [] : settledSlotsFrom(plan.log, day);
   const ofTheDay = [
@@ -84,8 +88,8 @@ function irregularFrom(plan: Plan, day: Day, names: readonly TermName[]): Occurr
 }
 
 /**
- * Applies the named terms to all that is due at `boundary` or later. What the user gave one occurrence
- * stays, and so does what was taken or paid.
+ * Applies the named terms to all that is due at `boundary` or later. Terms that the user gave one occurrence
+ * stay, and so does a dose that was taken or an amount that was paid.
  */
 export function changeTermsFrom(
   revision: Revision,

@@ -1,6 +1,6 @@
 // A rule that counts from the last time it was done has no days of its own. It has one awaited occurrence,
 // which follows from the log.
-import { addDays, earlierDay, LAST_DAY, laterDay } from '@/lib/dates/days';
+import { addDays, type Day, earlierDay, LAST_DAY, laterDay } from '@/lib/dates/days';
 import { localDay, type PlannedAt, plannedDay, plannedTime, toPlannedAt } from '@/lib/dates/wallClock';
 
 import { isSettled, lastSettledSlot, type Log, outcomeAt } from './log';
@@ -23,6 +23,19 @@ function isAfterLastDone({ schedule, log }: Logged, slot: Slot): boolean {
   return slot > (lastSettledSlot(log) ?? '');
 }
 
+/** A rule that falls on each day of two months falls on every day. */
+const EVERY_DAY_RUN = 62;
+
+/** The first day from `from` on that has no fixed slot. A daily period is skipped whole, since it may last centuries. */
+function firstUnplannedDay(schedule: Schedule, from: Day): Day {
+  const nextPeriod = schedule.periods.find((period) => period.from > from);
+  if (!nextPeriod) return from;
+  const end = earlierDay(addDays(from, EVERY_DAY_RUN), nextPeriod.from);
+  for (let day = from; day < end; day = addDays(day, 1))
+    if (fixedSlotsOn(schedule, day).length === 0) return day;
+  return firstUnplannedDay(schedule, nextPeriod.from);
+}
+
 /** The occurrence that the rule gives next. It gives none while an awaited one has a place of its own. */
 export function nextAwaited(plan: Logged): Awaited | undefined {
   const { schedule, log } = plan;
@@ -39,7 +52,7 @@ export function nextAwaited(plan: Logged): Awaited | undefined {
     slotDay = laterDay(dueDay, addDays(plannedDay(last), 1));
   }
   // Days that an earlier rule planned keep their own occurrences.
-  while (fixedSlotsOn(schedule, dueDay).length > 0) dueDay = addDays(dueDay, 1);
+  dueDay = firstUnplannedDay(schedule, dueDay);
   slotDay = laterDay(slotDay, dueDay);
   // A deleted occurrence keeps its name, and must not end the series by that.
   const time = plannedTime(startAt);

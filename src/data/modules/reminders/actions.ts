@@ -12,7 +12,7 @@ import {
 } from '@/data/edits/actions';
 import { changesOf, currentOccurrence, type Edit, type Scope } from '@/data/edits/draft';
 import { edited, isSingleDate } from '@/data/edits/edit';
-import { switchOff, switchOn } from '@/data/edits/rests';
+import { switchOff, switchOn } from '@/data/edits/pauses';
 import { Revision } from '@/data/edits/revision';
 import { firstSlot, isOff } from '@/data/schedule/schedule';
 import { currentTexts } from '@/data/services/context';

@@ -11,7 +11,7 @@ import { type AlertSource, findOpen, findPlan, noteOf, snoozeMinutesOf } from '@
 import type { AlertRecord, LateAlert } from '@/data/device/records';
 import type { Slot } from '@/data/schedule/schedule';
 import { inSlices, type Work } from '@/data/storage/slices';
-import { commit, type State, useStore } from '@/data/storage/store';
+import { commit, useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
 import { type Instant, localDay, MINUTE_MS } from '@/lib/dates/wallClock';
 import { changedStretch } from '@/lib/groups';
@@ -128,14 +128,7 @@ export function watchLateEntries(): () => void {
     if (plans === before || today !== dayBefore) return;
     inSlices(noteLateAlerts(before, plans, today)).catch(reportFailure);
   };
-  let afterTick: ReturnType<typeof setTimeout> | undefined;
-  const onCommit = (state: State, previous: State): void => {
-    // A tick must not wait for this. It can plan a next occurrence, though, so the look follows it.
-    if (state.outcomes === previous.outcomes) return look();
-    clearTimeout(afterTick);
-    afterTick = setTimeout(look);
-  };
-  const stops = [useStore.subscribe(onCommit), useClock.subscribe(look), () => clearTimeout(afterTick)];
+  const stops = [useStore.subscribe(look), useClock.subscribe(look)];
   return () => stops.forEach((stop) => stop());
 }
 

@@ -10,14 +10,19 @@ import { TIMES_A_DAY_LIMIT } from '@/lib/recurrence/rule';
 
 import type { Revision } from './revision';
 
-/** A new pause or end also covers what had been moved into an earlier one. */
+/**
+ * An occurrence that was moved into a pause or past the end is exempt from it. A new pause or end lifts that.
+ */
 export function dropExemptions(revision: Revision, isCovered: (at: PlannedAt) => boolean): void {
   for (const { slot, to = slot, isExempt } of revision.plan.log.moves) {
     if (isExempt && isCovered(to)) revision.changeException(slot, { isExempt: undefined });
   }
 }
 
-/** Pauses that touch become one. Being switched off stays apart, so that switching on keeps a planned pause. */
+/**
+ * Merges pauses that touch. Being switched off is not merged with them, so switching on keeps a planned
+ * pause.
+ */
 function joined(pauses: readonly Pause[]): Pause[] {
   const result: Pause[] = [];
   for (const pause of [...pauses].sort(ascending(({ from }) => from))) {
@@ -49,7 +54,7 @@ export function endPauses(revision: Revision, day: Day, isChosen: (pause: Pause)
   });
 }
 
-/** An only occurrence that has passed is switched off with the rest, so that it does not stay overdue. */
+/** Switches the record off from today. If its one open occurrence is overdue, that is switched off too. */
 export function switchOff(revision: Revision, today: Day): void {
   const { plan } = revision;
   const { repeat, startAt } = lastPeriod(plan.schedule);
@@ -58,22 +63,22 @@ export function switchOff(revision: Revision, today: Day): void {
   addPause(revision, { from: isOpen ? earlierDay(occurrenceOn(plan, only).dueDay, today) : today });
 }
 
-/** The days on which it was off stay empty. */
+/** Switches the record on from `day`. The days on which it was off stay empty. */
 export function switchOn(revision: Revision, day: Day): void {
   const { schedule } = revision;
   dropExemptions(revision, (at) => at < day && isOffOn(schedule, plannedDay(at)));
   endPauses(revision, day, ({ until }) => !until);
 }
 
-/** What lies between an earlier end and `resumesOn` was never planned, and so must not turn up as missed. */
+/** Pauses the time from an end that was lifted until `resumesOn`, so that it does not turn up as missed. */
 function keepEmptyAfter(revision: Revision, earlierEnd: PlannedAt, resumesOn: Day): void {
   const day = plannedDay(earlierEnd);
   if (day >= resumesOn) return;
   addPause(revision, { from: addDays(day, 1), until: resumesOn });
   const { schedule, log } = revision.original;
   for (const slot of ruledSlots(revision.schedule, day, day)) {
-    const isPlain = !isSettled(log, slot) && !revision.exceptionAt(slot)?.to;
-    if (isPlain && isPastEnd(schedule, slot)) revision.setException(slot, { isRemoved: true });
+    const isUntouched = !isSettled(log, slot) && !revision.exceptionAt(slot)?.to;
+    if (isUntouched && isPastEnd(schedule, slot)) revision.setException(slot, { isRemoved: true });
   }
 }
 
