@@ -77,9 +77,9 @@ test('steps tick at once, and start afresh with the next occurrence', async ({ p
   await rows(page).getByText('Pack').click();
   await page.getByTestId('step-row').getByText('Towel').click();
   await page.keyboard.press('Escape');
-  await expect(rows(page)).toContainText('1 of 3 steps');
+  await expect(rows(page)).toContainText('1/3 steps');
   await page.getByTestId('reminder-tick').click();
-  await expect(rows(page)).toContainText('0 of 3 steps');
+  await expect(rows(page)).toContainText('0/3 steps');
 });
 
 test('passing a limit is refused with its number', async ({ page }) => {

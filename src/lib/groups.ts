@@ -26,7 +26,7 @@ export function sortedBy<Item>(items: readonly Item[], keyOf: (item: Item) => st
   return [...groups.keys()].sort().flatMap((key) => groups.get(key) ?? []);
 }
 
-/** Each part begins with the item nearest to today. One that has begun and not ended is upcoming. */
+/** Splits items into upcoming and past ones, each nearest to today first. One that is under way is upcoming. */
 export function aroundToday<Item>(
   items: readonly Item[],
   today: Day,

@@ -16,22 +16,18 @@ import { Icon } from '@/components/ui/Icon';
 import { SwipeRow } from '@/components/ui/SwipeRow';
 import { Touchable } from '@/components/ui/Touchable';
 import { agendaMessages } from '@/data/agenda/messages';
-import { countStepsDone, type Occurrence } from '@/data/agenda/plan';
 import type { DayItem } from '@/data/agenda/todayRows';
-import { snoozeOf } from '@/data/alerts/source';
-import { useClock } from '@/data/services/clock';
-import { useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
 import { formatRelativeDay, formatTime } from '@/lib/dates/format';
-import { localPlannedAt, plannedTime, type Time, toPlannedAt } from '@/lib/dates/wallClock';
 import { caption } from '@/lib/i18n/messages';
 import { useTheme } from '@/theme/theme';
 import { size, space } from '@/theme/tokens';
 
+import { useListName, useSnoozeCaption, useStepsCaption } from './captions';
 import { finishSwipe, postponeSwipe } from './swipes';
 import { tickOccurrence } from './tick';
 
-/** More of a note than two lines can show. */
+/** A long note is cut here before it is drawn. That is still more than the caption's two lines can show. */
 const DETAIL_LENGTH = 200;
 
 interface Props {
@@ -43,33 +39,25 @@ interface Props {
   name: string;
 }
 
-/** The time at which a running snooze ends. */
-function useSnoozeEnd(item: Occurrence): Time | undefined {
-  const until = useStore((state) => (item.outcome ? undefined : snoozeOf(item, state.alerts.snoozes)?.until));
-  const end = until && localPlannedAt(new Date(until));
-  return useClock(({ today, time }) =>
-    end && end > toPlannedAt(today, time) ? plannedTime(end) : undefined,
-  );
-}
-
 /** The line beneath the title: when, how it stands, and what else the record says. */
 function useCaption({ item, listDay, isLate }: Omit<Props, 'name'>): string {
   const { plan, dueDay, time, detail, outcome, missedCount, tally, hasLapsed } = item;
-  const { type, steps = [], listId } = plan;
+  const { type } = plan;
   const t = useTexts(agendaMessages);
   const { today, locale } = useModuleContext();
-  const snoozeEnd = useSnoozeEnd(item);
-  const list = useStore((state) => state.reminderLists.find(({ id }) => id === listId)?.name);
-  const lateness = type.isDose ? t.doseOverdue : dueDay === listDay && t.overdue;
+  const snooze = useSnoozeCaption(plan, item.slot);
+  const steps = useStepsCaption(item);
+  const list = useListName(plan);
+  const lateness = type.lateWarning?.[locale.language] ?? (dueDay === listDay && t.overdue);
   return caption(
     dueDay !== listDay && formatRelativeDay(dueDay, today, locale),
     time && formatTime(time, locale),
-    snoozeEnd ? t.snoozedUntil(formatTime(snoozeEnd, locale)) : isLate && lateness,
+    snooze ?? (isLate && lateness),
     hasLapsed && t.missed,
     outcome?.skipped && t.skipped,
     tally && t.tally(tally.done, tally.total),
     missedCount !== undefined && t.missedTimes(missedCount),
-    steps.length > 0 && t.steps(countStepsDone(item), steps.length),
+    steps,
     list,
     detail?.slice(0, DETAIL_LENGTH) || (!type.isPlain && type.label[locale.language]),
   );
@@ -83,8 +71,8 @@ export const AgendaRow = memo(function AgendaRow({ item, listDay, isLate, name }
   const { isCramped } = useTheme();
   const details =
     useCaption({ item, listDay, isLate }) || (repeat && t.repeats) || (plan.isFlagged && t.flagged);
-  const isMissedDose = isLate && type.isDose;
-  const tone = isMissedDose || item.hasLapsed ? 'clay' : isLate ? 'olive' : 'textThird';
+  const isUrgent = isLate && type.lateWarning !== undefined;
+  const tone = isUrgent || item.hasLapsed ? 'clay' : isLate ? 'olive' : 'textThird';
   const icon = type.isPlain ? repeat && Repeat : glyphs[type.glyph];
   return (
     <SwipeRow
@@ -101,8 +89,8 @@ export const AgendaRow = memo(function AgendaRow({ item, listDay, isLate, name }
         />
         <Touchable feedback="dim" onPress={() => router.push(type.editor(plan, slot))} style={styles.main}>
           <AppText
-            variant={isMissedDose && !isCramped ? 'strong' : 'body'}
-            tone={outcome ? 'textThird' : isMissedDose ? 'clay' : 'text'}
+            variant={isUrgent && !isCramped ? 'strong' : 'body'}
+            tone={outcome ? 'textThird' : isUrgent ? 'clay' : 'text'}
             struck={outcome !== undefined}
             style={styles.title}
           >

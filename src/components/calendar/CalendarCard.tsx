@@ -1,4 +1,4 @@
-// The card that turns the calendar: the month's name and arrows, over the grid or the week's dates.
+// The calendar's top card: the month's name and arrows, over the grid or the week's dates.
 import { type ReactNode, useState } from 'react';
 
 import { useModuleContext, useTexts } from '@/components/hooks/context';
@@ -68,7 +68,7 @@ export function CalendarCard({ view }: { view: CalendarView }): ReactNode {
 }
 
 const useStyles = themedStyles(({ gutter }) => ({
-  // Seven thumb-sized days need more than a narrow phone's column.
+  // On a narrow phone the card reaches into the margins, so that seven thumb-sized days fit.
   card:
     gutter < space.lg
       ? { marginHorizontal: space.xs - gutter, paddingVertical: space.sm }

@@ -1,3 +1,4 @@
+// One day of the month grid. A tap lists its items, and a long press adds a reminder on it.
 import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 

@@ -28,10 +28,10 @@ import { addReminderOn, type CalendarView } from './place';
 
 type Rows = (Occurrence | StaticRow)[];
 
-/** More daily routines than this would bury what sets a day of the week apart, so they share one line. */
+/** In the week view, more daily routines than this are folded into one line, or they would bury the other items. */
 const UNFOLDED_ROUTINES = 3;
 
-/** More titles than a line can show. */
+/** How many titles that line names. It has no room for more. */
 const NAMED_ROUTINES = 8;
 
 function DayHeading({ day, view, isFirst }: { day: Day; view: CalendarView; isFirst: boolean }): ReactNode {

@@ -1,4 +1,4 @@
-// Where the calendar stands. It is kept outside the screen, so that Today can send the user to a day.
+// The calendar's chosen day and view. They are kept outside the screen, so that Today can send the user to a day.
 import { router } from 'expo-router';
 import { create } from 'zustand';
 

@@ -29,7 +29,7 @@ import { size, space } from '@/theme/tokens';
 import { dashboardMessages } from './messages';
 import { Heading } from './parts';
 
-/** The calendar has the rest of a fuller day. */
+/** A fuller day shows this many items, and a link to the rest in the calendar. */
 const LINES_A_DAY = 4;
 
 /** How many previews, such as bills, and how many days beyond the week show at first. */
@@ -78,7 +78,7 @@ function DayLines({ day, items }: { day: Day; items: readonly Occurrence[] }): R
   const styles = useStyles();
   const t = useTexts(dashboardMessages);
   const { today, locale } = useModuleContext();
-  // An appointment or a birthday is never the one that gives way to plain reminders.
+  // When not all fit, plain reminders are left out first, so that appointments and birthdays still show.
   const [plain, notable] = partition(items, ({ plan }) => plan.type.isPlain === true && !plan.isFlagged);
   const kept = new Set(
     [...notable, ...plain].slice(0, items.length > LINES_A_DAY + 1 ? LINES_A_DAY : undefined),

@@ -28,7 +28,7 @@ function useOverdueRows({ overdue, passed }: TodayRows, { figure }: Filter): Row
   const [isUnfolded, setIsUnfolded] = useState(false);
   const isOnly = figure === 'overdue';
   const items = isOnly ? [...overdue, ...passed] : overdue;
-  // The heading gives a number only where it is the summary's.
+  // The summary also counts today's passed items as overdue. The heading shows a number only when the two agree.
   const text = caption(t.overdue, (isOnly || passed.length === 0) && String(items.length));
   const heading = (
     <Heading text={text} tone="olive">

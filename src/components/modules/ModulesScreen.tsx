@@ -1,3 +1,4 @@
+// The Modules tab: a tile for each module, with one live figure.
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';

@@ -1,3 +1,4 @@
+// The sheet that adds, renames or deletes a list of reminders.
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 

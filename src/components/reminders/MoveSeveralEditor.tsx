@@ -14,7 +14,7 @@ import { commonMessages } from '@/lib/i18n/common';
 
 import { reminderMessages } from './messages';
 
-/** Moves the reminders whose ids the route lists, a line each, to one day. */
+/** Moves the selected reminders to one day. The route's `ids` holds their ids, one on each line. */
 export function MoveSeveralEditor(): ReactNode {
   const t = useTexts(reminderMessages);
   const { date } = useTexts(scheduleMessages);

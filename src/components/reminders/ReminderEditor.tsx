@@ -1,3 +1,4 @@
+// The sheet that adds or edits a reminder or an alarm. The route's parameters fill in a new one.
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 

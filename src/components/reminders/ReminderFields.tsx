@@ -33,7 +33,7 @@ interface Props {
   form: Form<ReminderForm>;
   /** Absent while the reminder is new. */
   occurrence?: Occurrence;
-  /** No day was asked for, so an alarm goes to the next time that the clock shows its time. */
+  /** The user has not chosen a day. An alarm's day then follows its time: today if that is still ahead, else tomorrow. */
   hasOpenDate: boolean;
 }
 
@@ -49,7 +49,7 @@ export function ReminderFields({ form, occurrence, hasOpenDate }: Props): ReactN
   const leadsWithTime = form.opened.kind === 'alarm';
 
   const changeTime = (picked: Time | undefined, pickedKind = kind): void => {
-    // Other rules take their days from the date, which then must not shift.
+    // A monthly or yearly rule takes its days from the date, so picking a time must not shift that date.
     const namesItsDays = !repeat || repeat.freq === 'daily' || (repeat.freq === 'weekly' && repeat.weekdays);
     const follows = followsTime && picked && pickedKind === 'alarm' && namesItsDays;
     form.set({
@@ -66,7 +66,7 @@ export function ReminderFields({ form, occurrence, hasOpenDate }: Props): ReactN
     });
   };
 
-  // With several times a day, this row is one saved occurrence's own time, or the first of a round-the-clock rule.
+  // A rule that lists its own times needs no time row, except to change the time of one saved occurrence.
   const takesTimesFromRule = repeat?.times !== undefined || repeat?.hours !== undefined;
   const showsTime = hasDate && (!takesTimesFromRule || (!isNew && repeatsWithinDay(form.opened.repeat)));
   const timeRow = showsTime && (

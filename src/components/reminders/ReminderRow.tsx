@@ -4,6 +4,7 @@ import Flag from 'lucide-react-native/icons/flag';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
+import { useListName, useSnoozeCaption, useStepsCaption } from '@/components/agenda/captions';
 import { tickOccurrence } from '@/components/agenda/tick';
 import { useModuleContext, useTexts } from '@/components/hooks/context';
 import { MenuButton } from '@/components/schedule/MenuButton';
@@ -15,8 +16,7 @@ import { Row } from '@/components/ui/Row';
 import { Toggle } from '@/components/ui/Toggle';
 import { describeSchedule } from '@/data/agenda/describe';
 import { agendaMessages } from '@/data/agenda/messages';
-import { openOn } from '@/data/agenda/occurrences';
-import { countStepsDone, type Occurrence, type Plan } from '@/data/agenda/plan';
+import type { Occurrence, Plan } from '@/data/agenda/plan';
 import { upcoming } from '@/data/edits/actions';
 import { switchAlarmOff, switchAlarmOn } from '@/data/modules/reminders/actions';
 import type { OverviewRow } from '@/data/modules/reminders/overview';
@@ -25,9 +25,8 @@ import { isOff } from '@/data/schedule/schedule';
 import { askForAlertPermission } from '@/data/services/alerts/permission';
 import { useClock } from '@/data/services/clock';
 import { reportFailure } from '@/data/services/notices';
-import { useStore } from '@/data/storage/store';
 import { formatTime, formatWhen } from '@/lib/dates/format';
-import { localPlannedAt, type PlannedAt, plannedTime, toPlannedAt } from '@/lib/dates/wallClock';
+import { toPlannedAt } from '@/lib/dates/wallClock';
 import { commonMessages } from '@/lib/i18n/common';
 import { caption } from '@/lib/i18n/messages';
 import { size } from '@/theme/tokens';
@@ -47,41 +46,30 @@ function switchAlarm(alarm: Plan, isOn: boolean): void {
   askForAlertPermission().catch(reportFailure);
 }
 
-/** When the plan's running snooze ends. */
-function useSnoozeEnd(plan: Plan, now: PlannedAt): PlannedAt | undefined {
-  return useStore(({ alerts }) =>
-    alerts.snoozes
-      .filter(({ planId, slot }) => planId === plan.id && openOn(plan, slot))
-      .map(({ until }) => localPlannedAt(new Date(until)))
-      .find((end) => end > now),
-  );
-}
-
 function useCaption(
   { standing, item, showsList }: Props,
   nextRing: Occurrence | undefined,
-  snoozeEnd: PlannedAt | undefined,
+  snooze: string | undefined,
 ): string {
   const t = useTexts(reminderMessages);
   const agenda = useTexts(agendaMessages);
   const context = useModuleContext();
   const { today, locale } = context;
   const { plan, slot, dueDay, time, repeat, missedCount } = item;
-  const list = useStore(({ reminderLists }) => reminderLists.find(({ id }) => id === plan.listId)?.name);
-  const snoozeTime = snoozeEnd && plannedTime(snoozeEnd);
-  // Its heading names the day of an upcoming row, and a resting series has none to name.
+  const list = useListName(plan);
+  const steps = useStepsCaption(item);
+  // An upcoming row's day is in its heading, and a series that is off or finished has no day to show.
   const showsDay = standing === 'overdue' || (standing !== 'upcoming' && !repeat);
   return caption(
     showsDay ? formatWhen(dueDay, time, today, locale) : time && formatTime(time, locale),
-    snoozeTime
-      ? agenda.snoozedUntil(formatTime(snoozeTime, locale))
-      : nextRing &&
-          nextRing.slot !== slot &&
-          t.nextRing(formatWhen(nextRing.dueDay, nextRing.time, today, locale)),
+    snooze ??
+      (nextRing &&
+        nextRing.slot !== slot &&
+        t.nextRing(formatWhen(nextRing.dueDay, nextRing.time, today, locale))),
     missedCount !== undefined && agenda.missedTimes(missedCount),
     describePause(plan.schedule, context),
     repeat && describeSchedule(plan.schedule, context),
-    plan.steps && t.stepsDone(countStepsDone(item), plan.steps.length),
+    steps,
     showsList && list,
   );
 }
@@ -93,21 +81,21 @@ export function ReminderRow(props: Props): ReactNode {
   const now = useClock(({ today, time }) => toPlannedAt(today, time));
   const { plan, title, repeat, outcome, missedCount } = item;
   const isAlarm = plan.kind === 'alarm';
-  const isResting = standing === 'off' || standing === 'finished';
+  const isInactive = standing === 'off' || standing === 'finished';
   const nextRing = isAlarm ? upcoming(plan, now) : undefined;
-  const snoozeEnd = useSnoozeEnd(plan, now);
+  const snooze = useSnoozeCaption(plan);
   // The editor and the menu are about what rings next, which is this occurrence while it is snoozed.
-  const target = snoozeEnd ? item : (nextRing ?? item);
+  const target = snooze ? item : (nextRing ?? item);
   // A series that has ended has nothing left to tick.
-  const canTick = !isAlarm && (!isResting || (outcome !== undefined && !repeat));
+  const canTick = !isAlarm && (!isInactive || (outcome !== undefined && !repeat));
   return (
     <Row
       icon={canTick || isSelecting ? undefined : glyphs[plan.kind]}
       title={title}
-      caption={useCaption(props, nextRing, snoozeEnd)}
+      caption={useCaption(props, nextRing, snooze)}
       captionTone={standing === 'overdue' || missedCount ? 'olive' : undefined}
-      faded={isResting}
-      onPress={() => router.push(reminderEditor(plan.id, isResting ? undefined : target.slot))}
+      faded={isInactive}
+      onPress={() => router.push(reminderEditor(plan.id, isInactive ? undefined : target.slot))}
       onLongPress={onLongPress}
       leading={
         canTick &&
@@ -131,7 +119,7 @@ export function ReminderRow(props: Props): ReactNode {
             <Toggle
               bare
               label={t.isOn(title)}
-              value={!isOff(plan.schedule) && Boolean(nextRing ?? snoozeEnd)}
+              value={!isOff(plan.schedule) && Boolean(nextRing ?? snooze)}
               onChange={(isOn) => switchAlarm(plan, isOn)}
               testID="alarm-switch"
             />

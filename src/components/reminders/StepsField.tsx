@@ -12,6 +12,7 @@ import { RowHint } from '@/components/form/RowGroup';
 import type { Form } from '@/components/form/useForm';
 import { useTexts } from '@/components/hooks/context';
 import { IconButton } from '@/components/ui/Button';
+import { agendaMessages } from '@/data/agenda/messages';
 import type { Occurrence } from '@/data/agenda/plan';
 import { tickStep } from '@/data/edits/actions';
 import { type ReminderForm, withTypedSteps } from '@/data/modules/reminders/form';
@@ -29,6 +30,7 @@ export function StepsField({
   occurrence?: Occurrence;
 }): ReactNode {
   const t = useTexts(reminderMessages);
+  const agenda = useTexts(agendaMessages);
   const { remove } = useTexts(formMessages);
   const common = useTexts(commonMessages);
   const { steps = [], repeat, firstStepsDone } = form.values;
@@ -43,7 +45,7 @@ export function StepsField({
   };
   const summary =
     steps.length > 0
-      ? t.stepsDone(steps.filter(({ id }) => done.includes(id)).length, steps.length)
+      ? agenda.steps(steps.filter(({ id }) => done.includes(id)).length, steps.length)
       : common.none;
   return (
     <ExpandingRow

@@ -27,7 +27,7 @@ interface TimeOff {
   ids: string[];
 }
 
-/** Doses and bills do not take holidays, so only what can be left undone is offered. */
+/** Whether the series is offered for pausing. Doses and bills are not, since they are due on holiday too. */
 function canRest({ type, schedule }: Plan, today: Day): boolean {
   const isRoutine = type.collection === 'reminders' || type.collection === 'careTasks';
   return (

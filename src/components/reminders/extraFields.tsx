@@ -132,7 +132,7 @@ export function MoreField({ form }: Props): ReactNode {
   const t = useTexts(reminderMessages);
   const common = useTexts(commonMessages);
   const { kind, repeat, flagged, keepReminding, letsMissedGo } = form.values;
-  // A repeating alarm always lets them go, and a rule that waits to be done never can.
+  // There is no choice for a repeating alarm, which always lets missed days go, or for a repeat-after-done rule.
   const offersLettingGo = repeat ? kind === 'reminder' && !repeat.afterDone : letsMissedGo !== undefined;
   const summary = caption(
     flagged && t.flagged,

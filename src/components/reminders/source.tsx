@@ -1,3 +1,4 @@
+// A reminder can be made from another record, such as a note. This finds that record, and links back to it.
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 

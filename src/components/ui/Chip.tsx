@@ -1,3 +1,4 @@
+// Small pill-shaped buttons, and the rows that hold them.
 import type { ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
 
@@ -46,7 +47,7 @@ interface ChoicesProps<Value> {
   testID?: string;
 }
 
-/** One of a few. */
+/** A row of chips, of which one is chosen. */
 export function Choices<const Value>({
   label,
   options,

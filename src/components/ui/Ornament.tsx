@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { themedStyles } from '@/theme/theme';
 import { space } from '@/theme/tokens';
 
-/** Three lozenges between two rules. At most one to a card. */
+/** A decorative divider: three diamonds between two lines. Use at most one in a card. */
 export function Ornament(): ReactNode {
   const styles = useStyles();
   return (

@@ -18,7 +18,7 @@ interface Props {
   testID?: string;
 }
 
-/** A sheet over a dimmed screen. It is no native Modal, which would stay above the lock. */
+/** A sheet over a dimmed screen. A native Modal is not used, because it would stay above the lock screen. */
 export function Overlay({ label, onDismiss, children, style, testID }: Props): ReactNode {
   const styles = useStyles();
   const { top } = useSafeAreaInsets();

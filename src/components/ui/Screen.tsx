@@ -47,7 +47,7 @@ export function ScrollScreen({
   children,
   page,
   ...rest
-}: ScreenProps & { /** A new one starts at the top. */ page?: string }): ReactNode {
+}: ScreenProps & { /** When this changes, the screen scrolls back to the top. */ page?: string }): ReactNode {
   const layout = useLayout();
   return (
     <Screen {...rest}>

@@ -10,7 +10,7 @@ export interface DialogOption<Value> {
   icon?: LucideIcon;
   /** It deletes or discards something. */
   warns?: boolean;
-  /** Options that follow one another with the same group stand under this heading. */
+  /** A heading, shared by neighbouring options that have the same one. */
   group?: string;
   /** A common choice. These options share the first row, each with its icon above its label. */
   leads?: boolean;

@@ -1,3 +1,4 @@
+// Keeps a browser's keyboard focus in the top layer, and brings it back when that layer closes.
 import { useEffect, useRef } from 'react';
 
 import type * as device from './focus';
@@ -13,10 +14,13 @@ export const takeFocus: typeof device.takeFocus = (layer) => {
 export const useFocusReturn: typeof device.useFocusReturn = (covered) => {
   const lastFocused = useRef<HTMLElement>(undefined);
   useEffect(() => {
-    if (!covered && document.activeElement === document.body)
-      lastFocused.current?.focus({ preventScroll: true });
+    // By now the focus has fallen to the page, or a sheet has taken it for itself as a whole.
+    const control = lastFocused.current;
+    if (!covered && control && document.activeElement?.contains(control))
+      control.focus({ preventScroll: true });
   }, [covered]);
   return ({ target }) => {
-    if (target instanceof HTMLElement) lastFocused.current = target;
+    if (target instanceof HTMLElement && !target.contains(lastFocused.current ?? null))
+      lastFocused.current = target;
   };
 };

@@ -33,7 +33,7 @@ export function settled(records: Records, item: AgendaItem, outcome: Outcome | u
   if (statusOf(item) === statusOf({ ...item, outcome })) return {};
   const revision = new Revision(plan);
   if (plan.type.collection) changeOutcome(revision, item, outcome);
-  // Today's occurrence, or the row of missed ones, stands for all that were missed.
+  // A series has one row on Today, so ticking that row also clears the days that were missed before it.
   if (
     outcome &&
     plan.type.whenMissed === 'collapse' &&

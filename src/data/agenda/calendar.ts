@@ -19,7 +19,7 @@ import { byTimeThenFlag } from './todayRows';
 
 const LONGEST_EVENT_DAYS = 31;
 
-/** One event of several whole days, such as an imported conference: it passes by itself, and soon ends. */
+/** An event of several whole days, such as an imported conference, is stored as a short daily series that lapses. */
 export function isLongEvent({ type, schedule }: Plan): boolean {
   const { periods, end } = schedule;
   if (type.collection !== 'reminders' || type.whenMissed !== 'lapse' || !end) return false;
@@ -31,7 +31,7 @@ export function isLongEvent({ type, schedule }: Plan): boolean {
   );
 }
 
-/** A habit, a daily dose or a weekday alarm. The days of a trip or a long event follow one another, but are none. */
+/** A habit, a daily dose or a weekday alarm. Trips and long events also repeat daily, but are not routines. */
 export const isRoutine = ({ plan, repeat }: Occurrence): boolean =>
   plan.type.collection !== undefined && isDaily(repeat) && !isLongEvent(plan);
 

@@ -12,13 +12,11 @@ export interface AgendaItem extends Occurrence {
   missedCount?: number;
 }
 
-/**
- * A single date, and the awaited occurrence of a repeat-after-done rule, count however long ago they were
- * due.
- */
+/** A single date stays overdue however old it is. So does the next occurrence of a repeat-after-done rule. */
 const isAlwaysOwed = (plan: Plan, slot: Slot): boolean =>
   isSingleSlot(plan.schedule, slot) || isAwaited(plan, slot);
 
+/** The open occurrences from `first` until yesterday, and any older ones that are always owed. */
 function openBefore(plan: Plan, first: Day, today: Day): readonly Occurrence[] {
   const { repeat, startAt } = lastPeriod(plan.schedule);
   const open = openBetween(plan, first, addDays(today, -1));

@@ -1,3 +1,4 @@
+// When snoozes end, and which alarm rings next.
 import { snoozeOf } from '@/data/alerts/source';
 import type { Snooze } from '@/data/device/records';
 import { addDays } from '@/lib/dates/days';
@@ -10,6 +11,15 @@ interface Ring {
   at: PlannedAt;
   occurrence: Occurrence;
 }
+
+/** The plan's open occurrences that were snoozed, each with the end of its snooze. */
+export const snoozedOccurrences = (plan: Plan, snoozes: readonly Snooze[]): Ring[] =>
+  snoozes.flatMap((snooze) => {
+    const occurrence = snooze.planId === plan.id && openOn(plan, snooze.slot);
+    return occurrence && snoozeOf(occurrence, [snooze])
+      ? { occurrence, at: localPlannedAt(new Date(snooze.until)) }
+      : [];
+  });
 
 /** The alarm that rings next, snoozes included. */
 export function nextAlarm(
@@ -27,10 +37,7 @@ export function nextAlarm(
     for (const occurrence of [...openBetween(plan, today, today), nextOpen(plan, addDays(today, 1))]) {
       if (occurrence) consider(occurrence, dueAtOf(occurrence));
     }
-    for (const snooze of snoozes) {
-      const open = snooze.planId === plan.id && openOn(plan, snooze.slot);
-      if (open && snoozeOf(open, [snooze])) consider(open, localPlannedAt(new Date(snooze.until)));
-    }
+    for (const { occurrence, at } of snoozedOccurrences(plan, snoozes)) consider(occurrence, at);
   }
   return next;
 }

@@ -59,7 +59,7 @@ function afterPauses(schedule: Schedule, at: PlannedAt): PlannedAt {
 
 const awaitedOf = memoEach((plan: Plan) => nextAwaited(plan));
 
-/** The occurrence with this name, whether or not the plan has it. */
+/** The occurrence planned for this slot. It does not check that the plan has such a slot: `openOn` does. */
 export function occurrenceOn(plan: Plan, slot: Slot): Occurrence {
   const { schedule, log } = plan;
   const exception = log.exceptions.get(slot);
@@ -71,7 +71,7 @@ export function occurrenceOn(plan: Plan, slot: Slot): Occurrence {
   const placed = exception?.to ?? (isNext ? next.at : slot);
   const dueAt = awaits && !exception?.isExempt ? afterPauses(schedule, placed) : placed;
   const dueDay = plannedDay(dueAt);
-  // The day of the next awaited occurrence is not certain yet, so it has the record's present terms.
+  // The next occurrence of a repeat-after-done rule has no fixed day, so no earlier period's terms apply to it.
   const earlier = isNext ? undefined : periodOn(schedule, plannedDay(placed)).terms;
   const terms =
     earlier || exception
@@ -90,6 +90,7 @@ export function occurrenceOn(plan: Plan, slot: Slot): Occurrence {
   };
 }
 
+/** Whether the slot is still open and was neither moved nor removed. */
 function isInPlace({ log }: Plan, slot: Slot): boolean {
   const exception = log.exceptions.get(slot);
   return !exception?.to && !exception?.isRemoved && !isSettled(log, slot);
@@ -171,7 +172,10 @@ export function openBetween(plan: Plan, from: Day, to: Day, limit: number = Infi
   return open.length > 1 ? open.sort(byDueTime).slice(0, limit) : open;
 }
 
-/** Whether an outcome of this slot shows. See `PlanType.collection`. */
+/**
+ * Whether a done or skipped slot still shows. A record with a stored schedule keeps all of its history. One that
+ * only has a date, such as an appointment, shows only the outcome of its present date.
+ */
 export function isInHistory({ type, schedule, log }: Plan, slot: Slot): boolean {
   if (log.exceptions.get(slot)?.isRemoved) return false;
   return type.collection !== undefined || (isRuled(schedule, slot) && !isPastEnd(schedule, slot));
@@ -206,7 +210,7 @@ export function lastOpen(plan: Plan, to: Day): Occurrence | undefined {
   }
 }
 
-/** The occurrence with this name, if the plan has it and it is still open. */
+/** The occurrence planned for this slot, if the plan has it and it is still open. */
 export function openOn(plan: Plan, slot: Slot): Occurrence | undefined {
   const { dueDay } = occurrenceOn(plan, slot);
   return openBetween(plan, dueDay, dueDay).find((occurrence) => occurrence.slot === slot);

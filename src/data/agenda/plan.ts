@@ -22,7 +22,7 @@ export const WARNING_MINUTES_LIMIT = 366 * DAY_MINUTES;
 
 export const ON_TIME: readonly AlertLead[] = [{}];
 
-/** A record's warning, which it stores as minutes before. */
+/** Records store a warning in minutes. Whole days become days, so that a clock change does not shift them. */
 export const leadOf = (minutes: number): AlertLead =>
   minutes % DAY_MINUTES === 0 ? { days: minutes / DAY_MINUTES } : { minutes };
 
@@ -38,13 +38,16 @@ export interface PlanType {
   doneLabel?: Localized;
   /** The word for an earlier one that was not ticked, when "Missed" is not it: "Unpaid". */
   missedLabel?: Localized;
+  /** Set it where being late is serious. The row then stands out, and says this: "Dose overdue". */
+  lateWarning?: Localized;
   /**
-   * What becomes of occurrences left open on earlier days: one overdue row for all, a row each, or no row.
+   * How Today shows occurrences that were left open on earlier days. `collapse` gives one row for all of them, as
+   * for a habit. `each` gives a row each, as for bills. `lapse` gives none: they are let go, as a past trip is.
    */
   whenMissed: 'collapse' | 'each' | 'lapse';
   /** A row of this sort needs neither the glyph nor the label to be understood. */
   isPlain?: boolean;
-  /** It is taken at its time and never made up for. See `agenda/doses.ts`. */
+  /** Each time has its own row, and a missed one stays owed for only some hours. See `agenda/doses.ts`. */
   isDose?: boolean;
   /** Lists coming occurrences on the dashboard, under this heading. */
   preview?: { days: number; heading: Localized };
@@ -96,9 +99,9 @@ export interface Plan {
   steps?: readonly Step[];
   /** A tick in a list opens this, to ask for what the record cannot know, such as a varying amount. */
   tickEditor?(slot: Slot): Href;
-  /** What a tick today leads to, for its confirmation. */
+  /** Extra words for the confirmation of a tick, such as when the next service is due. */
   describeDone?(): string;
-  /** What the user entered and would lose by taking the tick back. A list asks first. */
+  /** Set when unticking would delete something that the user entered. It is shown as a question first. */
   reopenWarning?: string;
 }
 
@@ -114,7 +117,7 @@ export const planById = (plans: readonly Plan[], id: string): Plan | undefined =
 export interface Occurrence {
   plan: Plan;
   slot: Slot;
-  /** Where the user sees it, which is its slot unless it was moved. */
+  /** The day on which the user sees it. That is its slot's day, unless it was moved. */
   dueDay: Day;
   time?: Time;
   title: string;

@@ -1,4 +1,5 @@
-// The occurrences that belong on today's list. `todayRows.ts` turns them into rows, by the minute.
+// Finds the occurrences that belong on today's list. They stay the same all day, and `todayRows.ts` arranges them
+// for the present minute.
 import { outcomesIn } from '@/data/schedule/outcomes';
 import { addDays, type Day } from '@/lib/dates/days';
 import { type Instant, momentOf, type Time, toPlannedAt } from '@/lib/dates/wallClock';
@@ -43,6 +44,7 @@ function settledOn(plan: Plan, { day: today, begins, ends }: DaySpan): Occurrenc
   return others.concat(settledBetween(plan, today, today));
 }
 
+/** What one plan adds to the day. It is cached, so that a tick works it out again for that plan only. */
 const shareOf = memoEach((plan: Plan, span: DaySpan) => ({
   overdue: overdueItems(plan, span.day),
   open: openBetween(plan, plan.type.isDose ? addDays(span.day, -1) : span.day, span.day),

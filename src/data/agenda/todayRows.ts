@@ -32,7 +32,7 @@ const isDone = ({ outcome }: Occurrence): boolean => outcome !== undefined && !o
 
 const flagRank = ({ plan }: Occurrence): number => (plan.isFlagged ? 0 : 1);
 
-/** Flagged items lead those of the same time, and so all untimed ones. */
+/** Among items of the same time, or with no time, flagged ones come first. */
 export const byTimeThenFlag = (a: Occurrence, b: Occurrence): number =>
   byDueTime(a, b) || flagRank(a) - flagRank(b);
 
@@ -45,8 +45,8 @@ function urgencyRank({ plan, repeat }: Occurrence): number {
 }
 
 /**
- * The row for one series' times of a day. It stands for the time that came last while that is open, then
- * for the next one, and at the end for the last that was settled.
+ * The one row of a series that repeats within the day. It shows the most recent time if that is still open, or else
+ * the next open one. When none is left, it shows the day's last.
  */
 function rowOfTimes(times: Occurrence[], now: Time): DayItem {
   times.sort(byDueTime);

@@ -1,5 +1,5 @@
-// A rule that counts from the last time it was done has no days of its own. It has one awaited occurrence,
-// which follows from the log.
+// A rule such as "3 days after it was last done" has no days that are known in advance. It has one open occurrence
+// at a time, called the awaited one, whose day follows from the last tick.
 import { addDays, type Day, earlierDay, LAST_DAY, laterDay } from '@/lib/dates/days';
 import { localDay, type PlannedAt, plannedDay, plannedTime, toPlannedAt } from '@/lib/dates/wallClock';
 
@@ -13,7 +13,7 @@ interface Logged {
 
 export interface Awaited {
   slot: Slot;
-  /** Before its slot, when the last one was moved forward and done there. */
+  /** When it is due. Slots only ever go forward, so this is earlier than the slot if the last one was done early. */
   at: PlannedAt;
 }
 
@@ -36,7 +36,7 @@ function firstUnplannedDay(schedule: Schedule, from: Day): Day {
   return firstUnplannedDay(schedule, nextPeriod.from);
 }
 
-/** The occurrence that the rule gives next. It gives none while an awaited one has a place of its own. */
+/** The awaited occurrence, unless the user has moved it: it is then found among the log's moves. */
 export function nextAwaited(plan: Logged): Awaited | undefined {
   const { schedule, log } = plan;
   const { startAt, repeat } = lastPeriod(schedule);
@@ -54,7 +54,7 @@ export function nextAwaited(plan: Logged): Awaited | undefined {
   // Days that an earlier rule planned keep their own occurrences.
   dueDay = firstUnplannedDay(schedule, dueDay);
   slotDay = laterDay(slotDay, dueDay);
-  // A deleted occurrence keeps its name, and must not end the series by that.
+  // The slot of a removed occurrence stays hidden for good, so take the next one that is free.
   const time = plannedTime(startAt);
   while (log.exceptions.get(toPlannedAt(slotDay, time))?.isRemoved) slotDay = addDays(slotDay, 1);
   return slotDay > LAST_DAY ? undefined : { slot: toPlannedAt(slotDay, time), at: toPlannedAt(dueDay, time) };

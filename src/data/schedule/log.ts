@@ -11,14 +11,14 @@ import type { Slot, Terms } from './schedule';
 export interface Exception {
   recordId: string;
   slot: Slot;
-  /** Where it shows. An occurrence that has this exists whatever becomes of the rule. */
+  /** Where it was moved to. A moved occurrence stays even if the rule is changed later. */
   to?: PlannedAt;
   /** It was put into a pause or past the end on purpose, and shows all the same. */
   isExempt?: boolean;
   isRemoved?: boolean;
   /** Its own title, note or amount. */
   terms?: Terms;
-  /** Terms of the series that its day no longer gives, as after a move. Unlike its own, they follow later edits. */
+  /** The series' title, note or amount, carried along by a move into another period. Edits of the series update them. */
   keptTerms?: Terms;
   /** The ids of the steps that are ticked. */
   stepsDone?: string[];

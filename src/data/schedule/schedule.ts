@@ -110,7 +110,10 @@ export function isSingleSlot(schedule: Schedule, slot: Slot): boolean {
   return !repeat && slot === startAt;
 }
 
-/** The period whose rule an occurrence follows. A single date and a rule that waits can lie before their period. */
+/**
+ * The period whose rule an occurrence follows. That is usually the one in force on its day, but the slot of a single
+ * date or of a repeat-after-done rule can be earlier than its period's first day.
+ */
 export function periodOf(schedule: Schedule, slot: Slot): Period {
   const last = lastPeriod(schedule);
   const isOfLast = waitsUntilDone(last.repeat)
@@ -135,6 +138,7 @@ export const isOffOn = ({ pauses }: Schedule, day: Day): boolean =>
 export const isPastEnd = ({ end }: Schedule, at: PlannedAt): boolean =>
   end !== undefined && at.slice(0, end.length) > end;
 
+/** Whether nothing is due then, because the schedule has ended or is paused. */
 export const restsAt = (schedule: Schedule, at: PlannedAt): boolean =>
   isPastEnd(schedule, at) || pauseOn(schedule, plannedDay(at)) !== undefined;
 
@@ -144,7 +148,7 @@ export function lastDayInForce({ periods }: Schedule, index: number): Day {
   return next ? addDays(next.from, -1) : LAST_DAY;
 }
 
-/** The slots that the rules give from `from` to `to`, whatever pauses, the end and the log make of them. */
+/** The slots that the rules alone give from `from` to `to`. Pauses, the end, moves and ticks are ignored. */
 export function ruledSlots(schedule: Schedule, from: Day, to: Day, limit: number = Infinity): Slot[] {
   return schedule.periods.reduce<Slot[]>((slots, period, index) => {
     const last = earlierDay(to, lastDayInForce(schedule, index));

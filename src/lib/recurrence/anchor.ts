@@ -55,7 +55,7 @@ export function followingDate(rule: RepeatRule, from: Day, to: Day): RepeatRule 
   return { ...rule, monthWeek, weekdays: undefined, monthDay: undefined, month: undefined };
 }
 
-/** A first date no later than `before`, from which a spelled-out rule gives the same days as from `start`. */
+/** Moves a rule's first date back to `before` or earlier, by whole cycles, so that the rule keeps its days. */
 export function earlierStart(rule: RepeatRule, start: Day, before: Day): Day {
   const { freq, every = 1, intervalDays = 1 } = rule;
   if (freq === 'monthly' || freq === 'yearly') {

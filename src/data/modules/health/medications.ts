@@ -27,6 +27,7 @@ const doseType: PlanType = {
   glyph: 'medication',
   label: { en: 'Medication time', tr: 'İlaç saati' },
   doneLabel: { en: 'Taken', tr: 'Alındı' },
+  lateWarning: { en: 'Dose overdue', tr: 'Doz gecikti' },
   whenMissed: 'lapse',
   isDose: true,
   collection: 'medications',

@@ -61,7 +61,7 @@ export function editReminder(given: Edit<ReminderDraft>, scope: Scope, now: Date
   const change = (occurrence: Occurrence): Revision => {
     const revision = edited({ ...given, occurrence, after }, scope, editContext(occurrence.plan, now));
     revision.fields = { ...revision.fields, updatedAt: now.toISOString() };
-    // A reminder has no switch.
+    // Only alarms can be switched off, so an alarm that becomes a reminder is switched on.
     if (kind === 'reminder' && isOff(revision.schedule)) switchOn(revision, today);
     const type = typeOfReminder({ ...stored, ...revision.fields, schedule: revision.schedule });
     // Days that have lapsed do not come back as overdue.

@@ -1,3 +1,4 @@
+// Makes a new reminder, and picks the day or time for one that was given only half of them.
 import { compact } from '@/data/edits/revision';
 import { newRecord } from '@/data/schedule/schedule';
 import { addDays, type Day } from '@/lib/dates/days';

@@ -1,4 +1,4 @@
-// What the reminder editor holds beyond a draft, and how that becomes one.
+// The reminder editor's values and their checks. They are a draft plus what is still being typed, such as a step.
 import { array, type InferType } from 'yup';
 
 import { STEP_LIMIT } from '@/data/agenda/plan';

@@ -40,7 +40,7 @@ export const remindersModule = defineModule({
     { label: alarmType.label, glyph: 'alarm', href: '/reminders/edit?kind=alarm' },
   ],
   plans: ({ reminders }) => [perRecord(reminders, planOfReminder)],
-  // The newest first, since an old one of the same name is seldom the one looked for.
+  // Newest first: of several reminders with one title, people usually look for the latest.
   searchEntries({ reminders, reminderLists }) {
     const listNames = new Map<string | undefined, string>(reminderLists.map(({ id, name }) => [id, name]));
     return [

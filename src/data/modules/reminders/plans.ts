@@ -35,7 +35,7 @@ const lapsing: typeof lasting = {
 
 export function typeOfReminder({ kind, letsMissedGo, schedule }: Reminder): PlanType {
   const { repeat } = lastPeriod(schedule);
-  // A rule that waits to be done would never come again if it lapsed.
+  // A repeat-after-done rule needs a tick to go on, so its missed day is never let go.
   const lapses = !waitsUntilDone(repeat) && (letsMissedGo || (kind === 'alarm' && repeat));
   return (lapses ? lapsing : lasting)[kind];
 }

@@ -142,7 +142,7 @@ function whyNoList(name: string | undefined, language: Language): string | undef
   return found ? messages[language].longList(describeProblem(found, language)) : undefined;
 }
 
-/** The form's own rules, in words that say which part of the line breaks them. */
+/** Checks the line by the editor's rules, and says which part of it breaks one. */
 function whyInvalid(read: QuickAdd, language: Language): string | undefined {
   const t = messages[language];
   const { repeat, warnings = [], steps = [] } = read;
