@@ -36,7 +36,7 @@ module.exports = {
       testEnvironment: '<rootDir>/test/zonedEnvironment.js',
       testMatch: ['**/*.test.ts', '!**/*.device.test.ts'],
       transformIgnorePatterns,
-      moduleNameMapper: aliases,
+      moduleNameMapper: { '^@/lib/platform/pause$': '<rootDir>/test/doubles/pause.ts', ...aliases },
     },
     phone('ios'),
     phone('android'),

@@ -18,7 +18,13 @@ export const sourceOf = (plans) => ({
   snoozes: [],
   lateAlerts: [],
   tests: [],
-  style: { locale: english, sound: 'system', snoozeMinutes: 10, untimedAlertTime: '09:00', isNeutral: false },
+  style: {
+    locale: english,
+    sound: 'system',
+    snoozeMinutes: 10,
+    untimedAlertTime: '09:00',
+    hidesDetails: false,
+  },
 });
 
 export const contextOn = (today: string, locale = english): ModuleContext => ({

@@ -20,7 +20,7 @@ type Problem = 'switchedOff' | 'denied' | 'blocked' | 'failed' | 'mayBeLate';
 /** These stop alerts altogether. The others, such as Do Not Disturb, may be just what the user wants. */
 const BLOCKING: readonly AlertHindrance[] = ['reminderChannel', 'alarmChannel'];
 
-/** The gravest reason why an alert might not come. A missing permission counts once it was asked for. */
+/** The most serious reason why an alert might not come. A missing permission counts once it was asked for. */
 function useProblem(): Problem | undefined {
   const isOn = useStore(({ settings }) => settings.notificationsEnabled);
   const hasAsked = useStore(({ alerts }) => alerts.hasAskedPermission);

@@ -23,7 +23,7 @@ import { size, space } from '@/theme/tokens';
 
 import { alertScreenMessages } from './messages';
 
-/** Lays a ringing alarm over everything, the lock included. What lies beneath stays as it was. */
+/** Shows a ringing alarm over everything, the lock included. The screens beneath stay mounted. */
 export function RingingGate({ children }: { children: ReactNode }): ReactNode {
   const queue = useRinging((state) => state.queue);
   const [first] = queue;
@@ -44,7 +44,7 @@ interface Props {
   waiting: number;
 }
 
-export function RingingScreen({ ring, waiting }: Props): ReactNode {
+function RingingScreen({ ring, waiting }: Props): ReactNode {
   const t = useTexts(alertMessages);
   const { snoozeFor } = useTexts(alertScreenMessages);
   const { sound, vibrates, snoozeMinutes } = ring.item;

@@ -48,7 +48,7 @@ const ORDER: readonly AlertPermission[] = [
 
 interface CheckProps {
   name: string;
-  /** How it stands, in a word or two. */
+  /** Its state in a word or two, such as "Allowed". */
   state?: string;
   why: string;
   isFine?: boolean;
@@ -200,7 +200,7 @@ function Tests(): ReactNode {
 
 export function WillItRingScreen(): ReactNode {
   const t = useTexts(alertScreenMessages);
-  // This screen must tell the truth now, not after the pass that a launch puts off.
+  // A launch delays its first pass, but this screen must show the present state.
   useEffect(() => void scheduler.refill().catch(reportFailure), []);
   return (
     <ScrollScreen>

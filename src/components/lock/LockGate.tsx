@@ -2,21 +2,40 @@
 import { type ReactNode, useEffect } from 'react';
 import { Keyboard } from 'react-native';
 
-import { closeDialog } from '@/components/ui/dialogs';
+import { closeDialog, confirm } from '@/components/ui/dialogs';
 import { Layer } from '@/components/ui/Layer';
+import { currentTexts } from '@/data/services/context';
+import { switchLock } from '@/data/services/lock/actions';
 import { type Access, accessOf } from '@/data/services/lock/machine';
-import { useLockSession } from '@/data/services/lock/session';
+import { onAccessChange, useLockSession } from '@/data/services/lock/session';
+import { reportFailure } from '@/data/services/notices';
 import { useStore } from '@/data/storage/store';
 import { interceptBackKey, leaveApp } from '@/lib/platform/leaving';
 
 import { LockScreen, SwitcherCover } from './LockScreen';
+import { lockMessages } from './messages';
 import { useArrival } from './useArrival';
-import { useUnprotectedNotice } from './useUnprotectedNotice';
 
 /** Worked out during render, so that no frame is drawn before the lock applies. */
 function useAccess(): Access {
   const isEnabled = useStore((state) => state.lock.enabled);
   return useLockSession((session) => accessOf(session, isEnabled));
+}
+
+async function offerToTurnLockOff(): Promise<void> {
+  const { title, message, turnOff, keepOn } = currentTexts(lockMessages).unprotected;
+  if (await confirm({ title, message, confirmLabel: turnOff, cancelLabel: keepOn })) await switchLock(false);
+}
+
+/** Tells the user each time that the app opens unchecked because the device has no screen lock. */
+function useUnprotectedNotice(): void {
+  useEffect(
+    () =>
+      onAccessChange((_, before, { lastResult }) => {
+        if (before === 'locked' && lastResult === 'unprotected') offerToTurnLockOff().catch(reportFailure);
+      }),
+    [],
+  );
 }
 
 /**

@@ -19,19 +19,19 @@ type Navigation = ReturnType<typeof useNavigationContainerRef>;
 const screenId = (name: string, params: object): string => name + JSON.stringify(params);
 
 /** Runs as the app locks, so that the previous screen does not flash after the unlock. */
-function returnToTabs(navigation: Navigation, hasErrand: boolean): void {
+function returnToTabs(navigation: Navigation, isOpenedByLink: boolean): void {
   const root = navigation.getRootState();
   const current = findFocusedRoute(root);
   if (!current) return;
   const isTab = TABS.some(({ route }) => route === current.name);
   const isMidBackup = current.name === 'backup' && fillsScreen(useBackups.getState().step);
   const isMidImport = current.name === 'import' && useTransfer.getState().step.name !== 'idle';
-  if (!isTab && (hasErrand || isMidBackup || isMidImport || hasEditorInput())) return;
+  if (!isTab && (isOpenedByLink || isMidBackup || isMidImport || hasEditorInput())) return;
   keptStates.clear();
 
-  // The tabs are about to unmount and forget which was selected, so a tab opened by a link is written into a
-  // new route. The whole stack is given, because their clean-up would undo a reset to a partial state.
-  const tab = hasErrand ? { name: current.name, params: current.params } : { name: 'index' };
+  // The tabs are about to unmount and forget which one was selected, so that is written into a new route. The
+  // whole stack is passed, because the tabs' clean-up would undo a reset to a partial state.
+  const tab = isOpenedByLink ? { name: current.name, params: current.params } : { name: 'index' };
   const stack = root.routes[0]?.state as NavigationState;
   navigation.reset({
     ...stack,
@@ -47,8 +47,8 @@ export function useArrival(access: Access): void {
 
   useEffect(
     () =>
-      onAccessChange((next, _, { hasErrand }) => {
-        if (next === 'locked' && navigation.isReady()) returnToTabs(navigation, hasErrand);
+      onAccessChange((next, _, { isOpenedByLink }) => {
+        if (next === 'locked' && navigation.isReady()) returnToTabs(navigation, isOpenedByLink);
       }),
     [navigation],
   );

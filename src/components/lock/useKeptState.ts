@@ -3,14 +3,9 @@ import { NavigationRouteContext } from 'expo-router/react-navigation';
 import { type Dispatch, type SetStateAction, use, useEffect, useState } from 'react';
 
 import { keptStates } from '@/data/services/drafts';
-import { accessOf } from '@/data/services/lock/machine';
-import { useLockSession } from '@/data/services/lock/session';
-import { useStore } from '@/data/storage/store';
+import { currentAccess } from '@/data/services/lock/session';
 
 type StatePair<Value> = [Value, Dispatch<SetStateAction<Value>>];
-
-const isLocked = (): boolean =>
-  accessOf(useLockSession.getState(), useStore.getState().lock.enabled) === 'locked';
 
 /**
  * A `useState` whose value survives the lock, but not an ordinary unmount. `name` must be unique on its
@@ -28,7 +23,7 @@ export function useKeptState<Value>(
   const holdsInput = isInput?.(value) ?? false;
   useEffect(() => {
     keptStates.set(key, { value, isInput: holdsInput });
-    return () => void (isLocked() || keptStates.delete(key));
+    return () => void (currentAccess() === 'locked' || keptStates.delete(key));
   }, [key, value, holdsInput]);
   return [value, setValue];
 }

@@ -29,7 +29,7 @@ function Slot(): ReactNode {
   const [{ Ad }, setShown] = useState<{ Ad?: ComponentType }>({});
   const isTyping = useIsKeyboardOpen();
   useEffect(() => {
-    // A slow or failed ad is no concern of the user's: the slot stays empty.
+    // If an ad is slow or fails, the slot stays empty. The user need not be told.
     withTimeLimit(adSlot.request(), AD_TIME_LIMIT_MS).then(
       (banner) => setShown({ Ad: banner }),
       () => setShown({}),

@@ -88,10 +88,10 @@ function Subscription({ billing }: { billing: Billing }): ReactNode {
     void action(billing).then(setOutcome);
   };
 
-  // Success and a cancel need no words, and neither does a refusal once Premium has come after all.
-  const complaints: Partial<Record<StoreOutcome, string>> = t.outcomes;
-  const isOvertaken = isPremium && outcome !== 'offline' && outcome !== 'failed';
-  const complaint = outcome && !isWaiting && !isOvertaken ? complaints[outcome] : undefined;
+  // Success and a cancel need no message. Nor does a refusal, if Premium has become active since.
+  const failureTexts: Partial<Record<StoreOutcome, string>> = t.outcomes;
+  const isOutdated = isPremium && outcome !== 'offline' && outcome !== 'failed';
+  const failureText = outcome && !isWaiting && !isOutdated ? failureTexts[outcome] : undefined;
   return (
     <>
       {isPremium ? (
@@ -103,7 +103,7 @@ function Subscription({ billing }: { billing: Billing }): ReactNode {
       )}
       {isPremium && problem && <AppText tone="textSecond">{t.unconfirmed}</AppText>}
       {isPending && <Banner message={t.pending} />}
-      {complaint && <Banner message={complaint} testID="premium-outcome" />}
+      {failureText && <Banner message={failureText} testID="premium-outcome" />}
       {!isPremium && (
         <Button
           label={t.subscribe}

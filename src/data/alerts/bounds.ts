@@ -1,5 +1,5 @@
-// Cheap lower bounds on when a plan can next alert. With thousands of plans, these rule out most without
-// expanding them.
+// Lower bounds on when a plan can next alert. Building a plan's item is slow, and with thousands of plans
+// these bounds rule most of them out first.
 
 import { nextOpen, openBetween } from '@/data/agenda/occurrences';
 import { type Occurrence, ON_TIME, type Plan } from '@/data/agenda/plan';
@@ -10,15 +10,15 @@ import { memoByKey, memoEach } from '@/lib/memo';
 import { repeatsWithinDay } from '@/lib/recurrence/timing';
 
 import { followUpsAfter, lastMissed } from './followUps';
-import { rememberedMoments } from './item';
+import { createMomentOn } from './item';
 import { leadMinutes } from './lateAlerts';
 
 /** Each gives a moment before which the plan has no alert, or Infinity if it has none at all. */
 interface Bounds {
-  /** From its time of day, where it has only one. */
+  /** Quick: from the plan's time of day alone, where it has only one. */
   rough(plan: Plan): number;
-  /** From its next occurrence. */
-  sharp(plan: Plan): number;
+  /** Slower and tighter: from the plan's next occurrence. */
+  precise(plan: Plan): number;
 }
 
 function longestLead({ alerts }: Plan): number {
@@ -31,11 +31,14 @@ function longestLead({ alerts }: Plan): number {
 /** A time of day, or none for an untimed occurrence. */
 type DueTime = Occurrence['time'];
 
-/** What is open around one day. It holds no moments, so it stays true all day and in any time zone. */
+/**
+ * A plan's open occurrences around one day. It holds wall-clock times only, so it is valid in any time zone.
+ */
 interface Outlook {
   timesToday: DueTime[];
-  /** The first on a later day. */
+  /** The first occurrence after today. */
   later?: Pick<Occurrence, 'dueDay' | 'time'>;
+  /** The times of the occurrences that may still get follow-ups. */
   followedUpFrom: DueTime[];
 }
 
@@ -48,7 +51,8 @@ const outlookOf = memoEach((plan: Plan, today: Day): Outlook => {
   const timesToday = isDueToday ? timesOf(openBetween(plan, today, today)) : [];
   return {
     timesToday,
-    // A move can put an untimed occurrence on that day, which is listed last but may alert first.
+    // A move can put an untimed occurrence on that day. It is listed last but may alert first, so assume
+    // 00:00.
     later: later && { dueDay: later.dueDay, time: plan.log.moves.length > 0 ? '00:00' : later.time },
     followedUpFrom: plan.keepsReminding ? timesOf(lastMissed(plan, today)).concat(timesToday) : [],
   };
@@ -57,7 +61,7 @@ const outlookOf = memoEach((plan: Plan, today: Day): Outlook => {
 export function boundsAfter(after: number, untimedAlertTime: Time): Bounds {
   const today = localDay(new Date(after));
   const [yesterday, tomorrow] = [addDays(today, -1), addDays(today, 1)];
-  const momentOn = rememberedMoments();
+  const momentOn = createMomentOn();
   const firstAfter = (moments: number[]): number => Math.min(...moments.filter((at) => at > after));
 
   const startOf = memoByKey((day: Day) => momentOn(day, '00:00'));
@@ -75,7 +79,7 @@ export function boundsAfter(after: number, untimedAlertTime: Time): Bounds {
   const soonest = (times: readonly DueTime[], momentAt: (time: Time) => number): number =>
     times.length === 0 ? Infinity : Math.min(...times.map((time) => momentAt(time ?? untimedAlertTime)));
 
-  function sharp(plan: Plan): number {
+  function precise(plan: Plan): number {
     if (plan.alerts.length === 0) return Infinity;
     const { timesToday, later, followedUpFrom } = outlookOf(plan, today);
     let due = soonest(timesToday, todayAt);
@@ -87,15 +91,15 @@ export function boundsAfter(after: number, untimedAlertTime: Time): Bounds {
   function rough(plan: Plan): number {
     const { periods, end } = plan.schedule;
     const { from, startAt, repeat } = periods[0] as Period;
-    if (periods.length > 1 || plan.log.moves.length > 0) return sharp(plan);
+    if (periods.length > 1 || plan.log.moves.length > 0) return precise(plan);
     // Most of a long history is single dates that have passed.
-    if (!repeat && from < today) return plan.keepsReminding ? sharp(plan) : Infinity;
-    if (end && end < today) return sharp(plan);
-    if (repeatsWithinDay(repeat) || waitsUntilDone(repeat) || from === NO_DATE) return sharp(plan);
+    if (!repeat && from < today) return plan.keepsReminding ? precise(plan) : Infinity;
+    if (end && end < today) return precise(plan);
+    if (repeatsWithinDay(repeat) || waitsUntilDone(repeat) || from === NO_DATE) return precise(plan);
     const time = plannedTime(startAt) ?? untimedAlertTime;
     const due = (from > tomorrow ? startOf(from) : nextAt(time)) - longestLead(plan);
     return plan.keepsReminding ? Math.min(due, nextFollowUpAt(time)) : due;
   }
 
-  return { rough, sharp };
+  return { rough, precise };
 }

@@ -1,5 +1,5 @@
-// The items that no record stands behind: the morning digest, the tests of "Will it ring?", and the request
-// to open the app. They take the same path as a real alert.
+// The items that come from no record: the morning digest, the tests of "Will it ring?", and the request to
+// open the app. They are scheduled like any other item.
 
 import { isElsewhere, openBetween } from '@/data/agenda/occurrences';
 import type { Occurrence, Plan } from '@/data/agenda/plan';
@@ -20,7 +20,10 @@ import type { AlertSource } from './source';
 export const DIGEST_ID = 'digest';
 export const TEST_SECONDS = 10;
 
-/** Later digests only point to the app, since what they would list may be long out of date. */
+/**
+ * Digests list their day's plans for this many days. Later ones only say to open the app, as plans will
+ * change.
+ */
 const LISTED_DIGESTS = 7;
 const DIGEST_LENGTH = 300;
 
@@ -64,12 +67,12 @@ const digestRowsOf = memoEach((plan: Plan, today: Day): DigestRow[] =>
     .map(({ dueDay, time, title }) => ({ dueDay, time, title })),
 );
 
-function digestText(rows: readonly DigestRow[], { locale, isNeutral }: AlertStyle): AlertText {
+function digestText(rows: readonly DigestRow[], { locale, hidesDetails }: AlertStyle): AlertText {
   const t = alertMessages[locale.language];
   const lines = sortedBy(rows, ({ time }) => time ?? '24')
     .slice(0, DIGEST_LENGTH)
     .map(({ time, title }) => (time ? `${formatTime(time, locale)} ${title}` : title));
-  const detail = !isNeutral && shorten(lines.join(', '), DIGEST_LENGTH);
+  const detail = !hidesDetails && shorten(lines.join(', '), DIGEST_LENGTH);
   return { title: t.digest, when: t.digestCount(rows.length), ...(detail && { detail }) };
 }
 
@@ -94,6 +97,10 @@ function* digestItem({ plans, style }: AlertSource, time: Time, today: Day): Wor
   return { ...builtInItem(DIGEST_ID, t.digest, style), tracks, isOptional: true };
 }
 
+/**
+ * A test fires seconds from now. Tracks count in whole minutes, so it is given as a snooze, which has an
+ * instant.
+ */
 export function testItem(test: TestAlert, style: AlertStyle): AlertItem {
   const { kind, dueAt, at } = test;
   const title = alertMessages[style.locale.language].tests[kind];
@@ -105,7 +112,7 @@ export function testItem(test: TestAlert, style: AlertStyle): AlertItem {
   };
 }
 
-/** Comes when the alerts that the native module was given run out. */
+/** Asks the user to open the app, at the moment when the alerts that the native module holds run out. */
 export function openAppItem(at: Date, style: AlertStyle): AlertItem {
   const { reminders: title, openForMore: when } = alertMessages[style.locale.language];
   return {
@@ -118,5 +125,5 @@ export function* builtInCandidates(source: AlertSource, after: number): Work<Can
   const { tests, digestTime, style } = source;
   const items = tests.filter(({ at }) => at > after).map((test) => testItem(test, style));
   if (digestTime) items.push(yield* digestItem(source, digestTime, localDay(new Date(after))));
-  return items.map((item) => ({ earliest: -Infinity, kind: item.kind, list: () => item }));
+  return items.map((item) => ({ earliest: -Infinity, kind: item.kind, buildItem: () => item }));
 }

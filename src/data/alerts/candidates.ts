@@ -1,4 +1,4 @@
-// Finds the plans that may alert, and which of their occurrences an item must list.
+// Finds the plans that may alert, and which of their occurrences their items must list.
 
 import { settledBetween } from '@/data/agenda/occurrences';
 import { dueAtOf, type Occurrence, type Plan } from '@/data/agenda/plan';
@@ -16,10 +16,13 @@ import { type Listing, listOccurrences } from './listing';
 import { itemOf } from './planItems';
 import { type AlertSource, findReferred } from './source';
 
-/** The clock is read only once per batch, since reading it costs more than handling most plans. */
+/** Each yield reads the clock, which costs more than handling most plans. */
 const PLANS_PER_STEP = 50;
 
-/** Adds the earlier day's occurrence that is still followed up, and leaves out those that a later tick ended. */
+/**
+ * For "keep reminding me": adds the last missed occurrence, which is still followed up. Leaves out the past
+ * ones whose follow-ups ended when a later one was done.
+ */
 function withFollowedUp(plan: Plan, listed: readonly Occurrence[], thisMinute: PlannedAt): Occurrence[] {
   const today = plannedDay(thisMinute);
   const earlier = lastMissed(plan, today);
@@ -34,7 +37,7 @@ function withFollowedUp(plan: Plan, listed: readonly Occurrence[], thisMinute: P
 function listingOf(plan: Plan, source: AlertSource, thisMinute: PlannedAt): Listing {
   const today = plannedDay(thisMinute);
   if (plan.alerts.length === 0) return { occurrences: [] };
-  const late = source.lateAlerts.flatMap((note) => findReferred(plan, note) ?? []);
+  const late = source.lateAlerts.flatMap((ref) => findReferred(plan, ref) ?? []);
   const irregularUntil = late.reduce((last, { dueDay }) => laterDay(last, addDays(dueDay, 1)), today);
   const listing = listOccurrences(plan, today, irregularUntil);
   const listed = plan.keepsReminding
@@ -43,14 +46,21 @@ function listingOf(plan: Plan, source: AlertSource, thisMinute: PlannedAt): List
   return { ...listing, occurrences: [...late.filter(({ dueDay }) => dueDay < today), ...listed] };
 }
 
-/** A tick changes one plan, and listing all the others again would be most of its pass. */
-const steadyItemOf = memoEach((plan: Plan, dayAndStyle: string): AlertItem => {
+/**
+ * The item of a plan that has no snooze or late alert. It is cached for the day, because a tick changes one
+ * plan and building all the others again would be most of the pass. The day and style come as JSON, to
+ * compare by value.
+ */
+const itemForDay = memoEach((plan: Plan, dayAndStyle: string): AlertItem => {
   const [today, style]: [Day, AlertStyle] = JSON.parse(dayAndStyle);
   const source = { plans: [plan], snoozes: [], lateAlerts: [], tests: [], style };
   return itemOf(plan, listingOf(plan, source, toPlannedAt(today, '23:59')), source);
 });
 
-/** A tick ahead of time ends the follow-ups of each earlier occurrence, but only once that one has alerted. */
+/**
+ * Whether the item cannot be cached for the day. An occurrence that was ticked early ends the follow-ups of
+ * each earlier one, but only once that one has alerted.
+ */
 function changesDuringDay(plan: Plan, thisMinute: PlannedAt): boolean {
   const today = plannedDay(thisMinute);
   return (
@@ -69,11 +79,12 @@ export function* planCandidates(source: AlertSource, after: number): Work<Candid
   const dayAndStyle = JSON.stringify([plannedDay(thisMinute), style]);
   const snoozes = groupBy(source.snoozes, ({ planId }) => planId);
   const lateAlerts = groupBy(source.lateAlerts, ({ planId }) => planId);
-  const noted = new Set([...snoozes.keys(), ...lateAlerts.keys()]);
+  const withOwnAlerts = new Set([...snoozes.keys(), ...lateAlerts.keys()]);
   const bounds = boundsAfter(after, style.untimedAlertTime);
 
-  function list(plan: Plan): AlertItem {
-    if (!noted.has(plan.id) && !changesDuringDay(plan, thisMinute)) return steadyItemOf(plan, dayAndStyle);
+  function buildItem(plan: Plan): AlertItem {
+    if (!withOwnAlerts.has(plan.id) && !changesDuringDay(plan, thisMinute))
+      return itemForDay(plan, dayAndStyle);
     const own = { ...source, snoozes: snoozes.get(plan.id) ?? [], lateAlerts: lateAlerts.get(plan.id) ?? [] };
     return itemOf(plan, listingOf(plan, own, thisMinute), own);
   }
@@ -81,15 +92,15 @@ export function* planCandidates(source: AlertSource, after: number): Work<Candid
   const candidateOf = (plan: Plan, earliest: number): Candidate => ({
     earliest,
     kind: plan.kind,
-    sharper: () => (noted.has(plan.id) ? after : bounds.sharp(plan)),
+    preciseEarliest: () => (withOwnAlerts.has(plan.id) ? after : bounds.precise(plan)),
     isOneOff: !plan.keepsReminding && isSingleDate(plan),
-    list: () => list(plan),
+    buildItem: () => buildItem(plan),
   });
 
   const candidates: Candidate[] = [];
   for (let i = 0; i < plans.length; i++) {
     const plan = plans[i] as Plan;
-    const earliest = noted.has(plan.id) ? after : bounds.rough(plan);
+    const earliest = withOwnAlerts.has(plan.id) ? after : bounds.rough(plan);
     if (earliest < Infinity) candidates.push(candidateOf(plan, earliest));
     if (i % PLANS_PER_STEP === 0) yield;
   }

@@ -1,4 +1,4 @@
-// Turns items into the nearest single alerts and, for iOS, repeating ones.
+// Turns items into deliveries: the nearest single alerts and, on iOS, the repeating ones.
 
 import { atOnce, type Work } from '@/data/storage/slices';
 import { addDays, DAY_MS, type DayNumber, LAST_DAY, toDay, toDayNumber, WEEKDAYS } from '@/lib/dates/days';
@@ -11,14 +11,14 @@ import {
   type AlertItem,
   alertMoment,
   type Candidate,
-  inOrder,
+  soonestFirst,
   type MomentOn,
   nextDueDay,
-  rememberedMoments,
+  createMomentOn,
 } from './item';
 import { firesOn, repeatsOf, STEADY_DAYS } from './repeats';
 
-/** One alert of one occurrence or, with `repeats`, of all that the repeat meets. */
+/** One alert of one occurrence. With `repeats`, it stands for every firing of a repeating trigger. */
 export interface Delivery {
   item: AlertItem;
   text: AlertText;
@@ -28,28 +28,32 @@ export interface Delivery {
   isUntimed: boolean;
   canSnooze: boolean;
   repeats?: Repeat;
-  /** It repeats, or belongs to a monthly or yearly series, and must not be crowded out by a busy one. */
+  /**
+   * It repeats, or belongs to a monthly or yearly series. Places are kept for these, or a daily series would
+   * take all.
+   */
   isSteady?: boolean;
 }
 
-/** Names an alert. No time zone changes it. */
+/** Identifies an alert. The key is the same in every time zone. */
 export const keyOf = ({ which, occurrence, dueTime, itemId }: Topic): string =>
   `${which}|${occurrence ?? dueTime ?? ''}|${itemId}`;
 
 export const minuteOf = ({ at }: { at: number }): number => Math.floor(at / MINUTE_MS);
 
-/** Many alerts can share a minute and so a notification. This bounds the work all the same. */
+/** Any number of alerts can share a minute, so a limit on minutes alone would not bound the work. */
 const MOST_DELIVERIES = 1000;
 
+/** Collects deliveries, and keeps only the nearest. */
 interface Nearest {
-  /** False when it lies beyond those kept, and so does anything later. */
+  /** Returns false if the delivery is too late to be kept. Later ones then need not be offered. */
   offer(delivery: Delivery): boolean;
   /** Alerts after this moment were left out. */
   cutoff(): number;
   take(): Delivery[];
 }
 
-/** Keeps the deliveries of the nearest minutes that have any. It never splits a minute. */
+/** Keeps all deliveries of the nearest `minutes` different minutes. */
 function keepNearest(minutes: number): Nearest {
   const kept: Delivery[] = [];
   let cutoff = Infinity;
@@ -99,7 +103,7 @@ function snoozesOf(item: AlertItem): Delivery[] {
   });
 }
 
-/** A snooze stands in for its occurrence's warnings and follow-ups up to its end. */
+/** A snooze replaces its occurrence's warnings and follow-ups until it ends. */
 function isSnoozedOver({ item, role, topic, at }: Delivery): boolean {
   const yields = role === 'warning' || role === 'followUp';
   return (
@@ -125,7 +129,10 @@ function walkFollowUps(
   }
 }
 
-/** Each due alert is followed up until the item's next one. */
+/**
+ * Offers the item's follow-ups. Each due alert is followed up until the item's next one, which may be on
+ * another track, so the tracks are merged in order of time. `heads` holds the next due alert of each.
+ */
 function offerFollowUps(
   item: AlertItem,
   after: number,
@@ -139,7 +146,7 @@ function offerFollowUps(
   };
   const heads = item.tracks.flatMap((track) => (track.followUps ? headOf(track, -Infinity) : []));
   const soonest = ascending<{ at: number }>(({ at }) => at);
-  // A series that comes more often than its first follow-up has none, and would never fill the pool.
+  // A series that repeats sooner than its first follow-up has none, so only this limit would end the loop.
   const horizon = after + STEADY_DAYS * DAY_MS;
 
   for (let head = heads.sort(soonest).shift(); head?.track.followUps; head = heads.shift()) {
@@ -160,10 +167,13 @@ export interface Wanted {
   now: number;
   /** Only alerts after this moment, which may lie a little before `now`. */
   after: number;
-  /** In how many different minutes. */
+  /** How many different minutes to fill. The alerts of one minute can share a notification. */
   minutes: number;
   canRepeat: boolean;
-  /** It must accept all but a few of a series, or the search for the next would not end. */
+  /**
+   * Filters out alerts that are already handled. It may reject only a few of a series, or the search would
+   * not end.
+   */
   accepts(delivery: Delivery): boolean;
 }
 
@@ -172,11 +182,14 @@ export interface Deliveries {
   main: Delivery[];
   /** Follow-ups and the alerts of optional items, soonest first. */
   extras: Delivery[];
-  /** Set when more wait than `main` holds: it is complete up to this moment, which may be Infinity. */
+  /** Set if `main` is not all there is: it is complete up to this moment, which may be Infinity. */
   completeUntil?: number;
 }
 
-/** Once it has enough, the last one found bounds the search, so most candidates are never listed. */
+/**
+ * Goes through the candidates, soonest first. Once it has enough deliveries, the latest of them rules out the
+ * remaining candidates, so most items are never built.
+ */
 export function* nearestDeliveries(candidates: readonly Candidate[], wanted: Wanted): Work<Deliveries> {
   const { now, after, minutes, canRepeat } = wanted;
   const [singles, steady, extras] = [keepNearest(minutes), keepNearest(minutes), keepNearest(minutes)];
@@ -185,7 +198,7 @@ export function* nearestDeliveries(candidates: readonly Candidate[], wanted: Wan
     delivery.at > after && !isSnoozedOver(delivery) && wanted.accepts(delivery);
   const afterDay = toDayNumber(localDay(new Date(after)));
   const today = localDay(new Date(now));
-  const momentOn = rememberedMoments();
+  const momentOn = createMomentOn();
   let isListCut = false;
 
   function offerTrack(item: AlertItem, track: Track): void {
@@ -199,7 +212,8 @@ export function* nearestDeliveries(candidates: readonly Candidate[], wanted: Wan
     const isDaily = repeats[0]?.repeat.every === 'day';
     const isRepeated = (day: DayNumber): boolean =>
       isDaily || repeats.some(({ repeat, daysAhead }) => firesOn(repeat, toDay(day - daysAhead)));
-    // The track runs out if it needs single requests for the last year that is listed.
+    // A series that is listed for three years runs out then, unless repeating triggers cover its last listed
+    // year.
     const lastYear = item.listedUntil ? addDays(item.listedUntil, -365) : LAST_DAY;
     isListCut ||= track.days.some((day) => day > lastYear && !isRepeated(toDayNumber(day)));
 
@@ -207,7 +221,8 @@ export function* nearestDeliveries(candidates: readonly Candidate[], wanted: Wan
       repeats.length > 0 && WEEKDAYS.every((round) => isRepeated(toDayNumber(from) + round * everyDays));
     const unrepeated = { days: track.days, cycles: track.cycles.filter((cycle) => !isAllRepeated(cycle)) };
 
-    // A repeat that is set now is too late for an alert that has just passed, so all days count until then.
+    // A trigger that is set now misses an alert that has just passed, so up to `now` every day needs a single
+    // one.
     let days: typeof unrepeated = track;
     for (let day = nextDueDay(days, afterDay - 2); day < Infinity; day = nextDueDay(days, day)) {
       const at = alertMoment(track, day, momentOn);
@@ -221,13 +236,13 @@ export function* nearestDeliveries(candidates: readonly Candidate[], wanted: Wan
     }
   }
 
-  for (const { earliest, sharper, isOneOff, list } of inOrder(candidates)) {
+  for (const { earliest, preciseEarliest, isOneOff, buildItem } of soonestFirst(candidates)) {
     const reach = Math.min(steady.cutoff(), Math.max(singles.cutoff(), horizon));
     if (earliest > reach) break;
     if (isOneOff && earliest > singles.cutoff()) continue;
     yield;
-    if (reach < Infinity && sharper && sharper() > reach) continue;
-    const item = list();
+    if (reach < Infinity && preciseEarliest && preciseEarliest() > reach) continue;
+    const item = buildItem();
     snoozesOf(item).filter(accepts).forEach(singles.offer);
     for (const track of item.tracks) offerTrack(item, track);
     if (item.tracks.some(({ followUps }) => followUps))

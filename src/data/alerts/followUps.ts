@@ -1,4 +1,4 @@
-// "Keep reminding me": at widening gaps, quiet at night, and then each morning until it is done.
+// The follow-ups of "Keep reminding me". They come at widening gaps, not at night, and then each morning.
 
 import { isOwed, overdueItems } from '@/data/agenda/missed';
 import { openBetween } from '@/data/agenda/occurrences';
@@ -20,7 +20,9 @@ const MORNING = '09:00';
 const isDaytime = (minutes: number): boolean =>
   minutes % DAY_MINUTES >= DAYTIME.from && minutes % DAY_MINUTES < DAYTIME.until;
 
-/** For a due alert at `time`. What lapses with its day is not followed up after it. */
+/**
+ * The follow-ups of an alert at `time`. An occurrence that `lapses` at the end of its day gets no daily ones.
+ */
 export function followUpsAfter(time: Time, lapses: boolean, untimedAlertTime: Time): FollowUps {
   const start = minutesOf(time);
   const later = LATER_MINUTES.filter(
@@ -39,7 +41,7 @@ export function lastMissed(plan: Plan, today: Day): readonly Occurrence[] {
   const yesterday = addDays(today, -1);
   const lastSince = (day: Day): Occurrence[] => openBetween(plan, day, yesterday).slice(-1);
   if (plan.type.whenMissed === 'lapse') return lastSince(yesterday);
-  // A recent one spares listing all that a long series has missed.
+  // Look at the last week first, since listing all that a long series has missed is slow.
   const recent = lastSince(addDays(today, -7));
   return recent.length > 0 ? recent.filter(isOwed) : overdueItems(plan, today).slice(-1);
 }

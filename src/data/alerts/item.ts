@@ -1,5 +1,6 @@
-// An item is a plan with its rule worked out into plain days, in the form that the native module takes.
-// Every way of alerting starts from items, so they all agree on what alerts when.
+// An item is a plan with its repeat rule worked out into plain days, in the form that the native module
+// takes. It has a track for each of the plan's alerts, such as "at 09:00" and "a day before". Every platform
+// starts from items, so all agree on what alerts when.
 
 import type { Settings } from '@/data/settings/schema';
 import type { Work } from '@/data/storage/slices';
@@ -11,22 +12,25 @@ import { memoByKey } from '@/lib/memo';
 import type { Cycle, Item, Track } from '@/lib/platform/notifier/systemAlarms';
 
 export interface AlertItem extends Item {
-  /** It goes on past this day, which is the last that is listed. */
+  /** Set if the series goes on past the listed days: the last day that is listed. */
   listedUntil?: Day;
   /** It is the first to be left out when the system has too few places for notifications. */
   isOptional?: boolean;
 }
 
-/** Listing an item's days takes time, so it waits until one of its alerts may be among the nearest. */
+/**
+ * Something that may alert. Its item is slow to build, so that waits until its alerts may be among the
+ * nearest.
+ */
 export interface Candidate {
-  /** No wanted alert of it comes before this moment. */
+  /** None of its alerts comes before this moment. */
   earliest: number;
   /** A tighter bound, which costs more to work out. */
-  sharper?(): number;
-  /** It has one date and no follow-ups, so it can only be among the nearest single alerts. */
+  preciseEarliest?(): number;
+  /** It has one date and no follow-ups, so it never needs a repeating trigger. */
   isOneOff?: boolean;
   kind: Item['kind'];
-  list(): AlertItem;
+  buildItem(): AlertItem;
 }
 
 /** The settings that decide how items sound and read. */
@@ -36,31 +40,34 @@ export interface AlertStyle {
   snoozeMinutes: number;
   untimedAlertTime: Time;
   /** Notifications name no record, for a phone with the app lock on. */
-  isNeutral: boolean;
+  hidesDetails: boolean;
 }
 
-/** Soonest first. Thousands of plans share few bounds, so sorting those is far quicker. */
-export function inOrder(candidates: readonly Candidate[]): Candidate[] {
+/** Thousands of candidates share few bounds, so this sorts the bounds and not the candidates. */
+export function soonestFirst(candidates: readonly Candidate[]): Candidate[] {
   const groups = groupBy(candidates, ({ earliest }) => earliest);
   return [...Float64Array.from(groups.keys()).sort()].flatMap((earliest) => groups.get(earliest) ?? []);
 }
 
-/** The `limit` soonest items and all that may alert before `soon`, and when the first of the others may. */
+/**
+ * The `limit` soonest items, and any more that may alert before `soon`. `leftOutAt` is when the first of the
+ * others may alert.
+ */
 export function* soonestItems(
   candidates: readonly Candidate[],
   limit: number,
   soon: number,
 ): Work<{ items: AlertItem[]; leftOutAt?: number }> {
-  const sharpened: Candidate[] = [];
-  for (const { kind, list, earliest: rough, sharper } of candidates) {
-    const earliest = sharper?.() ?? rough;
-    if (earliest < Infinity) sharpened.push({ earliest, kind, list });
+  const alerting: Candidate[] = [];
+  for (const { kind, buildItem, earliest: rough, preciseEarliest } of candidates) {
+    const earliest = preciseEarliest?.() ?? rough;
+    if (earliest < Infinity) alerting.push({ earliest, kind, buildItem });
     yield;
   }
   const items: AlertItem[] = [];
-  for (const [index, { earliest, list }] of inOrder(sharpened).entries()) {
+  for (const [index, { earliest, buildItem }] of soonestFirst(alerting).entries()) {
     if (index >= limit && earliest >= soon) return { items, leftOutAt: earliest };
-    const item = list();
+    const item = buildItem();
     if (item.tracks.length + item.snoozes.length > 0) items.push(item);
     yield;
   }
@@ -69,12 +76,13 @@ export function* soonestItems(
 
 export type MomentOn = (day: Day, time: Time) => number;
 
-/** For one pass only, since the time zone may change before the next. */
-export function rememberedMoments(): MomentOn {
+/** A cached `momentOf`. Make a new one for each pass, since the time zone may change between them. */
+export function createMomentOn(): MomentOn {
   const momentsOn = memoByKey((day: Day) => memoByKey((time: Time) => momentOf(day, time).getTime()));
   return (day, time) => momentsOn(day)(time);
 }
 
+/** When the track alerts for its occurrence on `dueDay`. */
 export function alertMoment(track: Track, dueDay: DayNumber, momentOn: MomentOn): number {
   return momentOn(toDay(dueDay - track.daysBefore), track.time) - track.minutesBefore * MINUTE_MS;
 }

@@ -61,7 +61,7 @@ test('an item lists each open occurrence of the next two years, and no other', (
   const last = addDays(TODAY, 730);
   fc.assert(
     fc.property(anyPlan, (plan) => {
-      const [item] = atOnce(planCandidates(sourceOf([plan]), NOW + 1)).map(({ list }) => list());
+      const [item] = atOnce(planCandidates(sourceOf([plan]), NOW + 1)).map(({ buildItem }) => buildItem());
       const until = item?.listedUntil < last ? addDays(item.listedUntil, -1) : last;
       const listed = [];
       for (const track of item?.tracks.filter(({ role }) => role === 'due') ?? []) {

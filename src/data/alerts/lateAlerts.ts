@@ -1,4 +1,5 @@
-// Gives an alert to what is saved after all its own have passed, such as an untimed reminder for today.
+// Works out one catch-up alert for something that is saved after all its alerts have passed. An untimed
+// reminder that is added for today at noon has missed its 09:00, for example, and alerts at 19:00.
 
 import { occurrenceOn, openBetween, openOn } from '@/data/agenda/occurrences';
 import { type AlertLead, dueAtOf, type Occurrence, type Plan } from '@/data/agenda/plan';
@@ -16,10 +17,10 @@ import {
   toPlannedAt,
 } from '@/lib/dates/wallClock';
 
-import { noteOf } from './source';
+import { refTo } from './source';
 
 const EVENING = '19:00';
-/** A warning that cannot wait for the morning comes this soon, once the user has put the phone down. */
+/** In the evening, what cannot wait for the morning alerts this many minutes after the save. */
 const SOON_MINUTES = 5;
 
 export const leadMinutes = ({ days = 0, minutes = 0 }: AlertLead): number => days * DAY_MINUTES + minutes;
@@ -31,12 +32,12 @@ function lateTimeOf(occurrence: Occurrence, now: Date, untimedAlertTime: Time): 
     momentOf(addDays(dueDay, -days), time ?? untimedAlertTime).getTime() - minutes * MINUTE_MS >
     now.getTime();
   if (plan.alerts.some(isAhead)) return undefined;
-  // An appointment too near for its warnings alerts at its time.
+  // An appointment that is too near for its warnings alerts at its own time.
   if (time) return isAhead({}) ? dueAtOf(occurrence) : undefined;
 
   if (thisMinute < toPlannedAt(today, EVENING)) return toPlannedAt(today, EVENING);
   if (dueDay > today || plan.type.whenMissed === 'lapse') return addMinutes(thisMinute, SOON_MINUTES);
-  // A series' next alert tells of it as well.
+  // If the series is due again tomorrow, that alert is enough.
   const tomorrow = addDays(today, 1);
   return openBetween(plan, tomorrow, tomorrow, 1).length > 0
     ? undefined
@@ -62,6 +63,6 @@ export function lateAlertsOf(
   const reach = Math.ceil(Math.min(...plan.alerts.map(leadMinutes)) / DAY_MINUTES);
   return openBetween(plan, today, reach > 0 ? addDays(today, reach) : today).flatMap((occurrence) => {
     const at = lateTimeOf(occurrence, now, untimedAlertTime);
-    return at && !wasPlanned(occurrence, before) ? [{ ...noteOf(occurrence), at }] : [];
+    return at && !wasPlanned(occurrence, before) ? [{ ...refTo(occurrence), at }] : [];
   });
 }

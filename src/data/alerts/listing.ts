@@ -1,5 +1,6 @@
-// Lists a plan's coming occurrences compactly. A schedule that repeats in a fixed round of days is expanded
-// only up to its last irregular day plus one round, and that round stands for all later ones.
+// Lists a plan's coming occurrences compactly. A daily, weekly or every-N-days rule repeats after a fixed
+// number of days, called a round here. Such a plan is expanded only up to its last exception or pause, plus
+// one round, which stands for all later ones. Other rules are listed day by day for three years.
 
 import { nextOpen, openBetween } from '@/data/agenda/occurrences';
 import type { Occurrence, Plan } from '@/data/agenda/plan';
@@ -10,9 +11,9 @@ import { DAY_MINUTES, plannedDay, type Time, toPlannedAt } from '@/lib/dates/wal
 import type { Cycle, Track } from '@/lib/platform/notifier/systemAlarms';
 import type { RepeatRule } from '@/lib/recurrence/rule';
 
-/** Other schedules are listed this far: three firings of a yearly one, and its warnings. */
+/** Enough for three occurrences of a yearly rule, and their warnings. */
 const LISTED_DAYS = 3 * 366 + 120;
-/** That is still 100 days of the busiest series. */
+/** Even at 96 times a day, this many occurrences cover 100 days. */
 const MOST_LISTED = 10_000;
 
 /** From `from` on, the occurrences of any `everyDays` days repeat those of the days before. */
@@ -24,7 +25,7 @@ interface Round {
 export interface Listing {
   occurrences: readonly Occurrence[];
   round?: Round;
-  /** Set when it goes on past this day with no round. */
+  /** Set if there is no round, and the series goes on past this day. */
   listedUntil?: Day;
 }
 
@@ -76,8 +77,9 @@ export function listOccurrences(plan: Plan, from: Day, irregularUntil: Day = fro
 }
 
 /**
- * The days of occurrences that share a time of day. A cycle reaches back to the earliest day that fits it, so
- * that one skipped day far ahead leaves it a cycle, which iOS can repeat by itself.
+ * Turns occurrences that share a time of day into single days and cycles. A cycle starts on the earliest day
+ * that fits it, and lists its gaps in `except`. So a series with one skipped day far ahead is still a cycle,
+ * which iOS can repeat by itself.
  */
 export function daysOf(
   occurrences: readonly Occurrence[],

@@ -1,4 +1,5 @@
-// What the rest of the app asks about coming alerts.
+// Answers about one alert, outside a pass: when a record alerts next, and what an alarm's ringing screen
+// shows.
 
 import { openOn } from '@/data/agenda/occurrences';
 import type { Plan } from '@/data/agenda/plan';
@@ -21,16 +22,16 @@ export function nextAlertOf(source: AlertSource, plan: Plan, now: Date, slot?: S
   const isWanted = (note: { slot: Slot }): boolean => slot === undefined || note.slot === slot;
   const own = { ...source, plans: [plan], snoozes: source.snoozes.filter(isWanted) };
   const occurrence = slot === undefined ? undefined : openOn(plan, slot);
-  const list = (): AlertItem => itemOf(plan, { occurrences: occurrence ? [occurrence] : [] }, own);
+  const buildItem = (): AlertItem => itemOf(plan, { occurrences: occurrence ? [occurrence] : [] }, own);
   const candidates =
     slot === undefined
       ? atOnce(planCandidates(own, now.getTime()))
-      : [{ earliest: 0, kind: plan.kind, list }];
+      : [{ earliest: 0, kind: plan.kind, buildItem }];
   const [next] = firstDeliveries(candidates, now.getTime(), 1);
   return next && new Date(next.at);
 }
 
-/** An alarm's ring at this moment, unless it was since settled, deleted, given a new time or snoozed. */
+/** The alarm to ring at this moment. Undefined if it was since done, deleted, given a new time or snoozed. */
 export function ringOf(source: AlertSource, subject: Subject, at: number): Delivery | undefined {
   const { itemId, occurrence: dueAt } = subject;
   const topic = { itemId, occurrence: dueAt, which: 'ring', rings: true };

@@ -1,4 +1,5 @@
-// Makes a notification of one alert or several: its words, its buttons, and what iOS's module needs to answer them.
+// Builds the notification for one delivery, or for several that share it: its text, its buttons, and the tag
+// that lets iOS's native module answer those buttons.
 
 import { localPlannedAt, momentOf, plannedDay, plannedTime } from '@/lib/dates/wallClock';
 import { caption } from '@/lib/i18n/messages';
@@ -10,6 +11,7 @@ import { type Delivery, keyOf } from './deliveries';
 import type { AlertItem, AlertStyle } from './item';
 import { alertMessages } from './messages';
 
+/** Without AlarmKit, a snoozed alarm is followed by this many more notifications, to keep it sounding. */
 const ECHOES_AFTER_SNOOZE = 3;
 
 const LISTED_TITLE_LENGTH = 40;
@@ -18,25 +20,30 @@ const MOST_LISTED_TITLES = 100;
 /** The deliveries that arrive as one notification. */
 export type Group = [Delivery, ...Delivery[]];
 
+/** A notification to schedule, and when it fires. */
 export interface Request {
   alert: Alert;
   at: number;
 }
 
+/** What a notification depends on, besides its deliveries. */
 export interface Phone {
   style: AlertStyle;
   /** The alarms that the system rings, by id. */
   heldBySystem: ReadonlySet<string>;
-  /** Set on iOS, with the ring under way, whose `at` is when its chain starts. */
+  /** Set on iOS. `ringing` is the alarm that is ringing now, whose echoes count from its `at`. */
   ios?: { ringing?: Delivery; now: number };
 }
 
 export const repeatKey = (repeats: Repeat | undefined): string =>
   repeats ? Object.values(repeats).join() : '';
 
-function textOf(group: Group, { locale, isNeutral }: AlertStyle): Pick<Alert, 'title' | 'body' | 'actions'> {
+function textOf(
+  group: Group,
+  { locale, hidesDetails }: AlertStyle,
+): Pick<Alert, 'title' | 'body' | 'actions'> {
   const t = alertMessages[locale.language];
-  const titleOf = ({ item, text }: Delivery): string => (isNeutral ? item.neutralTitle : text.title);
+  const titleOf = ({ item, text }: Delivery): string => (hidesDetails ? item.neutralTitle : text.title);
   const [first] = group;
   if (group.length > 1) {
     const titles = new Set<string>();
@@ -53,7 +60,7 @@ function textOf(group: Group, { locale, isNeutral }: AlertStyle): Pick<Alert, 't
   const { text, role, topic, canSnooze } = first;
   return {
     title: titleOf(first),
-    body: caption(role === 'followUp' && t.stillOpen, text.when, !isNeutral && text.detail),
+    body: caption(role === 'followUp' && t.stillOpen, text.when, !hidesDetails && text.detail),
     actions: { done: topic.rings ? t.dismiss : text.doneLabel, snooze: canSnooze ? t.snooze : undefined },
   };
 }
@@ -70,8 +77,8 @@ function tagOf({ item, topic, role, at, repeats }: Delivery, hasChain: boolean):
 }
 
 /**
- * A snooze is tied to an instant and not to the wall clock. So is a time in the repeated hour of a clock
- * change.
+ * The local time that the notification keeps in another time zone. A snooze has none, since it is tied to an
+ * instant. Nor has a time in the repeated hour of a clock change.
  */
 function wallClockOf({ role, at }: Delivery): string | undefined {
   const reading = localPlannedAt(new Date(at));
@@ -88,10 +95,10 @@ export function requestOf(group: Group, { style, heldBySystem, ios }: Phone): Re
   const { item, role, repeats, at } = first;
   const ring = group.find(({ topic }) => topic.rings);
   const isBehindSystem = ring && group.every(({ item, topic }) => !topic.rings || heldBySystem.has(item.id));
-  // Done opens the app if it is locked, since only the owner may change a record. So does Done on a
-  // series' warning on iOS, since only the app can take that day out of a repeating trigger.
+  // With details hidden, Done opens the app, since only the owner may change a record. So does Done on the
+  // warning of a series on iOS, since only the app can take that day out of a repeating trigger.
   const doneNeedsApp =
-    style.isNeutral || item.doneOpensApp || (role === 'warning' && ios !== undefined && isSeries(item));
+    style.hidesDetails || item.doneOpensApp || (role === 'warning' && ios !== undefined && isSeries(item));
   const alert: Alert = {
     id: [group.length > 1 && 'several', repeatKey(repeats), keyOf(first.topic)].filter(Boolean).join('|'),
     kind: ring ? 'alarm' : 'reminder',

@@ -1,4 +1,4 @@
-// Makes an item of a plan: a track for each time of day and lead, with its words, and its snoozes.
+// Builds a plan's item: a track for each time of day and each warning, with its text, and the plan's snoozes.
 
 import { agendaMessages } from '@/data/agenda/messages';
 import { type AlertLead, dueAtOf, type Occurrence, type Plan } from '@/data/agenda/plan';
@@ -16,9 +16,9 @@ import { followUpsAfter } from './followUps';
 import type { AlertItem, AlertStyle } from './item';
 import { daysOf, type Listing } from './listing';
 import { alertMessages } from './messages';
-import { type AlertSource, findNote, findReferred, snoozeMinutesOf } from './source';
+import { type AlertSource, findRefTo, findReferred, snoozeMinutesOf } from './source';
 
-/** A tray shows no more, and a note can be a hundred times as long. */
+/** A notification shows no more than this, and a record's note can be a hundred times as long. */
 const DETAIL_LENGTH = 200;
 
 const DEFAULT_ALARM_SOUND = 'alarm';
@@ -26,7 +26,7 @@ const DEFAULT_ALARM_SOUND = 'alarm';
 type Timing = Pick<Track, 'role' | 'daysBefore' | 'time' | 'minutesBefore'>;
 type Days = Pick<Track, 'days' | 'cycles'>;
 
-/** `day` says which day it is due, unless that goes without saying. */
+/** `day` is the due day in words, or false to leave it out. */
 function textOf(
   occurrence: Occurrence,
   role: Track['role'],
@@ -34,7 +34,7 @@ function textOf(
   style: AlertStyle,
 ): AlertText {
   const { plan, title, detail } = occurrence;
-  const { locale, isNeutral, untimedAlertTime } = style;
+  const { locale, hidesDetails, untimedAlertTime } = style;
   const rings = plan.kind === 'alarm' && role === 'due';
   const time = occurrence.time ?? (rings ? untimedAlertTime : undefined);
   const ownLabel = plan.type.doneLabel?.[locale.language];
@@ -42,14 +42,14 @@ function textOf(
   const doneLabel = role === 'warning' ? ownLabel : (ownLabel ?? agendaMessages[locale.language].done);
   return {
     // A ringing alarm shows its title and time, also over the lock, and nothing else.
-    title: isNeutral && !rings ? plan.type.label[locale.language] : title,
+    title: hidesDetails && !rings ? plan.type.label[locale.language] : title,
     when: caption(day, time && formatTime(time, locale)),
-    ...(detail && !isNeutral && !rings && { detail: shorten(detail, DETAIL_LENGTH) }),
+    ...(detail && !hidesDetails && !rings && { detail: shorten(detail, DETAIL_LENGTH) }),
     ...(doneLabel && { doneLabel }),
   };
 }
 
-/** The words for an occurrence's alert at this moment. */
+/** The text of an occurrence's alert, if it fires at `at`. */
 export function textAt(occurrence: Occurrence, at: number, style: AlertStyle): AlertText {
   const { plan, dueDay, time } = occurrence;
   const day = localDay(new Date(at));
@@ -57,7 +57,7 @@ export function textAt(occurrence: Occurrence, at: number, style: AlertStyle): A
   return textOf(occurrence, 'due', saysDay && formatRelativeDay(dueDay, day, style.locale), style);
 }
 
-/** `sample` is one of the occurrences on these days, which differ in nothing else. */
+/** The occurrences on these days share their time and text, so `sample` stands for them all. */
 function trackOf(sample: Occurrence, days: Days, timing: Timing, style: AlertStyle): Track {
   const { plan, dueDay, time: dueTime } = sample;
   const { role, daysBefore, time, minutesBefore } = timing;
@@ -75,7 +75,7 @@ function trackOf(sample: Occurrence, days: Days, timing: Timing, style: AlertSty
     ...timing,
     ...(dueTime && { dueTime }),
     ...days,
-    // A snooze would ring, and a warning never does.
+    // An alarm's warning cannot be snoozed, since the snooze would ring and a warning must not.
     canSnooze: role === 'due' || plan.kind !== 'alarm',
     ...(followsUp && { followUps: followUpsAfter(time, lapses, style.untimedAlertTime) }),
   };
@@ -96,7 +96,7 @@ function tracksOf({ occurrences, round }: Listing, { lateAlerts, style }: AlertS
   const dated = occurrences.filter(({ dueDay }) => dueDay !== NO_DATE);
   // Two occurrences that a move put at one time share an alert.
   const distinct = [...new Map(dated.map((occurrence) => [dueAtOf(occurrence), occurrence])).values()];
-  const [late, usual] = partition(distinct, (occurrence) => findNote(occurrence, lateAlerts) !== undefined);
+  const [late, usual] = partition(distinct, (occurrence) => findRefTo(occurrence, lateAlerts) !== undefined);
   const alike = groupBy(usual, ({ time, title, detail }) => JSON.stringify([time, title, detail]));
   const usualTracks = [...alike.values()].flatMap((group) => {
     const days = daysOf(group, round);
@@ -106,7 +106,7 @@ function tracksOf({ occurrences, round }: Listing, { lateAlerts, style }: AlertS
     });
   });
   const lateTracks = late.flatMap((occurrence) => {
-    const lateAlert = findNote(occurrence, lateAlerts);
+    const lateAlert = findRefTo(occurrence, lateAlerts);
     return lateAlert ? lateTrackOf(occurrence, lateAlert, style) : [];
   });
   return [...usualTracks, ...lateTracks];

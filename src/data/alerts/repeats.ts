@@ -1,5 +1,6 @@
-// Finds the repeating triggers that can stand for a track on iOS. Such a trigger has no start, end or skip,
-// so it is used only if each time that it will fire, far ahead, is one that the track wants.
+// Finds the repeating triggers (daily, weekly, monthly or yearly) that can deliver a track on iOS. One
+// trigger takes one of the few places and never runs out. But it has no start, end or skip, so it is used
+// only if all its firings are wanted for a long time ahead.
 
 import {
   dateOf,
@@ -47,7 +48,7 @@ interface Present {
   momentOn: MomentOn;
 }
 
-/** The repeats that are right from `now` on. The track's other days need single requests. */
+/** The triggers that are right from `now` on. The track's other days need single notifications. */
 export function repeatsOf(track: Track, { now, today, momentOn }: Present): TrackRepeat[] {
   if (track.cycles.length === 0 && track.days.length < STEADY_YEARS) return [];
   const minutes = minutesOf(track.time) - track.minutesBefore;

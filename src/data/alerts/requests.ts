@@ -1,4 +1,5 @@
-// Groups the alerts of one minute, and chooses which notifications get the system's few places.
+// Chooses the notifications to schedule. The system holds only a few, called places here, so the alerts of a
+// crowded minute are grouped, and the most important get the places.
 
 import { groupBy, partition } from '@/lib/groups';
 import { caption } from '@/lib/i18n/messages';
@@ -12,17 +13,19 @@ import { type Group, type Phone, repeatKey, type Request, requestOf } from './no
 /** iOS keeps 64, and past that it may drop them all. The native module needs some for snoozes. */
 export const BUDGET = 60;
 
-// Where places are short, they go to these, in this order, and then to the rest, nearest first.
+// When places are short, they go in this order: the nearest notifications, the steady ones, the first
+// follow-ups, the next alarm's echoes, more follow-ups, and then the rest.
 const NEAREST_FIRST = 10;
 const STEADY_UP_TO = 50;
 const FOLLOW_UPS_BEFORE_ECHOES = 4;
 const FOLLOW_UPS_FIRST = 12;
 
+/** More untimed alerts than this in one minute come as one notification. */
 const MOST_UNTIMED_APART = 3;
-/** A minute with more alerts than this keeps half as many apart, and the rest come as one. */
+/** In a minute with more alerts than this, the first ten come singly and the rest as one notification. */
 const MOST_APART = 20;
 
-/** A notification sounds for less than 30 seconds, so an alarm is a chain of them. */
+/** A notification sounds for under 30 seconds, so an alarm is followed by more of them, its echoes. */
 export const ECHO_MS = 30_000;
 const ECHOES = 8;
 
@@ -40,7 +43,7 @@ export interface Choice extends Phone {
 const asOne = ([first, ...others]: readonly Delivery[]): Group[] => (first ? [[first, ...others]] : []);
 const apart = (deliveries: readonly Delivery[]): Group[] => deliveries.map((delivery) => [delivery]);
 
-/** A repeat's first firing alone. */
+/** A repeating delivery's first firing, as a single one. */
 function asSingle(delivery: Delivery): Delivery {
   const { itemId, which, rings } = delivery.topic;
   const [subject] = subjectsOf({ topics: [delivery.topic] }, delivery.at);
@@ -128,7 +131,7 @@ export function chooseRequests({ main, extras, completeUntil }: Deliveries, choi
   const requests = [...chosen].map((one) => (Array.isArray(one) ? requestOf(one, choice) : one));
   for (const group of asOne(last?.map(asSingle) ?? [])) {
     const { alert, at } = requestOf(group, choice);
-    // The request comes first, since a collapsed notification shows one line.
+    // "Open the app" comes first, since a collapsed notification shows one line.
     const body = caption(alertMessages[choice.style.locale.language].openForMore, alert.body);
     requests.push({ alert: { ...alert, body }, at });
   }

@@ -1,8 +1,9 @@
-// What alerts are planned from, and how an alert's subject is found in it again.
+// The input of alert planning, and the lookups that lead from an alert back to its plan and occurrence.
+// docs/alerts.md defines the words of this folder, such as item, track and delivery.
 
 import { openBetween, openOn } from '@/data/agenda/occurrences';
 import { dueAtOf, type Occurrence, type Plan, planById } from '@/data/agenda/plan';
-import type { AlertRecord, Snooze } from '@/data/device/records';
+import type { AlertRecord, OccurrenceRef, Snooze } from '@/data/device/records';
 import { plannedDay, type Time, toPlannedAt } from '@/lib/dates/wallClock';
 import type { Subject } from '@/lib/platform/notifier/systemAlarms';
 
@@ -14,35 +15,39 @@ export interface AlertSource extends Pick<AlertRecord, 'snoozes' | 'lateAlerts' 
   digestTime?: Time;
 }
 
-/** A snooze or a late alert. */
-type Note = Omit<Snooze, 'until'>;
-
-export const noteOf = (occurrence: Occurrence): Note => ({
+export const refTo = (occurrence: Occurrence): OccurrenceRef => ({
   planId: occurrence.plan.id,
   slot: occurrence.slot,
   dueAt: dueAtOf(occurrence),
 });
 
-export function findNote<Noted extends Note>(
+export function findRefTo<Ref extends OccurrenceRef>(
   occurrence: Occurrence,
-  notes: readonly Noted[],
-): Noted | undefined {
-  return notes.find(
+  refs: readonly Ref[],
+): Ref | undefined {
+  return refs.find(
     ({ planId, slot, dueAt }) =>
       planId === occurrence.plan.id && slot === occurrence.slot && dueAt === dueAtOf(occurrence),
   );
 }
 
+/** Adds snoozes or late alerts, in place of any that the same occurrences had. */
+export function withRefs<Ref extends OccurrenceRef>(refs: readonly Ref[], added: readonly Ref[]): Ref[] {
+  const keyOf = ({ planId, slot }: OccurrenceRef): string => `${planId}@${slot}`;
+  const replaced = new Set(added.map(keyOf));
+  return [...refs.filter((ref) => !replaced.has(keyOf(ref))), ...added];
+}
+
 export const snoozeOf = (occurrence: Occurrence, snoozes: readonly Snooze[]): Snooze | undefined =>
-  findNote(occurrence, snoozes);
+  findRefTo(occurrence, snoozes);
 
 /** The occurrence that a snooze or late alert is about, if it is still open and due when it was. */
-export function findReferred(plan: Plan, { slot, dueAt }: Note): Occurrence | undefined {
+export function findReferred(plan: Plan, { slot, dueAt }: OccurrenceRef): Occurrence | undefined {
   const occurrence = openOn(plan, slot);
   return occurrence && dueAtOf(occurrence) === dueAt ? occurrence : undefined;
 }
 
-/** Release 1.1.0 had a plan for each of a medication's times, and its alerts can outlive it. */
+/** Release 1.1.0 put a dose's time into its plan id, and its notifications may still be in the tray. */
 const OLD_DOSE_SUFFIX = /\/\d\d:\d\d$/;
 
 export const findPlan = ({ plans }: AlertSource, id: string): Plan | undefined =>

@@ -1,5 +1,6 @@
-// A device's clock can be wrong, and a jump ahead looks just like a long absence. Whatever is deleted for
-// its age therefore goes by a trusted day, which follows a jump only once the new date has lasted.
+// Protects records from a wrong device clock. A clock that jumps ahead looks like a long absence, and would
+// empty the trash. So whatever is deleted for its age goes by a trusted day, which follows a jump only after
+// the app has been used on the new dates for a week.
 import { type Day, daysBetween } from '@/lib/dates/days';
 import { localDay, localTime, momentOf } from '@/lib/dates/wallClock';
 
@@ -16,7 +17,10 @@ export interface ClockRecord {
   trustedDay?: Day;
   /** The days of use since the clock jumped ahead of `trustedDay`, in order. */
   doubtedDays: readonly Day[];
-  /** While the clock may yet return: the trusted day that it went back from, and the day that it went to. */
+  /**
+   * Set after the clock went back, while it may still return: the day that it left, and the day that it went
+   * to.
+   */
   setBack?: { from: Day; to: Day };
 }
 
@@ -25,11 +29,11 @@ export const initialClock: ClockRecord = { doubtedDays: [] };
 function trustAfter(record: ClockRecord, today: Day): ClockRecord {
   const { trustedDay = today, doubtedDays } = record;
   if (today === (doubtedDays.at(-1) ?? record.trustedDay)) return record;
-  // An earlier day is believed at once, since it only puts deleting off.
+  // An earlier day is trusted at once, since that only delays deleting.
   if (daysBetween(trustedDay, today) <= ORDINARY_STEP_DAYS) return { trustedDay: today, doubtedDays: [] };
   const days = [...doubtedDays.filter((day) => day < today), today];
   if (days.length < DAYS_TO_BELIEVE) return { trustedDay, doubtedDays: days };
-  // Only the first of them has lasted that long. The later ones follow for as long as each is an ordinary step.
+  // Only the first doubted day is a week old. Trust it, and then go through the later ones as usual.
   return days.slice(1).reduce(trustAfter, { trustedDay: days[0], doubtedDays: [] });
 }
 
@@ -48,6 +52,9 @@ export function afterDayOfUse(record: ClockRecord, today: Day): ClockRecord {
   return setBack ? { ...next, setBack } : next;
 }
 
-/** The moment from which to count a record's age. A clock that was set back would make it old at once. */
+/**
+ * The time to stamp on something that will be deleted for its age. A clock that is set back would make it
+ * old.
+ */
 export const ageCountsFrom = ({ setBack }: ClockRecord, now: Date): Date =>
   setBack && setBack.from > localDay(now) ? momentOf(setBack.from, localTime(now)) : now;

@@ -14,11 +14,11 @@ export const initialLock: LockPreferences = { enabled: false, showsDetails: fals
 
 export interface PremiumRecord {
   isPremium: boolean;
-  /** When the store last answered. */
+  /** When the app store last answered. */
   checkedAt?: Instant;
-  /** When the store was last asked. */
+  /** When the app store was last asked. */
   askedAt?: Instant;
-  /** That question failed while the phone had no network. */
+  /** The last check failed because the phone had no network. */
   wasOffline?: boolean;
   /** What the clock showed when the app last ran. */
   seenAt?: Instant;
@@ -54,25 +54,24 @@ export interface BackupRecord {
 
 export const initialBackups: BackupRecord = {};
 
-// What this device stores about its alerts: snoozes, ringing alarms, and what was already delivered or
-// answered.
-interface OccurrenceNote {
+/** Refers to one occurrence, for as long as that is not moved. */
+export interface OccurrenceRef {
   planId: string;
   slot: Slot;
-  /** When the occurrence was due. The note no longer applies once the occurrence is moved. */
+  /** When the occurrence was due. If that has changed, the reference no longer applies. */
   dueAt: PlannedAt;
 }
 
-export interface Snooze extends OccurrenceNote {
+export interface Snooze extends OccurrenceRef {
   until: Instant;
 }
 
 /** A catch-up alert, for an occurrence that was saved after all its regular alerts had passed. */
-export interface LateAlert extends OccurrenceNote {
+export interface LateAlert extends OccurrenceRef {
   at: PlannedAt;
 }
 
-/** An alarm that the app itself is to ring at this moment, or has rung with no answer. */
+/** An alarm that the app itself, not the system, is to ring at `at`, or has rung with no answer. */
 export interface OwnRing extends Subject {
   at: number;
 }
@@ -89,7 +88,9 @@ export interface AlertRecord {
   /** Stored, so that a restart does not end an alarm. */
   rings: readonly OwnRing[];
   tests: readonly TestAlert[];
-  /** When each scheduled or lately delivered alert fires, by its key, so that travel repeats none. */
+  /**
+   * The firing time of each scheduled or recent alert, by its key. It stops a repeat after travelling west.
+   */
   handedOver: Readonly<Record<string, number>>;
   /** The latest answers that were applied. A phone can report one twice. */
   answered: readonly string[];

@@ -11,7 +11,7 @@ import { isOwed, overdueItems } from '@/data/agenda/missed';
 import { dueAtOf } from '@/data/agenda/plan';
 import { addReminder, editReminder, switchAlarmOff, switchAlarmOn } from '@/data/modules/reminders/actions';
 import { reminderSchema } from '@/data/modules/reminders/schema';
-import { watchLateEntries } from '@/data/services/alerts/state';
+import { watchLateEntries } from '@/data/services/alerts/lateEntries';
 import { undoLast } from '@/data/services/notices';
 import { commit } from '@/data/storage/store';
 import { NO_DATE } from '@/lib/dates/days';

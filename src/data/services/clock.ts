@@ -1,3 +1,5 @@
+// The present minute and day as React state, so that screens and services follow midnight, a resume and
+// travel.
 import { create } from 'zustand';
 
 import type { Day } from '@/lib/dates/days';

@@ -10,7 +10,7 @@ import { memoLast } from '@/lib/memo';
 
 import { useClock } from './clock';
 
-// Each of these keeps its identity until its content changes, so caches can key on it.
+// The locale and the context stay the same objects until their content changes, because caches compare them.
 
 const localeFor = memoLast(resolveLocale, (choice, device) => [
   choice,

@@ -1,6 +1,8 @@
+// Holds unsaved input outside React, because the lock unmounts every screen. A reload or an update of the app
+// first checks here that nothing would be lost.
 import { create } from 'zustand';
 
-/** Unsaved input, by editor. It lives outside the screens, which the lock unmounts. */
+/** Each editor's unsaved values, by a key of its own. */
 export const useDrafts = create<Record<string, object | undefined>>(() => ({}));
 
 export const keepDraft = (key: string, values: object): void => useDrafts.setState({ [key]: values });
@@ -20,7 +22,7 @@ export function dropAllInput(): void {
 
 const INLINE = 'inline:';
 
-/** The key for a field that is part of a screen, like quick add. Its text waits there when the screen is left. */
+/** The draft key for a field within a screen, such as quick add. Its text is kept when the screen is left. */
 export const inlineKey = (name: string): string => INLINE + name;
 
 /** Whether the open screens hold something typed, which closing them would lose. */

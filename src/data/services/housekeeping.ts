@@ -1,4 +1,4 @@
-// Lets each module delete what has grown old, at launch and on each new day.
+// Lets each module delete what has grown old, such as notes in the trash, at launch and on each new day.
 import { afterDayOfUse } from '@/data/device/clock';
 import { modules } from '@/data/registry';
 import { linkedIdsOf } from '@/data/search/reminderHits';
@@ -7,7 +7,10 @@ import { localDay, localTime, momentOf } from '@/lib/dates/wallClock';
 
 import { useClock } from './clock';
 
-/** Notes that the app is in use today. Returns now, or an earlier moment while the clock is in doubt. */
+/**
+ * Now, or an earlier moment if the clock may have jumped ahead (see `device/clock.ts`). Also counts today as
+ * a day of use.
+ */
 export function trustedNow(): Date {
   const now = new Date();
   const { clock, backups } = useStore.getState();

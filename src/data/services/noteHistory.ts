@@ -1,5 +1,5 @@
-// Maintains the notes' old versions, which launch does not load. They are thinned out after something else
-// has loaded them. They are loaded when a note is deleted for good, so that its versions are deleted too.
+// Tidies the notes' old versions, which a launch does not load. Once something has loaded them, they are
+// thinned out. When a note is deleted for good, they are loaded so that its versions go too.
 
 import { compacted } from '@/data/modules/notes/history';
 import { loadDeferred } from '@/data/storage/persistence';
@@ -31,8 +31,7 @@ export function startNoteHistory(): () => void {
   let timer: ReturnType<typeof setTimeout> | undefined;
   const stop = useStore.subscribe((state, before) => {
     if (hasLostTrash(state, before)) loadDeferred().catch(reportFailure);
-    // Detects that the history was loaded: loading adds versions at the start, while writing adds them at the
-    // end.
+    // Loading adds versions at the start of the list, and writing adds them at the end.
     if (state.noteVersions[0] === before.noteVersions[0]) return;
     clearTimeout(timer);
     timer = setTimeout(() => thinHistory().catch(reportFailure), THINNING_DELAY_MS);

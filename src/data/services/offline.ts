@@ -18,7 +18,7 @@ interface OfflineStatus {
 
 export const useOffline = create<OfflineStatus>(() => ({ hasUpdate: false, mayLoseStorage: false }));
 
-/** The newer release has taken over, and only this page is still the old one. */
+/** The service worker has switched to a newer release, but this page still runs the old one. */
 let isPageOutdated = false;
 
 const hasInput = (): boolean => hasUnsavedInput() || hasEditorInput();

@@ -1,3 +1,4 @@
+import { modules } from '@/data/registry';
 import { whenLoaded } from '@/data/storage/persistence';
 import { createRepository } from '@/data/storage/repository';
 import { commit } from '@/data/storage/store';
@@ -5,6 +6,8 @@ import { keyValueStore } from '@/lib/platform/keyValue';
 import { setPresence } from '@test/presence';
 import { notesOf } from '@test/storage';
 
+import { scheduler } from './alerts/appScheduler';
+import { useNotice } from './notices';
 import { startServices } from './start';
 
 // No timer ever fires, as on a phone once the app has been left.
@@ -32,6 +35,23 @@ test.each(['inactive', 'background'])(
     expect(await storedNotes()).toEqual(notes);
   },
 );
+
+test('a service that fails to start is reported, and the alerts still start', async () => {
+  stop();
+  jest
+    .spyOn(
+      modules.find(({ tidy }) => tidy),
+      'tidy',
+    )
+    .mockImplementationOnce(() => {
+      throw new Error('Bad record');
+    });
+  const startAlerts = jest.spyOn(scheduler, 'start');
+  stop = startServices();
+  await new Promise(setImmediate);
+  expect(useNotice.getState().notice.message).toContain('Bad record');
+  expect(startAlerts).toHaveBeenCalledTimes(1);
+});
 
 test('a change made in the background, as by a notification’s button, is stored at once', async () => {
   setPresence('background');

@@ -15,6 +15,16 @@ import { startOffline } from './offline';
 import { startPremium } from './premium';
 import { followTimeZone } from './timeZoneChange';
 
+const AFTER_LOADING: readonly (() => () => void)[] = [
+  startNoteHistory,
+  startHousekeeping,
+  () => followTimeZone(adoptNewTimeZone),
+  startAlerts,
+  startBackups,
+  startOffline,
+  startPremium,
+];
+
 /** Saves each change at once while the app is not active, since timers stop then and the app can be killed. */
 function saveIfAway(): void {
   // A failed save shows in the storage banner.
@@ -29,8 +39,14 @@ export function startServices(): () => void {
     .then(() => {
       if (isStopped) return;
       stops.push(useStore.subscribe(saveIfAway), lifecycle.subscribe(saveIfAway));
-      stops.push(startNoteHistory(), startHousekeeping(), followTimeZone(adoptNewTimeZone));
-      stops.push(startAlerts(), startBackups(), startOffline(), startPremium());
+      for (const start of AFTER_LOADING) {
+        // One that fails must not keep the others, above all the alerts, from starting.
+        try {
+          stops.push(start());
+        } catch (error) {
+          reportFailure(error);
+        }
+      }
     })
     .catch(reportFailure);
   return () => {

@@ -11,8 +11,8 @@ import { hasUnsavedInput, useDrafts } from './drafts';
 import { reportFailure } from './notices';
 
 /**
- * A destination opened this recently is opened again after the reload, since the same tap may have caused
- * both.
+ * One tap on a notification can open a screen and cause the reload. So a screen opened this recently opens
+ * again.
  */
 export const JUST_OPENED_MS = 10_000;
 
@@ -28,7 +28,7 @@ async function resumeDestination(): Promise<void> {
  * passes on the screen that a tapped notification was opening.
  */
 export function followTimeZone(adopt: (handover?: string) => Promise<void>): () => void {
-  // Android can keep JavaScript alive after the app is closed, and so from before the change.
+  // The zone in which JavaScript started. On Android that can be long before this screen opened.
   let adopted = useClock.getInitialState().timeZone;
   let opened: { href?: Href; at: number } = { at: 0 };
 
@@ -37,7 +37,7 @@ export function followTimeZone(adopt: (handover?: string) => Promise<void>): () 
   async function adoptIfDue(): Promise<void> {
     if (!isDue()) return;
     await flushStore();
-    // The resume that showed the new zone may since have brought an alarm.
+    // An alarm may have begun to ring during the save.
     if (!isDue()) return;
     adopted = useClock.getState().timeZone;
     const justOpened = Date.now() - opened.at < JUST_OPENED_MS ? opened.href : undefined;

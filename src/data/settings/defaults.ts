@@ -1,3 +1,4 @@
+// The settings' choices and defaults. They are apart from the schema, so that a launch need not load yup.
 import type { Settings } from './schema';
 
 export const THEMES = ['system', 'light', 'dark'] as const;

@@ -9,17 +9,25 @@ export type Work<Result> = Generator<number | undefined, Result, void>;
 export async function inSlices<Result>(
   work: Work<Result>,
   onProgress?: (fraction: number) => void,
+  sliceMs: number = SLICE_MS,
 ): Promise<Result> {
   let sliceStart = performance.now();
   for (;;) {
     const step = work.next();
     if (step.done) return step.value;
-    if (performance.now() - sliceStart < SLICE_MS) continue;
+    if (performance.now() - sliceStart < sliceMs) continue;
     if (step.value !== undefined) onProgress?.(step.value);
     await pause();
     sliceStart = performance.now();
   }
 }
+
+/** Short enough to leave most of a frame to whatever the user is doing. */
+const BACKGROUND_SLICE_MS = 4;
+
+/** For work that the user is not waiting for. It takes longer, but a tap hardly waits for it. */
+export const inBackground = <Result>(work: Work<Result>): Promise<Result> =>
+  inSlices(work, undefined, BACKGROUND_SLICE_MS);
 
 /** For asynchronous loops: await the returned function in each round, and it pauses once a slice is used up. */
 export function createPacer(): () => Promise<void> {

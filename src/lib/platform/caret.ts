@@ -1,4 +1,4 @@
-// What the note editor needs of a text input, beyond what phones and browsers share.
+// The note editor's text input operations that differ between phones and browsers.
 
 import type { TextInput } from 'react-native';
 
@@ -7,6 +7,6 @@ export function placeCaret(input: TextInput, offset: number): void {
   input.setSelection(offset, offset);
 }
 
-/** Makes the input take many lines at once. A phone's does so already. Returns the function that stops it. */
+/** Makes a browser insert a long text in one step, as a phone does anyway. Returns the stop function. */
 export const takeLinesAtOnce: (input: TextInput, onText: (text: string) => void) => () => void = () => () =>
   undefined;

@@ -3,11 +3,16 @@ import { preferredLanguage } from '@/lib/i18n/locale';
 import type * as device from './deviceLocale';
 
 const CURRENCIES: Record<string, string> = { TR: 'TRY', GB: 'GBP', US: 'USD', CA: 'CAD', AU: 'AUD' };
+/** For a language that names no region. */
+const USUAL_REGIONS: Record<string, string> = { tr: 'TR', en: 'US' };
 const SUNDAY_FIRST_AND_12_HOURS = ['US', 'CA'];
 
-/** A browser reports only languages. The zone is told by its offset, since starting Intl slows the launch. */
+/**
+ * Guesses the regional settings from the browser's language. The time zone is given as its offset, because
+ * starting `Intl` for its name would slow the launch.
+ */
 export const readDeviceLocale: typeof device.readDeviceLocale = () => {
-  const [language, region = language === 'tr' ? 'TR' : 'US'] = navigator.language.split('-');
+  const [language = '', region = USUAL_REGIONS[language] ?? ''] = navigator.language.split('-');
   const isAmerican = SUNDAY_FIRST_AND_12_HOURS.includes(region);
   return {
     language: preferredLanguage(navigator.languages),

@@ -22,7 +22,7 @@ import {
 /** The room left between the caret and the end of its scroll view. */
 const CARET_MARGIN = 16;
 
-/** Shrinks with the keyboard, so that what is pinned to the bottom of any screen rides above it. */
+/** Shrinks with the keyboard, so that whatever is pinned to the bottom of a screen stays above it. */
 export function AboveKeyboard({ children }: { children: ReactNode }): ReactNode {
   return (
     <KeyboardProvider>
@@ -45,10 +45,11 @@ export function InputScrollView({
   ...rest
 }: ScrollViewProps & { ref?: Ref<ScrollView> }): ReactNode {
   const scroller = useRef<KeyboardAwareScrollViewRef>(null);
-  // The library's own measure, which the offset must match. React Native's can leave out Android's bars.
+  // The library's window height, which the offset must match. React Native's can leave out Android's bars.
   const { height: windowHeight } = useWindowDimensions();
   const [keyboardHeight, setKeyboardHeight] = useState(0);
-  // From the keyboard up to the lowest place for the caret. Pinned controls, such as Save, lie between.
+  // The distance from the keyboard up to the caret's lowest place. Pinned controls, such as Save, lie
+  // between.
   const [bottomOffset, setBottomOffset] = useState(0);
   useImperativeHandle(ref, () => scroller.current as ScrollView);
 

@@ -1,3 +1,4 @@
+// Whether the app is on screen.
 import { AppState, type AppStateStatus } from 'react-native';
 
 /** A browser tab is `background` while it is hidden. Only iOS reports `inactive`. */

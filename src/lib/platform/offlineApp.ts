@@ -1,4 +1,5 @@
-// What makes the browser build an installed app. A phone's store does these jobs, so this twin does nothing.
+// Installs and updates the browser build, so that it works offline. A phone needs none of it: this twin does
+// nothing.
 
 export interface OfflineApp {
   /**

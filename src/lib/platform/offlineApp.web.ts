@@ -29,8 +29,8 @@ export const offlineApp: OfflineApp = {
     watchInstalling();
     registration.addEventListener('updatefound', watchInstalling);
 
-    // A browser looks for a new release only when a page loads, and this one may stay open for weeks.
-    // Offline the look fails, and the next return tries again.
+    // A browser looks for a new release only when a page loads, and this one may stay open for weeks. So
+    // check on each return. Offline the check fails, and the next return tries again.
     document.addEventListener(
       'visibilitychange',
       () => document.hidden || void Promise.allSettled([registration.update()]),

@@ -1,3 +1,4 @@
+// What the lock needs from a device to check its owner. biometrics.ts and biometrics.web.ts provide it.
 /** Why a check did not succeed. */
 export type CheckFailure =
   | 'cancelled'

@@ -1,5 +1,3 @@
-import { Platform } from 'react-native';
-
 import { setPresence } from '@test/presence';
 
 import { pause } from './pause';
@@ -21,9 +19,8 @@ test('on screen, a pause lasts until the next timer', async () => {
   expect(await hasEnded(paused)).toBe(true);
 });
 
-test('only Android, whose timers stop in the background, goes on there without one', async () => {
+test('in the background, work goes on without waiting for a timer', async () => {
   const begunOnScreen = pause();
   setPresence('background');
-  const isAndroid = Platform.OS === 'android';
-  expect([await hasEnded(begunOnScreen), await hasEnded(pause())]).toEqual([isAndroid, isAndroid]);
+  expect([await hasEnded(begunOnScreen), await hasEnded(pause())]).toEqual([true, true]);
 });

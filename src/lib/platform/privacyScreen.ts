@@ -17,7 +17,8 @@ export interface PrivacyScreen {
 
 const FULL_BLUR = 1;
 
-// The library skips a key it has seen, but Android can rebuild the window and lose its flag.
+// The library ignores a key that it has seen. Android can rebuild the window and lose the flag, so each call
+// uses a new key.
 const captureKeys: string[] = [];
 
 async function setSecureWindow(isSecure: boolean): Promise<void> {

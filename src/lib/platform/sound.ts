@@ -1,3 +1,4 @@
+// Plays the app's own sounds: a preview in Settings, and the alarm on the ringing screen.
 import { type AudioPlayer, createAudioPlayer, setAudioModeAsync } from 'expo-audio';
 import { Vibration } from 'react-native';
 

@@ -20,7 +20,7 @@ async function play(name: string, loop: boolean): Promise<void> {
   try {
     await started.play();
   } catch (error) {
-    // Stopping a sound that is still loading rejects, and so does playing in a page never touched.
+    // Two rejections are expected: the sound was stopped while it loaded, or the page was never tapped.
     if (audio === started && navigator.userActivation.hasBeenActive) throw error;
   }
 }

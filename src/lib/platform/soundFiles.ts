@@ -1,4 +1,4 @@
-// The bundled sounds, and how an alarm swells, for both versions of the player.
+// The bundled sounds and an alarm's rising volume, which sound.ts and sound.web.ts share.
 
 import alarm from '@assets/sounds/alarm.wav';
 import bell from '@assets/sounds/bell.wav';

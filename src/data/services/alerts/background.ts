@@ -1,4 +1,4 @@
-// Alert work that runs without a screen: background tasks, and answers that the native module reports.
+// Alert runPassWithoutScreen that runs without a screen: background tasks, and answers that the native module reports.
 
 import { flushStore, whenLoaded } from '@/data/storage/persistence';
 import type { AlertEvent } from '@/lib/platform/notifier/notifier';
@@ -6,12 +6,13 @@ import { systemAlarms } from '@/lib/platform/notifier/systemAlarms';
 import { defineAlertTasks } from '@/lib/platform/notifier/tasks';
 
 import { refreshClock } from '../clock';
+import { whenUnlocked } from '../lock/session';
 import { reportFailure } from '../notices';
 import { noteTime } from '../premium';
-import { scheduler, whenUnlocked } from './appScheduler';
+import { scheduler } from './appScheduler';
 import { handleAlertEvent } from './events';
 
-async function work(event?: AlertEvent): Promise<boolean> {
+async function runPassWithoutScreen(event?: AlertEvent): Promise<boolean> {
   await whenLoaded();
   refreshClock();
   noteTime();
@@ -21,5 +22,5 @@ async function work(event?: AlertEvent): Promise<boolean> {
   return isComplete;
 }
 
-defineAlertTasks(work);
-systemAlarms?.addListener('onEvents', () => void work().catch(reportFailure));
+defineAlertTasks(runPassWithoutScreen);
+systemAlarms?.addListener('onEvents', () => void runPassWithoutScreen().catch(reportFailure));

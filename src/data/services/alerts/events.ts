@@ -14,13 +14,13 @@ import { changeAlertRecord, currentSource, finishSubject, snoozeSubject } from '
 const ANSWERS_KEPT = 50;
 
 /**
- * Done on a locked app counts only if the owner unlocks within this time. After that, anyone may have pressed
- * it.
+ * Done on a locked app counts only if the owner unlocks this soon. Otherwise a stranger may have pressed it.
  */
 const UNLOCK_MS = MINUTE_MS;
 
 export type WhenUnlocked = (act: () => void) => void;
 
+/** Remembers the answer, and returns false if it was already known. */
 function isFirstAnswer(key: string): boolean {
   const { answered } = useStore.getState().alerts;
   if (answered.includes(key)) return false;
@@ -36,9 +36,7 @@ function open([subject, ...others]: readonly Subject[]): void {
   openWhenReady(plan.type.editor(plan, findOpen(source, subject)[0]?.slot ?? subject.occurrence));
 }
 
-/**
- * Ticks with a notice and Undo, because a notification with hidden details does not say which record it was.
- */
+/** Ticks after the unlock, with a notice and Undo, because the notification did not name the record. */
 function finishInApp(subject: Subject, pressedAt: Date, whenUnlocked: WhenUnlocked): void {
   whenUnlocked(() => {
     const [occurrence] = findOpen(currentSource(), subject);
@@ -60,7 +58,7 @@ export function handleAlertEvent(event: AlertEvent, now: Date, whenUnlocked: Whe
     if (type === 'opened' && rings.length === 0) open(subjects);
   } else if (subject && type === 'snooze') {
     snooze(subject, now);
-  } else if (subject && (subject.rings || !currentSource().style.isNeutral)) {
+  } else if (subject && (subject.rings || !currentSource().style.hidesDetails)) {
     dismiss(subject, now);
   } else if (subject) {
     finishInApp(subject, now, whenUnlocked);
@@ -74,7 +72,7 @@ function applySystemEvent(event: SystemEvent, whenUnlocked: WhenUnlocked): void 
   if (event.type === 'opened') open([event]);
 }
 
-/** Stores each answer that the native module took, and only then lets it forget them. */
+/** Applies the answers that the native module logged. It may forget them only once they are saved. */
 export async function takeSystemEvents(
   system: SystemAlarms,
   flushStore: () => Promise<void>,

@@ -1,10 +1,11 @@
-// One pass brings the phone up to date with the store: answers in, plans out, and the tray tidied.
+// One pass of the scheduler. It stores the user's answers, makes the phone's scheduled alerts match the
+// records, and clears outdated notifications from the tray. docs/alerts.md lists the steps.
 
 import { openOn } from '@/data/agenda/occurrences';
 import { candidatesOf } from '@/data/alerts/candidates';
 import { findPlan, findReferred } from '@/data/alerts/source';
 import type { LateAlert, Snooze } from '@/data/device/records';
-import { inSlices } from '@/data/storage/slices';
+import { inBackground } from '@/data/storage/slices';
 import { useStore } from '@/data/storage/store';
 import { DAY_MS } from '@/lib/dates/days';
 import { localPlannedAt } from '@/lib/dates/wallClock';
@@ -29,7 +30,7 @@ import {
 } from './state';
 import { type Attempt, syncNotifications } from './syncNotifications';
 import { syncSystem } from './syncSystem';
-import { asksForAny, tidyTray } from './tray';
+import { hasRelevantSubject, tidyTray } from './tray';
 
 export interface AlertAdapters {
   notifier: Notifier;
@@ -38,13 +39,14 @@ export interface AlertAdapters {
   whenUnlocked: WhenUnlocked;
 }
 
+/** Forgets the snoozes, late alerts and tests that have passed, or whose occurrence was given a new time. */
 function dropWhatIsOver(): void {
   const source = currentSource();
   const dayAgo = Date.now() - DAY_MS;
-  // A settled occurrence keeps what is noted of it, which Undo would need.
-  const hasNewTime = (note: Snooze | LateAlert): boolean => {
-    const plan = findPlan(source, note.planId);
-    return plan !== undefined && openOn(plan, note.slot) !== undefined && !findReferred(plan, note);
+  // A done or deleted occurrence keeps its snooze for now, since an Undo would need it.
+  const hasNewTime = (ref: Snooze | LateAlert): boolean => {
+    const plan = findPlan(source, ref.planId);
+    return plan !== undefined && openOn(plan, ref.slot) !== undefined && !findReferred(plan, ref);
   };
   changeAlertRecord({
     snoozes: source.snoozes.filter((snooze) => Date.parse(snooze.until) > dayAgo && !hasNewTime(snooze)),
@@ -71,11 +73,14 @@ export async function readPhone(
   };
 }
 
-/** Returns the function that runs a pass. It reports failures in its result, and never rejects. */
+/**
+ * Returns the function that runs a pass. `since` is when the records first differed from the phone: alerts
+ * that came due since then still fire. A pass reports failures in its result, and never rejects.
+ */
 export function createPass(adapters: AlertAdapters): (since: number) => Promise<AlertStatus> {
   const { notifier, systemAlarms, flushStore, whenUnlocked } = adapters;
-  let wasNeutral: boolean | undefined;
-  let moduleDelivered = false;
+  let hidDetails: boolean | undefined;
+  let didModuleDeliver = false;
 
   async function schedule(
     since: number,
@@ -86,13 +91,14 @@ export function createPass(adapters: AlertAdapters): (since: number) => Promise<
     dropWhatIsOver();
     const source = currentSource();
     const now = Date.now();
-    // What another has just delivered must not come again: an earlier release, or the module's stand-in.
+    // When this pass takes over from an earlier release, or the native module from notifications, the other
+    // side has already delivered what was due. Catching up would repeat it.
     const isHandover = pending?.some(({ isForeign }) => isForeign || systemAlarms?.deliversReminders);
     const after = isHandover ? now : Math.min(now, Math.max(since, now - TOO_LATE_MS));
     // The store may change in any pause. This pass keeps to what it read, and the change gets its own.
     const { settings, lock } = useStore.getState();
     const isOn = settings.notificationsEnabled;
-    const candidates = isOn ? await inSlices(candidatesOf(source, after)) : [];
+    const candidates = isOn ? await inBackground(candidatesOf(source, after)) : [];
 
     const system = systemAlarms
       ? await attempt(() =>
@@ -100,8 +106,8 @@ export function createPass(adapters: AlertAdapters): (since: number) => Promise<
         )
       : undefined;
     const moduleDelivers = system !== undefined && systemAlarms?.deliversReminders === true;
-    const takesOver = moduleDelivered && !moduleDelivers;
-    moduleDelivered = moduleDelivers;
+    const hasModuleFailed = didModuleDeliver && !moduleDelivers;
+    didModuleDeliver = moduleDelivers;
 
     // With the permission unknown, what is pending is left as it is.
     const isAllowed = permission === 'granted' || notifier.ringsInPage;
@@ -109,20 +115,20 @@ export function createPass(adapters: AlertAdapters): (since: number) => Promise<
       permission && {
         candidates: isAllowed && !moduleDelivers ? candidates : [],
         pending,
-        after: takesOver ? now : after,
+        after: hasModuleFailed ? now : after,
         now,
         onlyRings: permission !== 'granted',
         style: source.style,
         heldBySystem: system?.held ?? new Set<string>(),
-        isStillWanted: (alert: DeliveredAlert) => isOn && asksForAny(source, alert),
+        isStillWanted: (alert: DeliveredAlert) => isOn && hasRelevantSubject(source, alert),
       };
     const notified = wanted && (await syncNotifications(notifier, wanted, attempt));
 
     // The tray comes last, so that nothing in the old words can arrive after it was emptied for the lock.
     await attempt(async () => {
-      const { isNeutral } = source.style;
-      await tidyTray(notifier, systemAlarms, source, isNeutral && wasNeutral === false);
-      wasNeutral = isNeutral;
+      const { hidesDetails } = source.style;
+      await tidyTray(notifier, systemAlarms, source, hidesDetails && hidDetails === false);
+      hidDetails = hidesDetails;
     });
 
     const until = system?.until ?? notified?.until;

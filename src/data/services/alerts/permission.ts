@@ -15,7 +15,7 @@ export type AlertPermission = 'notifications' | AlarmPermission;
 
 async function askForNotifications(): Promise<void> {
   const noteAsked = (): void => changeAlertRecord({ hasAskedPermission: true });
-  // A browser's prompt can be ignored for good, and the banner must not wait for that.
+  // A browser's prompt may never be answered, so there it counts as asked at once, and the banner can show.
   if (notifier.ringsInPage) noteAsked();
   if ((await notifier.permissionState()) === 'undetermined') await notifier.requestPermission();
   noteAsked();
@@ -43,7 +43,7 @@ export async function fixPermission(permission: AlertPermission): Promise<void> 
   await scheduler.refill();
 }
 
-/** Switching on is the first chance to ask, if everything so far was saved with the switch off. */
+/** The master switch. Switching on asks for permission, since saves with the switch off did not. */
 export async function switchAlerts(notificationsEnabled: boolean): Promise<void> {
   changeSettings({ notificationsEnabled });
   if (currentPlans().some(({ alerts }) => alerts.length > 0)) await askForAlertPermission();

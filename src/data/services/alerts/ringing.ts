@@ -1,4 +1,5 @@
-// The alarms that the app itself rings: in a browser, and on a phone whose system does not.
+// The queue of alarms that the app itself rings, on its ringing screen. That is in a browser, and on a phone
+// whose system alarms are missing or not allowed.
 
 import { create } from 'zustand';
 
@@ -58,8 +59,8 @@ export function resumeRinging(): void {
 }
 
 /**
- * Restarts the ring of the alarm on screen from this moment. Called as a phone sends the app to the
- * background.
+ * Stores the alarm on screen as if it had begun at `at`, so that the next pass schedules its echoes from
+ * then.
  */
 export function restartRing(at: number): void {
   const [shown] = useRinging.getState().queue;

@@ -10,18 +10,20 @@ import { useClock } from '../clock';
 import { currentContext, currentPlans } from '../context';
 import { reportFailure } from '../notices';
 import { handleAlertEvent, takeSystemEvents } from './events';
+import { watchLateEntries } from './lateEntries';
 import { type AlertAdapters, createPass, readPhone } from './pass';
 import { restartRing, resumeRinging, useRinging } from './ringing';
-import { useAlertStatus, watchLateEntries } from './state';
+import { useAlertStatus } from './state';
 
 /** A pass waits this long after a change, so that the screen answers first and a burst costs one pass. */
 export const SETTLE_MS = 300;
 export const LAUNCH_DELAY_MS = 1000;
 export const RETRY_MS = 30_000;
+/** When the app is left during a ring, the first notification that takes over comes this soon. */
 const FIRST_ECHO_MS = 3000;
 
 interface Scheduler {
-  /** Runs a pass after any that is under way. Resolves to whether everything was scheduled. */
+  /** Runs a pass, after the one under way if there is one. Resolves to whether everything was scheduled. */
   refill(): Promise<boolean>;
   /** Follows the store, the clock and the phone until the returned function is called. */
   start(lifecycle: Lifecycle): () => void;
@@ -50,7 +52,7 @@ export function createScheduler(adapters: AlertAdapters): Scheduler {
   const pass = createPass(adapters);
   let latest: Promise<boolean> = Promise.resolve(true);
   let queued: Promise<boolean> | undefined;
-  let planned: unknown[] = [];
+  let inputsOfLastPass: unknown[] = [];
   /** The time of the oldest change that the phone's alerts may not reflect yet. */
   let behindSince = Infinity;
 
@@ -62,7 +64,7 @@ export function createScheduler(adapters: AlertAdapters): Scheduler {
     const since = behindSince;
     queued = undefined;
     behindSince = Infinity;
-    planned = readInputs();
+    inputsOfLastPass = readInputs();
     const status = await pass(since);
     if (status.failure !== undefined) fallBehind(since);
     useAlertStatus.setState(status, true);
@@ -84,7 +86,7 @@ export function createScheduler(adapters: AlertAdapters): Scheduler {
 
     const refillIfChanged = (): void => {
       if (changedAt === undefined) return;
-      const { removed, added } = changedStretch(planned, readInputs());
+      const { removed, added } = changedStretch(inputsOfLastPass, readInputs());
       if (removed.length + added.length > 0) {
         fallBehind(changedAt);
         refillNow();
@@ -99,17 +101,17 @@ export function createScheduler(adapters: AlertAdapters): Scheduler {
       settling = setTimeout(refillIfChanged, delay);
     };
 
-    const enter = (delay: number): void => {
+    const onEnter = (delay: number): void => {
       // A failure is ignored here, since the next pass repeats the call and reports it. Ringing resumes only
       // afterwards, because the alarm may have been answered outside the app.
       void Promise.allSettled([readPhoneState(adapters)]).then(() => {
         if (lifecycle.current() === 'active') resumeRinging();
       });
-      planned = [];
+      inputsOfLastPass = [];
       noteChange(delay);
     };
 
-    const leave = (): void => {
+    const onLeave = (): void => {
       // iOS stops the app's own sound as the phone is locked, so a chain of notifications takes over.
       if (adapters.notifier.canRepeat && useRinging.getState().queue.length > 0) {
         restartRing(Date.now() - ECHO_MS + FIRST_ECHO_MS);
@@ -119,7 +121,7 @@ export function createScheduler(adapters: AlertAdapters): Scheduler {
       refillIfChanged();
     };
 
-    enter(LAUNCH_DELAY_MS);
+    onEnter(LAUNCH_DELAY_MS);
     const watching = adapters.notifier.watchPermission?.(refillNow).catch(reportFailure);
     const stops = [
       watchLateEntries(),
@@ -129,7 +131,7 @@ export function createScheduler(adapters: AlertAdapters): Scheduler {
         clearTimeout(retrying);
         if (failure !== undefined) retrying = setTimeout(refillNow, RETRY_MS);
       }),
-      lifecycle.subscribe((presence) => (presence === 'active' ? enter(SETTLE_MS) : leave())),
+      lifecycle.subscribe((presence) => (presence === 'active' ? onEnter(SETTLE_MS) : onLeave())),
       adapters.notifier.subscribe((event) => {
         handleAlertEvent(event, new Date(), adapters.whenUnlocked);
         refillNow();

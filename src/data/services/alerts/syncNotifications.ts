@@ -1,4 +1,4 @@
-// Makes the pending notifications the wanted ones, changing only what differs.
+// Makes the phone's pending notifications match the wanted ones, with a call only for each that differs.
 
 import { type Delivery, keyOf, nearestDeliveries } from '@/data/alerts/deliveries';
 import type { AlertItem, Candidate } from '@/data/alerts/item';
@@ -6,7 +6,7 @@ import type { Request } from '@/data/alerts/notification';
 import { firesOn } from '@/data/alerts/repeats';
 import { BUDGET, type Choice, chooseRequests, type Requests } from '@/data/alerts/requests';
 import type { OwnRing } from '@/data/device/records';
-import { inSlices, type Work } from '@/data/storage/slices';
+import { inBackground, type Work } from '@/data/storage/slices';
 import { useStore } from '@/data/storage/store';
 import { HOUR_MS, localDay, momentOf, plannedDay, plannedTime } from '@/lib/dates/wallClock';
 import {
@@ -23,7 +23,7 @@ import { changeAlertRecord } from './state';
 /** A phone refuses a time that has passed when the call arrives, so nothing is set for sooner. */
 const SOON_MS = 2000;
 
-/** No journey turns the clock back further. */
+/** Fired alerts are remembered this long. No change of time zone turns the clock back further. */
 const REMEMBERED_MS = 27 * HOUR_MS;
 
 /** Runs a call to the phone. A failure is noted, the pass goes on, and the result is undefined. */
@@ -35,12 +35,12 @@ interface Wanted extends Pick<Choice, 'style' | 'heldBySystem'> {
   /** Alerts that came due since this moment, and were never handed over, still fire. */
   after: number;
   now: number;
-  /** A page without permission can still ring. */
+  /** Schedule alarms only. A browser without the notification permission can still ring those. */
   onlyRings: boolean;
   isStillWanted(alert: DeliveredAlert): boolean;
 }
 
-/** The phone is delivering these late, or a journey east has carried the clock past them. */
+/** Pending notifications whose time has passed: the phone is late, or travel east has skipped their time. */
 function overdueOf({ pending, now, isStillWanted }: Wanted): Request[] {
   return pending.flatMap(({ id, fireAt, alert }) => {
     const { wallClock, repeats } = alert;
@@ -52,7 +52,10 @@ function overdueOf({ pending, now, isStillWanted }: Wanted): Request[] {
   });
 }
 
-/** Whether an alert is already seen to: it has fired, or a request other than its own will deliver it. */
+/**
+ * Makes the test for an alert that needs no new notification: it has fired, or an overdue one will deliver
+ * it.
+ */
 function coveredBy(overdue: readonly Request[], { pending, now }: Wanted): (delivery: Delivery) => boolean {
   const { handedOver } = useStore.getState().alerts;
   const keysOf = (requests: readonly Pick<Request, 'alert'>[]): Set<string> =>
@@ -73,8 +76,11 @@ function coveredBy(overdue: readonly Request[], { pending, now }: Wanted): (deli
   };
 }
 
-/** Stores what was handed over: to repeat none of it after a journey, and to ring its alarms after a restart. */
-function remember(held: readonly PendingAlert[], cancelled: readonly PendingAlert[]): void {
+/**
+ * Stores what is scheduled, so that travel west repeats none of it, and its alarms still ring after a
+ * restart.
+ */
+function storeScheduled(held: readonly PendingAlert[], cancelled: readonly PendingAlert[]): void {
   const now = Date.now();
   const timesOf = (alerts: readonly PendingAlert[]): [string, number][] =>
     alerts.flatMap(({ fireAt, alert }) =>
@@ -103,7 +109,7 @@ function ringsOf(candidates: readonly Candidate[]): Candidate[] {
   });
   return candidates
     .filter(({ kind }) => kind === 'alarm')
-    .map((candidate) => ({ ...candidate, list: () => withoutWarnings(candidate.list()) }));
+    .map((candidate) => ({ ...candidate, list: () => withoutWarnings(candidate.buildItem()) }));
 }
 
 function* wantedRequests(notifier: Notifier, wanted: Wanted): Work<Requests> {
@@ -126,14 +132,20 @@ function* wantedRequests(notifier: Notifier, wanted: Wanted): Work<Requests> {
   return { requests: [...overdue, ...requests], until };
 }
 
-/** An alert whose time comes during the planning may have fired since, or be too late for a repeating trigger. */
+/**
+ * Plans the notifications, and once more if an alert's time came during the planning. That alert may have
+ * fired meanwhile, or be too late for the repeating trigger that was planned for it.
+ */
 async function planRequests(notifier: Notifier, wanted: Wanted): Promise<Requests & Pick<Wanted, 'pending'>> {
-  const planned = await inSlices(wantedRequests(notifier, wanted));
+  const planned = await inBackground(wantedRequests(notifier, wanted));
   const times = [...planned.requests.map(({ at }) => at), ...wanted.pending.map(({ fireAt }) => fireAt)];
   if (!times.some((at) => at > wanted.now && at <= Date.now()))
     return { ...planned, pending: wanted.pending };
   const pending = await notifier.pending();
-  return { ...(await inSlices(wantedRequests(notifier, { ...wanted, pending, now: Date.now() }))), pending };
+  return {
+    ...(await inBackground(wantedRequests(notifier, { ...wanted, pending, now: Date.now() }))),
+    pending,
+  };
 }
 
 export async function syncNotifications(
@@ -166,7 +178,7 @@ export async function syncNotifications(
     }
   }
 
-  remember(
+  storeScheduled(
     [...held.values()],
     stale.filter(({ id }) => !held.has(id)),
   );

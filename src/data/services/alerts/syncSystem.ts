@@ -1,22 +1,24 @@
-// Hands the native module its plan: every item on Android, and the alarms on iOS.
+// Gives the native module the items to deliver: all of them on Android, and the alarms on iOS.
 
 import { openAppItem } from '@/data/alerts/builtInItems';
 import {
   type AlertItem,
   alertMoment,
   type Candidate,
-  rememberedMoments,
+  createMomentOn,
   soonestItems,
 } from '@/data/alerts/item';
 import { alertMessages } from '@/data/alerts/messages';
 import type { AlertSource } from '@/data/alerts/source';
-import { inSlices } from '@/data/storage/slices';
+import { inBackground } from '@/data/storage/slices';
 import { toDayNumber } from '@/lib/dates/days';
 import { HOUR_MS, momentOf } from '@/lib/dates/wallClock';
 import { caption } from '@/lib/i18n/messages';
 import type { Item, Labels, SystemAlarms } from '@/lib/platform/notifier/systemAlarms';
 
-/** The module is given this many of the soonest. Later ones take their place as these pass. */
+/**
+ * The module gets this many of the soonest items on Android, and alarms on iOS. Later passes add the rest.
+ */
 export const SYSTEM_LIMITS = { items: 2000, alarms: 100 };
 
 const COUNT = '{count}';
@@ -41,11 +43,12 @@ function labelsOf({ style: { locale, sound } }: AlertSource): Labels {
 const forBridge = ({ listedUntil, isOptional, ...item }: AlertItem): Item => item;
 
 /** When the app must run again for the item to go on alerting, or Infinity. */
-function runsOutOf({ kind, doneOpensApp, listedUntil, tracks }: AlertItem): number {
+function runOutTimeOf({ kind, doneOpensApp, listedUntil, tracks }: AlertItem): number {
   if (listedUntil) return momentOf(listedUntil, '12:00').getTime();
-  // Dismiss opens nothing, so only the app can plan the next ring of an alarm that counts from the last.
+  // A repeat-after-done alarm has only its next ring. Dismiss does not open the app, which alone can plan
+  // another.
   if (kind !== 'alarm' || !doneOpensApp) return Infinity;
-  const momentOn = rememberedMoments();
+  const momentOn = createMomentOn();
   const rings = tracks.flatMap((track) =>
     track.role === 'due' ? track.days.map((day) => alertMoment(track, toDayNumber(day), momentOn)) : [],
   );
@@ -73,11 +76,11 @@ export async function syncSystem(
   const limit = deliversReminders ? SYSTEM_LIMITS.items : SYSTEM_LIMITS.alarms;
   // What may alert within the hour is handed over, however many that makes.
   const soon = deliversReminders ? Date.now() + HOUR_MS : -Infinity;
-  const { items, leftOutAt } = await inSlices(soonestItems(offered, limit, soon));
+  const { items, leftOutAt } = await inBackground(soonestItems(offered, limit, soon));
 
   // On iOS the notifications say when alerts run out.
   const until = deliversReminders ? leftOutAt : undefined;
-  const runsOutAt = Math.min(until ?? Infinity, ...items.map(runsOutOf));
+  const runsOutAt = Math.min(until ?? Infinity, ...items.map(runOutTimeOf));
   const notices = deliversReminders && runsOutAt < Infinity ? [openAppItem(new Date(runsOutAt), style)] : [];
 
   const held = new Set(
@@ -86,7 +89,7 @@ export async function syncSystem(
       labels: labelsOf(source),
       sound: style.sound,
       isLockOn,
-      doneOpensApp: style.isNeutral,
+      doneOpensApp: style.hidesDetails,
       since,
     }),
   );

@@ -7,11 +7,8 @@ import { localDay, localPlannedAt, MINUTE_MS, plannedDay } from '@/lib/dates/wal
 import type { DeliveredAlert, Notifier } from '@/lib/platform/notifier/notifier';
 import type { Subject, SystemAlarms } from '@/lib/platform/notifier/systemAlarms';
 
-/**
- * Whether an alert delivered at that moment is still relevant: its occurrence is open, and was not snoozed
- * since.
- */
-function stillAsks(source: AlertSource, subject: Subject, deliveredAt: number): boolean {
+/** Whether the alert's occurrence is still open, and was not snoozed after `deliveredAt`. */
+function isStillRelevant(source: AlertSource, subject: Subject, deliveredAt: number): boolean {
   if (subject.itemId === DIGEST_ID) return plannedDay(subject.occurrence) >= localDay(new Date());
   if (source.tests.some((test) => testIdOf(test) === subject.itemId)) return true;
   return findOpen(source, subject).some((occurrence) => {
@@ -24,8 +21,8 @@ function stillAsks(source: AlertSource, subject: Subject, deliveredAt: number): 
   });
 }
 
-export const asksForAny = (source: AlertSource, { subjects, deliveredAt }: DeliveredAlert): boolean =>
-  subjects.some((subject) => stillAsks(source, subject, deliveredAt));
+export const hasRelevantSubject = (source: AlertSource, { subjects, deliveredAt }: DeliveredAlert): boolean =>
+  subjects.some((subject) => isStillRelevant(source, subject, deliveredAt));
 
 /**
  * With `hidesAll`, it also removes every notification that may name a record. A ringing alarm is left alone.
@@ -37,7 +34,7 @@ export async function tidyTray(
   hidesAll: boolean,
 ): Promise<void> {
   for (const delivered of await notifier.delivered()) {
-    if (hidesAll || !asksForAny(source, delivered)) await notifier.clearDelivered(delivered.id);
+    if (hidesAll || !hasRelevantSubject(source, delivered)) await notifier.clearDelivered(delivered.id);
   }
   const { notificationsEnabled } = useStore.getState().settings;
   const mayRing = ({ itemId, occurrence }: Subject): boolean =>
@@ -45,7 +42,7 @@ export async function tidyTray(
   // The module takes a snoozed alert out of the tray by itself, so snoozes do not count here.
   const over = (await systemAlarms?.readShown())?.filter(
     (subject) =>
-      !stillAsks(source, subject, Infinity) || (mayRing(subject) ? !notificationsEnabled : hidesAll),
+      !isStillRelevant(source, subject, Infinity) || (mayRing(subject) ? !notificationsEnabled : hidesAll),
   );
   if (over?.length) await systemAlarms?.withdraw(over);
 }

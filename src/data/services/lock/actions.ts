@@ -1,13 +1,14 @@
-// Runs the system's face, fingerprint or passcode prompt.
+// Everything that asks for the owner's face, fingerprint or passcode: unlocking, switching the lock, and
+// opening private notes. Private notes need the check whether or not the app lock is on.
 import type { LockPreferences } from '@/data/device/records';
 import type { Records } from '@/data/registry';
-import { currentTexts } from '@/data/services/context';
-import { reportFailure } from '@/data/services/notices';
 import { commit, useStore } from '@/data/storage/store';
 import { commonMessages } from '@/lib/i18n/common';
 import { biometrics } from '@/lib/platform/biometrics';
 import type { CheckFailure, CheckResult } from '@/lib/platform/ownerCheck';
 
+import { currentTexts } from '../context';
+import { reportFailure } from '../notices';
 import { admits, isPrompting, isPromptStuck } from './machine';
 import { promptMessages, type PromptReason } from './messages';
 import { readClocks, send, useLockSession } from './session';
@@ -56,6 +57,7 @@ export const showDetailsInNotifications = (showsDetails: boolean): void =>
 
 export const lockNow = (): void => send({ type: 'lockRequested' });
 
+/** The lock screen's button. It starts a prompt, or replaces one that has hung. */
 export function requestUnlock(): void {
   const session = useLockSession.getState();
   if (isPrompting(session) && !isPromptStuck(session, readClocks())) return;
@@ -63,11 +65,11 @@ export function requestUnlock(): void {
   send({ type: 'unlockRequested' });
 }
 
-export const showsPrivateNotes = (): boolean => useLockSession.getState().showsPrivateNotes === true;
+const showsPrivateNotes = (): boolean => useLockSession.getState().showsPrivateNotes === true;
 
 export const closePrivateNotes = (): void => send({ type: 'privateNotes', areShown: false });
 
-/** Asks for the check, unless it has passed since the app was last left. */
+/** Checks the owner, unless that was already done since the app last came to the foreground. */
 export async function openPrivateNotes(): Promise<CheckResult> {
   if (showsPrivateNotes()) return 'verified';
   const result = await promptOwner('privateNotes');

@@ -140,8 +140,10 @@ test('the prompt waits for a ringing alarm', () => {
 
 test('a link counts for the lock it arrives with, and not for a later one', () => {
   const linked = () => unlocked().go('background').send({ type: 'link' });
-  expect(linked().wait(GRACE_MS).go('active').state().hasErrand).toBe(true);
-  expect(linked().go('active').go('background').wait(GRACE_MS).go('active').state().hasErrand).toBe(false);
+  expect(linked().wait(GRACE_MS).go('active').state().isOpenedByLink).toBe(true);
+  expect(linked().go('active').go('background').wait(GRACE_MS).go('active').state().isOpenedByLink).toBe(
+    false,
+  );
 });
 
 describe('over random events', () => {

@@ -5,6 +5,7 @@ import { MINUTE_MS } from '@/lib/dates/wallClock';
 import type { Presence } from '@/lib/platform/lifecycle';
 import type { CheckFailure, CheckResult } from '@/lib/platform/ownerCheck';
 
+/** The app locks once it has been in the background for this long. */
 export const GRACE_MS = MINUTE_MS;
 
 /** The system's own clock corrections are smaller than this. A larger step back was made by the user. */
@@ -16,7 +17,9 @@ const STUCK_MS = 3000;
 /** The app is back from a system prompt within this time. */
 const RETURN_MS = 3000;
 
-/** Two clocks in milliseconds. The user can set the wall clock, and the steady one stops during sleep. */
+/**
+ * A moment on two clocks, in ms. Neither is enough: the user can set `wall`, and `steady` stops during sleep.
+ */
 export interface Reading {
   wall: number;
   steady: number;
@@ -24,7 +27,7 @@ export interface Reading {
 
 export interface LockState {
   /** The owner has passed a check, and the app has not locked since. */
-  isAdmitted: boolean;
+  isUnlocked: boolean;
   /** A check for private notes succeeded, and the app has not been left since. */
   showsPrivateNotes?: boolean;
   presence: Presence;
@@ -36,7 +39,7 @@ export interface LockState {
   isPromptDue: boolean;
   isAlarmRinging: boolean;
   /** A launch or a link opened the current screen, so unlocking stays on it and does not go to Today. */
-  hasErrand: boolean;
+  isOpenedByLink: boolean;
   /** How the last prompt ended. */
   lastResult?: CheckResult;
 }
@@ -52,9 +55,10 @@ export type LockEvent =
   | { type: 'alarm'; isRinging: boolean };
 
 export function launched(presence: Presence): LockState {
-  return { isAdmitted: false, presence, isPromptDue: true, isAlarmRinging: false, hasErrand: true };
+  return { isUnlocked: false, presence, isPromptDue: true, isAlarmRinging: false, isOpenedByLink: true };
 }
 
+/** Whether a prompt's result lets the user in. A device with no screen lock has nothing to check. */
 export const admits = (result: CheckResult): result is Exclude<CheckResult, CheckFailure> =>
   result === 'verified' || result === 'unprotected';
 
@@ -66,7 +70,7 @@ function isPastGrace(since: Reading, now: Reading): boolean {
   return wasSetBack || Math.max(wall, steady) >= GRACE_MS;
 }
 
-function moved(state: LockState, presence: Presence, at: Reading): LockState {
+function withPresence(state: LockState, presence: Presence, at: Reading): LockState {
   const { absence } = state;
   if (presence === 'background' && !absence) {
     const left = { since: at, beganDuringPrompt: isPrompting(state) };
@@ -78,36 +82,36 @@ function moved(state: LockState, presence: Presence, at: Reading): LockState {
   const isStraightBack = Math.abs(at.wall - absence.since.wall) < RETURN_MS;
   const showsPrivateNotes = state.showsPrivateNotes === true && isStraightBack;
   const back = { ...state, presence, absence: undefined, showsPrivateNotes };
-  if (isPastGrace(absence.since, at)) return { ...back, isAdmitted: false, isPromptDue: !isPrompting(state) };
-  if (state.isAdmitted) return { ...back, hasErrand: false };
+  if (isPastGrace(absence.since, at)) return { ...back, isUnlocked: false, isPromptDue: !isPrompting(state) };
+  if (state.isUnlocked) return { ...back, isOpenedByLink: false };
   // Android's passcode screen sends the app to the background. Prompting on the way back would loop.
   return { ...back, isPromptDue: state.isPromptDue || !absence.beganDuringPrompt };
 }
 
-function answered(state: LockState, result: CheckResult, at: Reading): LockState {
+function withPromptResult(state: LockState, result: CheckResult, at: Reading): LockState {
   if (!isPrompting(state)) return state;
   const ended = { ...state, promptSince: undefined, lastResult: result };
   if (!admits(result)) return ended;
   // Time spent typing the passcode is not time away.
   const absence = state.absence && { ...state.absence, since: at };
-  return { ...ended, absence, isAdmitted: true, isPromptDue: false, hasErrand: false };
+  return { ...ended, absence, isUnlocked: true, isPromptDue: false, isOpenedByLink: false };
 }
 
 export function advance(state: LockState, event: LockEvent): LockState {
   switch (event.type) {
     case 'presence':
-      return moved(state, event.presence, event.at);
+      return withPresence(state, event.presence, event.at);
     case 'promptStarted':
       return { ...state, promptSince: event.at, isPromptDue: false, lastResult: undefined };
     case 'promptEnded':
-      return answered(state, event.result, event.at);
+      return withPromptResult(state, event.result, event.at);
     case 'unlockRequested':
       return { ...state, isPromptDue: true };
     case 'lockRequested':
       // Locking by hand starts no prompt, since face recognition would unlock the app again at once.
       return {
         ...state,
-        isAdmitted: false,
+        isUnlocked: false,
         showsPrivateNotes: false,
         isPromptDue: false,
         lastResult: undefined,
@@ -115,7 +119,7 @@ export function advance(state: LockState, event: LockEvent): LockState {
     case 'privateNotes':
       return { ...state, showsPrivateNotes: event.areShown };
     case 'link':
-      return { ...state, hasErrand: !state.isAdmitted || state.absence !== undefined };
+      return { ...state, isOpenedByLink: !state.isUnlocked || state.absence !== undefined };
     case 'alarm':
       return { ...state, isAlarmRinging: event.isRinging };
   }
@@ -126,12 +130,12 @@ export const isPrompting = (state: LockState): boolean => state.promptSince !== 
 export const isPromptStuck = ({ promptSince }: LockState, now: Reading): boolean =>
   promptSince !== undefined && now.steady - promptSince.steady >= STUCK_MS;
 
-/** `covered` hides the screens but keeps them. `locked` removes them. */
+/** `covered` hides the screens from the app switcher, but keeps them mounted. `locked` unmounts them. */
 export type Access = 'open' | 'covered' | 'locked';
 
 export function accessOf(state: LockState, isEnabled: boolean): Access {
   if (!isEnabled && !state.showsPrivateNotes) return 'open';
-  if (isEnabled && !state.isAdmitted) return 'locked';
+  if (isEnabled && !state.isUnlocked) return 'locked';
   return state.presence === 'active' ? 'open' : 'covered';
 }
 

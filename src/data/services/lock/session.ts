@@ -1,3 +1,4 @@
+// The running state of the app lock, and the ways to follow it. `machine.ts` has the rules.
 import { create } from 'zustand';
 
 import { useStore } from '@/data/storage/store';
@@ -22,13 +23,26 @@ export function send(event: LockEvent): void {
   useLockSession.setState((state) => advance(state, event), true);
 }
 
+export const currentAccess = (): Access =>
+  accessOf(useLockSession.getState(), useStore.getState().lock.enabled);
+
 type AccessListener = (access: Access, before: Access, session: LockState) => void;
 
-/** Reports each change that an event makes to the access, before any screen renders it. */
+/** Calls `listener` when the app locks, is covered or opens, before any screen renders that. */
 export function onAccessChange(listener: AccessListener): () => void {
   return useLockSession.subscribe((session, previous) => {
     const { enabled } = useStore.getState().lock;
     const [access, before] = [accessOf(session, enabled), accessOf(previous, enabled)];
     if (access !== before) listener(access, before, session);
+  });
+}
+
+/** Runs `act` now if the app is unlocked and on screen, and otherwise as soon as it is. */
+export function whenUnlocked(act: () => void): void {
+  if (currentAccess() === 'open') return act();
+  const stop = onAccessChange((access) => {
+    if (access !== 'open') return;
+    stop();
+    act();
   });
 }

@@ -1,16 +1,16 @@
 // Connects the lock's state machine to the device.
-import { useRinging } from '@/data/services/alerts/ringing';
-import { dismissNotice, reportFailure } from '@/data/services/notices';
 import { useStore } from '@/data/storage/store';
 import { lifecycle } from '@/lib/platform/lifecycle';
 import { onIncomingLink } from '@/lib/platform/links';
 import { privacyScreen } from '@/lib/platform/privacyScreen';
 
+import { useRinging } from '../alerts/ringing';
+import { dismissNotice, reportFailure } from '../notices';
 import { promptOwner, withdrawPrompt } from './actions';
 import { type Access, launched, shouldPrompt } from './machine';
 import { onAccessChange, readClocks, send, useLockSession } from './session';
 
-const restart = (): void => useLockSession.setState(launched(lifecycle.current()), true);
+const resetSession = (): void => useLockSession.setState(launched(lifecycle.current()), true);
 
 function clearWhenLocked(access: Access): void {
   if (access !== 'locked') return;
@@ -28,7 +28,7 @@ function followAlarm(): void {
 export function startLock(): () => void {
   let isShielded = false;
 
-  const act = (): void => {
+  const followMachine = (): void => {
     const session = useLockSession.getState();
     const { enabled } = useStore.getState().lock;
 
@@ -42,11 +42,11 @@ export function startLock(): () => void {
     if (shouldPrompt(session, enabled)) void promptOwner('unlock');
   };
 
-  restart();
+  resetSession();
   const stops = [
     onAccessChange(clearWhenLocked),
-    useLockSession.subscribe(act),
-    useStore.subscribe(act),
+    useLockSession.subscribe(followMachine),
+    useStore.subscribe(followMachine),
     lifecycle.subscribe((presence) => send({ type: 'presence', presence, at: readClocks() })),
     onIncomingLink(() => send({ type: 'link' })),
     useRinging.subscribe(followAlarm),
@@ -57,6 +57,6 @@ export function startLock(): () => void {
     stops.forEach((stop) => stop());
     withdrawPrompt();
     // Android can keep JavaScript alive after the app is closed. The next opening is a launch.
-    restart();
+    resetSession();
   };
 }

@@ -1,8 +1,8 @@
-// Keeps the stored Premium status in step with the app store.
+// Premium: keeps the stored status in step with the app store, and buys or restores the subscription. "Store"
+// in the names here means the App Store or Google Play.
 import { create } from 'zustand';
 
 import type { PremiumRecord } from '@/data/device/records';
-import { reportFailure } from '@/data/services/notices';
 import { commit, useStore } from '@/data/storage/store';
 import { withTimeLimit } from '@/lib/async';
 import { billing as deviceBilling } from '@/lib/platform/billing';
@@ -17,6 +17,7 @@ import {
 import { isOffline, onReconnect } from '@/lib/platform/connectivity';
 import { lifecycle } from '@/lib/platform/lifecycle';
 
+import { reportFailure } from '../notices';
 import { answered, asked, isCheckDue, unanswered } from './rules';
 
 export const STORE_TIME_LIMIT_MS = 15_000;
@@ -24,7 +25,7 @@ export const STORE_TIME_LIMIT_MS = 15_000;
 interface StoreContact {
   /** A purchase is waiting for payment or approval. */
   isPending?: boolean;
-  /** Why the latest call in the background failed. Settings mentions it; nothing else is disturbed. */
+  /** Why the latest automatic check failed. Only Settings mentions it. */
   problem?: BillingProblem;
 }
 
@@ -32,10 +33,10 @@ export const useStoreContact = create<StoreContact>(() => ({}));
 
 let checksInFlight = 0;
 
-const current = (): PremiumRecord => useStore.getState().premium;
+const storedPremium = (): PremiumRecord => useStore.getState().premium;
 
-function keep(premium: PremiumRecord): void {
-  if (premium !== current()) commit({ premium });
+function storePremium(premium: PremiumRecord): void {
+  if (premium !== storedPremium()) commit({ premium });
 }
 
 function noteProblem(error: unknown): undefined {
@@ -44,34 +45,35 @@ function noteProblem(error: unknown): undefined {
 }
 
 /**
- * Notes the time while Premium is active, to detect a clock that is set back to stretch the offline
- * allowance. A noted time that lies in the future is copied to `askedAt`, where the rules look for it.
+ * Stores the time while Premium is active, so that setting the clock back cannot stretch the offline
+ * allowance. If the stored time lies in the future, it is copied to `askedAt`, where `rules.ts` detects the
+ * change.
  */
 export function noteTime(): void {
-  const record = current();
+  const record = storedPremium();
   if (!record.isPremium || checksInFlight > 0) return;
   const now = new Date().toISOString();
   const askedAt = record.seenAt !== undefined && record.seenAt > now ? record.seenAt : record.askedAt;
-  keep({ ...record, askedAt, seenAt: now });
+  storePremium({ ...record, askedAt, seenAt: now });
 }
 
 export function adoptStatus(status: Status): void {
-  keep(answered(status));
+  storePremium(answered(status));
   useStoreContact.setState({ isPending: status.pending, problem: undefined });
 }
 
 export async function checkStatus(billing: Billing): Promise<void> {
   noteTime();
-  const question = asked(current(), new Date());
-  keep(question);
+  const question = asked(storedPremium(), new Date());
+  storePremium(question);
   checksInFlight += 1;
   const status = await withTimeLimit(billing.getStatus(), STORE_TIME_LIMIT_MS).catch(noteProblem);
   checksInFlight -= 1;
   const wasOffline = !status && (await isOffline());
-  // A purchase, a restore or a later check has overtaken this one.
-  if (current() !== question) return;
+  // A purchase, a restore or a later check has stored a newer status meanwhile.
+  if (storedPremium() !== question) return;
   if (status) adoptStatus(status);
-  else keep({ ...unanswered(question, new Date()), wasOffline });
+  else storePremium({ ...unanswered(question, new Date()), wasOffline });
 }
 
 /** True if there was a purchase to finish. A failure is tried again at the next launch or resume. */
@@ -81,17 +83,20 @@ export async function finishPurchases(billing: Billing): Promise<boolean> {
 
 /** A check that failed offline is repeated once the network is back, without waiting the usual hour. */
 async function isRetryDue(): Promise<boolean> {
-  return current().wasOffline === true && checksInFlight === 0 && !(await isOffline());
+  return storedPremium().wasOffline === true && checksInFlight === 0 && !(await isOffline());
 }
 
-/** Finishes purchases, which cannot wait, and checks the status if there is news or a check is due. */
+/**
+ * Confirms open purchases to the store, which would refund them otherwise. Then checks the status, if that is
+ * due.
+ */
 export async function catchUpWithStore(billing: Billing): Promise<void> {
   const isRetry = await isRetryDue();
   const hasFinished = await finishPurchases(billing);
   noteTime();
   const now = new Date();
-  if (isRetry || hasFinished || isCheckDue(current(), now)) await checkStatus(billing);
-  else if (checksInFlight === 0) keep(unanswered(current(), now));
+  if (isRetry || hasFinished || isCheckDue(storedPremium(), now)) await checkStatus(billing);
+  else if (checksInFlight === 0) storePremium(unanswered(storedPremium(), now));
 }
 
 export type StoreOutcome = 'active' | 'pending' | 'nothingFound' | BillingProblem;

@@ -28,6 +28,7 @@ export function asked(record: PremiumRecord, now: Date): PremiumRecord {
   return { ...record, checkedAt, askedAt: now.toISOString() };
 }
 
+/** The record after the app store answered. */
 export const answered = ({ active, checkedAt }: Status): PremiumRecord => ({
   isPremium: active,
   checkedAt,

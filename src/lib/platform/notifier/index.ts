@@ -1,4 +1,4 @@
-// The Notifier of phones, on expo-notifications. On Android it only stands in when the native module fails.
+// The `Notifier` of phones, on expo-notifications. Android uses it only when the native module fails.
 
 import * as Notifications from 'expo-notifications';
 import { Linking, Platform } from 'react-native';
@@ -16,7 +16,7 @@ import {
 } from './notifier';
 import { type NotificationTag, type SystemAlarms, systemAlarms } from './systemAlarms';
 
-/** What travels with a notification, so that the system's own list says what is scheduled. */
+/** The data that is stored in each notification, so that the system's own list says what is scheduled. */
 type Payload = {
   fireAt?: number;
   /** The alert as JSON. */
@@ -34,7 +34,10 @@ function topicOfOldId({ id, kind }: Pick<Alert, 'id' | 'kind'>): Topic {
   return { itemId: planId.join('|'), occurrence, which, rings: kind === 'alarm' };
 }
 
-/** Undefined for what the native module shows on Android, which is listed with the app's own. */
+/**
+ * Reads an alert back from a notification. Undefined for those of Android's native module, which are listed
+ * too.
+ */
 function alertOf(
   request: Notifications.NotificationRequest,
 ): { alert: Alert; isForeign: boolean } | undefined {
@@ -59,6 +62,7 @@ function alertOf(
 }
 
 function deliveryOf({ request, date }: Notifications.Notification): DeliveredAlert {
+  // The package reports milliseconds on Android, and seconds on iOS.
   const deliveredAt = isAndroid ? date : date * 1000;
   const alert = alertOf(request)?.alert;
   return { id: request.identifier, deliveredAt, subjects: alert ? subjectsOf(alert, deliveredAt) : [] };
@@ -149,7 +153,7 @@ function triggerOf(alert: Alert, at: Date): Notifications.NotificationTriggerInp
   };
 }
 
-/** In the open app, the ringing screen stands in for an alarm's banner and sound. */
+/** While the app is open, the ringing screen replaces an alarm's banner and sound. */
 const ringsInApp = (alert: Alert | undefined): boolean => alert?.kind === 'alarm' && !alert.isBehindSystem;
 
 function subscribe(listener: (event: AlertEvent) => void, moduleAnswers: boolean): () => void {
@@ -193,8 +197,8 @@ export function createDeviceNotifier(nativeModule: SystemAlarms | null): Notifie
     prepared.add(key);
   };
 
-  // Android goes on listing requests whose alarms a force stop removed, so it is trusted only with those
-  // that this process set.
+  // After a force stop, Android still lists notifications that will never fire. So only those that this
+  // process scheduled are trusted.
   let armed = new Set<string>();
 
   return {

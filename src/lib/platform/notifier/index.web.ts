@@ -71,6 +71,8 @@ function createBrowserNotifier(): Notifier {
   const waiting = new Map<string, { alert: Alert; fireAt: number }>();
   const shown = new Map<string, DeliveredAlert>();
   const listeners = new Set<(event: AlertEvent) => void>();
+  // Reading the permission blocks on the browser's main process, so a pass reads it once, not for each alert.
+  let lastPermission: PermissionState | undefined;
   let timer: ReturnType<typeof setTimeout> | undefined;
 
   const emit = (event: AlertEvent): void => listeners.forEach((listener) => listener(event));
@@ -123,7 +125,7 @@ function createBrowserNotifier(): Notifier {
   return {
     async schedule(alert, fireAt) {
       // An alarm needs no permission, since the page itself rings.
-      if (alert.kind !== 'alarm' && permission() !== 'granted') return null;
+      if (alert.kind !== 'alarm' && (lastPermission ??= permission()) !== 'granted') return null;
       waiting.set(alert.id, { alert, fireAt: fireAt.getTime() });
       wait();
       return alert.id;
@@ -133,7 +135,7 @@ function createBrowserNotifier(): Notifier {
     pending: async () => [...waiting].map(([id, { alert, fireAt }]) => ({ id, fireAt, alert })),
     delivered: async () => [...shown.values()],
     clearDelivered: close,
-    permissionState: async () => permission(),
+    permissionState: async () => (lastPermission = permission()),
     async requestPermission() {
       if (canNotify()) await Notification.requestPermission();
     },

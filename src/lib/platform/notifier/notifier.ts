@@ -1,4 +1,5 @@
-// What the app needs from a system's notifications. device.ts and browser.ts provide it.
+// What the app needs from a system's notifications. index.ts provides it on phones, and index.web.ts in
+// browsers.
 
 import { addDays, type Weekday } from '@/lib/dates/days';
 import { localDay, type PlannedAt, type Time, toPlannedAt } from '@/lib/dates/wallClock';
@@ -18,14 +19,19 @@ export type Repeat = { time: Time } & (
   | { every: 'year'; month: number; date: number }
 );
 
-/** One of the things that a notification tells of. A repeating one has `daysAhead` in place of `occurrence`. */
+/**
+ * One alert within a notification, which can hold several. A repeating one has `daysAhead`, not `occurrence`.
+ */
 export interface Topic extends Pick<NotificationTag, 'itemId' | 'occurrence' | 'daysAhead' | 'dueTime'> {
-  /** Tells the alerts of one occurrence apart. No time zone changes it. */
+  /**
+   * Tells an occurrence's alerts apart: its warnings, its follow-ups, a snooze. The same in every time zone.
+   */
   which: string;
   /** It is an alarm's ring, not a plain notification. */
   rings: boolean;
 }
 
+/** A notification, as the scheduler asks for it. */
 export interface Alert {
   /** Scheduling an id again replaces it. */
   id: string;
@@ -34,7 +40,7 @@ export interface Alert {
   body: string;
   /** A bundled sound's name, or `system`. */
   sound: string;
-  /** Heads its group in Android's notification settings. */
+  /** The name of its channel in Android's notification settings. */
   channelName: string;
   /** The buttons' labels. */
   actions: { done?: string; snooze?: string };
@@ -42,7 +48,7 @@ export interface Alert {
   doneOpensApp?: boolean;
   /** Breaks through Focus and the Scheduled Summary. */
   isTimeSensitive: boolean;
-  /** The system rings this alarm, and the notification only stands by in case it fails to. */
+  /** The system rings this alarm. The notification is only a fallback, in case that fails. */
   isBehindSystem?: boolean;
   /** Its local time, which it keeps in another zone. Without it, the alert is tied to an instant. */
   wallClock?: PlannedAt;
@@ -83,7 +89,7 @@ export interface Notifier {
   cancel(id: string): Promise<void>;
   cancelAll(): Promise<void>;
   pending(): Promise<PendingAlert[]>;
-  /** What stands in the tray. */
+  /** The notifications in the tray. */
   delivered(): Promise<DeliveredAlert[]>;
   clearDelivered(id: string): Promise<void>;
   permissionState(): Promise<PermissionState>;
@@ -93,9 +99,9 @@ export interface Notifier {
   watchPermission?(listener: () => void): Promise<() => void>;
   /** Absent in a browser, whose settings no page can open. */
   openSettings?(): Promise<void>;
-  /** True of a page, which rings by itself and only while it is open. */
+  /** True in a browser, where the page itself rings, and only while it is open. */
   ringsInPage: boolean;
-  /** True of iOS, which takes `repeats`, and where only a chain of notifications sounds for long. */
+  /** True on iOS, which takes `repeats`. An alarm there needs a chain of notifications to sound for long. */
   canRepeat: boolean;
   /** Also reports the answer that launched the app. Returns the function that stops listening. */
   subscribe(listener: (event: AlertEvent) => void): () => void;

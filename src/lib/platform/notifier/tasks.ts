@@ -1,3 +1,5 @@
+// The two tasks for which the system starts the app in the background: scheduling more alerts now and then,
+// and handling a notification's button on Android.
 import * as BackgroundTask from 'expo-background-task';
 import * as Notifications from 'expo-notifications';
 import * as TaskManager from 'expo-task-manager';
