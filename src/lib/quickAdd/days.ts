@@ -124,7 +124,7 @@ export function dayOf(meaning: Meaning, today: Day, from: Day = today): Day {
   return namesDate ? nextDate(meaning, earliest) : firstDayOfRule({ freq: 'weekly', weekdays }, earliest);
 }
 
-/** Whether a date falls on the weekday named with it, and too soon for that to be chance. */
+/** Whether a date is near, and falls on any weekday named with it. A number that is no date seldom does both. */
 export function fitsSoon(meaning: Meaning, today: Day): boolean {
   return canBeDue(meaning, today) && daysBetween(today, dayOf(meaning, today)) <= SOON_DAYS;
 }

@@ -123,7 +123,7 @@ export interface Meaning {
   final?: boolean;
   /** Read so only when it is typed without spaces, as in "tomorrow@5". With spaces, each part makes its own chip. */
   oneWord?: boolean;
-  /** Read so only if its date is near and falls on its weekday. Otherwise "Friday 17.10" is a day and a time. */
+  /** Read so only if its date is near, and on any weekday named. Otherwise "Friday 17.10" is a day and a time. */
   onlyIfSoon?: boolean;
   /** Words that are understood, and yet belong in the title. */
   keeps?: 'first' | 'rest' | 'all';

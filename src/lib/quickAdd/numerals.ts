@@ -62,6 +62,11 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   ['packedClock', /^(\d\d?)([0-5]\d)$/, clock],
   ['packedClock', /^(\d\d)([0-5]\d)[0-5]\d$/, clock],
   ['dottedTime', /^(\d\d?)\.(\d\d)$/, clock],
+  // "16.20h" is a time, where "1.20h" is how long.
+  ['lateDottedTime', /^(0?[6-9]|[12]\d)\.(\d\d)$/, clock],
+  ['paddedTime', /^(0\d)([0-5]\d)$/, clock],
+  // Unlike 1200 and 2027, these are seldom amounts or years.
+  ['timetableTime', /^(1[0-8]|2[1-3])([0-5]5|[1-4]0)$/, clock],
   ['packedTime', /^(\d\d?)([0-5][05])$/, clock],
   ['likelyTime', /^(\d\d?)(15|30|45)$/, clock],
   // Unlike 12.50 and 3.30, these are seldom prices.
@@ -81,13 +86,18 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   ['likelyDate', /^(?!24\/7$|7\/24$|[1-3]\/[2-4]$|[13579]\/(?:8|16)$)(\d\d?)\/(\d\d?)$/, date],
   ['packedDate', /^(20\d\d)(\d\d)(\d\d)$/, (fields) => dayFirst(fields.reverse(), false)],
   ['looseDate', /^(?!24\/7$|7\/24$)(\d\d?)\/(\d\d?)$/, date],
-  ['looseDate', /^(\d\d?)\.(\d)\.$/, dayFirst],
+  // With a dot after the month: "26.9.".
+  ['closedDate', /^(\d\d?)\.(\d)\.$/, dayFirst],
   // 20.10 is also a time and a price.
   ['dottedDate', /^(\d\d?)\.(\d\d)$/, dayFirst],
-  // As a time, it would need no "evening" beside it.
-  ['lateDottedDate', /^(1[3-9]|2[0-3])\.(05|10)$/, dayFirst],
+  // Beside "evening" these are dates: 19.10 as a time needs no such word, and few things begin at 8.11.
+  ['likelyDottedDate', /^(1[3-9]|2[0-3])\.(05|10)$/, dayFirst],
+  ['likelyDottedDate', /^(\d)\.(0[1-46-9]|1[12])$/, dayFirst],
   // 18.2 and 1.2.28 are also versions.
   ['versionDate', /^(\d\d?)\.(\d)(?:\.(\d\d))?$/, dayFirst],
+  // With a day above 12, or with a year, they are less often versions.
+  ['nearDate', /^(1[3-9]|[23]\d)\.(\d)$/, dayFirst],
+  ['nearDate', /^(\d\d?)\.(\d)\.(\d\d)?$/, dayFirst],
 ];
 
 export function readNumeral(piece: string, monthFirst: boolean): [rule: string, meaning: Meaning][] {

@@ -25,6 +25,7 @@ export const SHARED_RULES: Record<string, Rule> = {
   year: anyOf('<spokenYear:year>'),
   numberedMonthDay: anyOf('<digits:date> -|/ <monthName:month>', '<monthName:month> -|/ <digits:date>'),
   monthDay: anyOf('<numberedMonthDay>'),
+  looseDate: anyOf('<closedDate>'),
   calendarDay: anyOf(
     '<fullDate>|<shortDate>',
     '<monthDay> -|/ <year>',
@@ -42,6 +43,7 @@ export const SHARED_RULES: Record<string, Rule> = {
       '<day> + <span:offset>|<spans:offset>',
     ),
     '<likelyDate>': { needs: 'outer' },
+    '<nearDate>': { needs: 'beside', onlyIfSoon: true },
     '<day> <sureTime>|<colonTime>': { oneWord: true },
   },
   /** The time in "2028-03-05T06:30", which is on the 24-hour clock. */
@@ -79,7 +81,7 @@ export const SHARED_RULES: Record<string, Rule> = {
   /** Words of time that leave the day beside them true, such as how long the thing takes. */
   aside: anyOf('<wait>'),
   /** Never mere words of a title, when they stand next to a day or a time. */
-  unmistakable: anyOf('<nearDay>|<monthDay>|<fullDate>|<colonTime>', '<timeWord> <timeWord>'),
+  unmistakable: anyOf('<nearDay>|<monthDay>|<fullDate>|<closedDate>|<colonTime>', '<timeWord> <timeWord>'),
   stray: {
     '<unmistakable>': { needs: 'beside' },
     '<unclearNumber>|<dottedTime>|<year>': { needs: 'enclosed' },

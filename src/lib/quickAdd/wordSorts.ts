@@ -36,5 +36,9 @@ export function sortWords(tokens: readonly Token[], chart: readonly Match[][]): 
   });
   const ofWord: WordSort[] = [];
   tokens.forEach(({ word }, at) => (ofWord[word] = later(ofToken[at] ?? 'other', ofWord[word])));
+  // Whatever else is stuck to a time or a date in digits, it is still one: "18:30ish", "5pm/EST".
+  tokens.forEach(({ text, word }, at) => {
+    if (isNumeral(text) && ofToken[at] === 'moment') ofWord[word] = 'moment';
+  });
   return ofWord;
 }

@@ -36,7 +36,8 @@ export const calendar = {
   },
   workday: anyOf('business|working|work day', 'weekday|workday'),
   lastDay: { 'the? last|final day': { monthEnd: true }, 'the? end': { monthEnd: true } },
-  firstDay: { 'the? beginning|begin|start': { date: 1 } },
+  start: anyOf('the? beginning|begin|start'),
+  firstDay: { '<start>': { date: 1 } },
   dayInMonth: anyOf('the? <ordinal:date> day?', 'day <digits:date>', '<lastDay>', '<nthDay>'),
   nthDay: {
     'the? <monthWeek> <weekday>': {},
@@ -44,6 +45,14 @@ export const calendar = {
     'the? first <workday>': { workday: 'first' },
     'the? last|final <workday>': { workday: 'last' },
   },
+  lastButOne: anyOf(
+    'the? penultimate',
+    'the? second|next -? to? -? the? last',
+    'the? 2 nd -? to? -? the? last',
+  ),
+  /** "The 40th day" is 39 days after the first. */
+  daysAfterFirst: { 'the? <ordinal> day': { value: -1 } },
+  dayOfYear: { '<daysAfterFirst:count>': { unit: 'day' } },
   /** A year whose first or last day is meant. */
   wholeYear: { ...anyOf('the? year', 'this year', '<year>'), '<next> year': { count: 1, unit: 'year' } },
   /** The first and last months of "Q1" to "Q4". */
@@ -55,8 +64,8 @@ export const calendar = {
   boundary: {
     ...saying(
       { weekdays: [1] },
-      '<firstDay> of? <laterWeek>',
-      '<firstDay> of the? week',
+      '<start> of <laterWeek>',
+      '<start> of the? week',
       'the? first day of <laterWeek>',
     ),
     'early next week': { weekdays: [1], count: 1, unit: 'week' },
@@ -66,13 +75,17 @@ export const calendar = {
       'the? middle of the week',
       'mid -? <whichWeek>',
     ),
-    ...saying({ weekdays: [5] }, 'the? end of? <whichWeek>', 'late <whichWeek>'),
+    ...saying({ weekdays: [5] }, 'the? end of <whichWeek>', 'late <whichWeek>'),
     ...saying({ weekdays: [5], count: 0, unit: 'week' }, 'the? end of the? week', 'eow'),
     '<firstDay> of <quarterStart:month> <whichYear>?': {},
     '<lastDay> of <quarterEnd:month> <whichYear>?': {},
     '<lastDay> of the|this year': { month: 12 },
     '<lastDay> of year': { month: 12, final: true },
-    '<lastDay> of? <next> year': { month: 12, count: 1, unit: 'year' },
+    ...saying(
+      { month: 12, monthEnd: true, count: 1, unit: 'year' },
+      '<lastDay> of <next> year',
+      'the? last day next year',
+    ),
     '<lastDay> of <year>': { month: 12 },
     eoy: { month: 12, monthEnd: true, needs: 'appended' },
     ...saying(
@@ -85,7 +98,8 @@ export const calendar = {
       '<firstDay> of next year',
       'the first day? of next year',
     ),
-    'the? <ordinal:date> day of|in? <next> year': { month: 1, count: 1, unit: 'year' },
+    '<dayOfYear:offset> of|in? <next> year': { month: 1, count: 1, unit: 'year' },
+    '<dayOfYear:offset> of|in <year>': { month: 1 },
     'the? <ordinal:monthWeek> <weekday> of|in <wholeYear>': { month: 1 },
     'the? last <weekday> of|in <wholeYear>': { month: 12, monthWeek: LAST_WEEK },
   },
@@ -120,7 +134,7 @@ export const calendar = {
       '<weekday> on the <ordinal:date>',
       'this|<next>|<coming> <weekday> -? <writtenDate>|<looseDate> <year>?',
       'this|<next>|<coming> <weekday> the? <digits:date> st|nd|rd|th',
-      '<writtenDate> <year>? a? <weekday>',
+      '<writtenDate>|<closedDate> <year>? a? <weekday>',
       '<monthDay> <weekday> <year>',
       'in <monthName:month> on <weekday> the? <ordinal:date>',
     ),
@@ -141,6 +155,19 @@ export const calendar = {
       '<namedMonth> on|s? <dayInMonth>',
     ),
     '<nthDay> of|in <number:count> month|months': { unit: 'month' },
+    '<lastButOne> <weekday> of|in <whichMonth>|<monthName:month> <whichYear>?': {
+      monthWeek: LAST_WEEK,
+      offset: { unit: 'week', back: true },
+    },
+    '<lastButOne> day of|in <whichMonth>|<monthName:month> <whichYear>?': {
+      monthEnd: true,
+      offset: { unit: 'day', back: true },
+    },
+    ...saying(
+      { final: true },
+      '<nthDay> <monthName:month> <year>?',
+      '<monthName:month> s <nthDay>|<lastDay>',
+    ),
     ...saying(
       { date: 15 },
       'mid -? <monthName:month>|<namedMonth> <whichYear>?',

@@ -20,16 +20,22 @@ export const dayParts = {
     evening: { part: 'evening' },
   },
   time: {
-    ...anyOf('sometime? in|during the <earlyOrLate>? <part>', '<earlyOrLate>|later in the <part>'),
+    ...anyOf('sometime? in|during the <earlyOrLate>? <part>', '<earlyOrLate>|later in the? <part>'),
     ...saying(
       { final: true },
-      'at|by|in|around|towards <leadingPart>',
+      'at|by|in|around|towards|during <leadingPart>',
       'by|towards the <leadingPart>',
       'in the <part> time|hours',
     ),
     'at|by|in? <earlyOrLate> -? <part>': { needs: 'outer' },
     '<part>|<partPlural>': { needs: 'after' },
-    ...saying({ needs: 'enclosed', final: true }, 'at|on the <leadingPart>', '<part> time|hours', '- <part>'),
+    ...saying(
+      { needs: 'enclosed', final: true },
+      'at|on the <leadingPart>',
+      '<part> time|hours',
+      '-|later|earlier <part>',
+      '<earlyOrLate> <partPlural>',
+    ),
     '<parts>': { needs: 'closing' },
 
     // Other names, from morning to night.
@@ -40,6 +46,7 @@ export const dayParts = {
       'in? the? early|late? am',
       'a m',
       'very? early',
+      'as early as possible',
       'early in the day',
     ),
     ...saying({ hour: 10, part: 'morning' }, 'at? mid -? morning', 'at? midmorning'),

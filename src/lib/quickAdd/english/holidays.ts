@@ -18,7 +18,7 @@ export const holidays = {
     'christmas|xmas eve': onDate(24, 12),
     'christmas|xmas day?': onDate(25, 12),
     'boxing day': onDate(26, 12),
-    ...saying(onDate(31, 12), 'new year|years s? eve', 'nye'),
+    ...saying(onDate(31, 12), 'new year|years s? eve', 'nye|hogmanay'),
 
     ...saying(nthWeekdayOf(3, 1, 1), 'mlk day', 'martin luther king jr? day'),
     'president|presidents s? day': nthWeekdayOf(3, 1, 2),
@@ -29,7 +29,16 @@ export const holidays = {
     'columbus day': nthWeekdayOf(2, 1, 10),
     'canadian thanksgiving day?': nthWeekdayOf(2, 1, 10),
     'thanksgiving day?': nthWeekdayOf(4, 4, 11),
-    '<movingHoliday>': {},
+    '<movingHoliday>|<quarterDay>': {},
+  },
+  /** The days on which British rents fall due. Nobody shops for them, so the name alone is a date. */
+  quarterDay: {
+    'candlemas day?': onDate(2, 2),
+    'lady day': onDate(25, 3),
+    'midsummer|midsummers s? day': onDate(24, 6),
+    'lammas day?': onDate(1, 8),
+    'michaelmas day?': onDate(29, 9),
+    'martinmas day?': onDate(11, 11),
   },
   /** No repeat rule falls on these. */
   movingHoliday: {
@@ -58,7 +67,12 @@ export const holidays = {
     'on|by? <holidayOffset:offset> <whichHoliday>': { needs: 'outer' },
     // A name alone is more often part of the title: "buy lamb Easter".
     '<holiday>': { needs: 'before' },
-    ...saying({ needs: 'appended' }, 'this|<next>|<coming> <holiday>', '<holiday> <whichYear>'),
+    ...saying(
+      { needs: 'appended' },
+      'this|<next>|<coming> <holiday>',
+      '<holiday> <whichYear>',
+      '<quarterDay>',
+    ),
   },
   repeat: { '<every> <holiday>': { unit: 'year', needs: 'outer' } },
   end: anyOf('<until> <whichHoliday>'),

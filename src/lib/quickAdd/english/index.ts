@@ -32,6 +32,6 @@ export const english: Vocabulary = {
   ],
   shapes: { word: /^[a-z]+$/ },
   mistypable:
-    'tomorrow tonight tuesday wednesday thursday saturday january february september october november december afternoon midnight minutes',
+    'tomorrow tonight tuesday wednesday thursday saturday january february august september october november december afternoon midnight minutes',
   joiners: 'with without before after for and if when at in to on please -',
 };

@@ -4,7 +4,7 @@ import { anyOf, type Rule, saying } from '../vocabulary';
 export const leftovers = {
   // The sorts of word that `wordSorts.ts` tells apart.
   countWord: anyOf(
-    '<ordinal>|<half>|a|an|s|t|z|last|half|quarter|hundred|few|couple|several|around|early|late',
+    '<ordinal>|<half>|a|an|s|t|z|last|half|hundred|few|couple|several|around|early|late',
     'end|start|beginning|middle|mid',
   ),
   smallWord: anyOf('the|at|on|in|by|to|and|or|this|next|coming|following|previous|other|later|earlier|now'),
@@ -15,7 +15,9 @@ export const leftovers = {
     'to <weekday>|<nearDay>',
     '<anyTime> or at? <anyTime>',
   ),
-  unitWord: anyOf('<partPlural>|seconds|secs|fortnight|fortnights|decade|<workday>|weekdays|weekends'),
+  unitWord: anyOf(
+    '<partPlural>|seconds|secs|fortnight|fortnights|quarter|decade|<workday>|weekdays|weekends',
+  ),
   momentWord: anyOf('<weekdayPlural>|<sureTime>|<zone>|yesterday|tonight|ago|hence'),
   tie: anyOf(
     'of|after|before|from|past|following|till|until|til|through|thru|between|since|than|plus|minus|every|each|except',
@@ -36,7 +38,7 @@ export const leftovers = {
       '<ordinal> of the|this|next|last? <timeWord>',
       'in <number>',
       '<ordinal> and|or|&',
-      '<every> other|<ordinal>|<number>? <unitWord>',
+      '<every> other|<number>|<countWord>? <unitWord>|<monthName>',
       'of|than|every|between|since|until|till|except the?',
     ),
     ...saying(
@@ -56,6 +58,8 @@ export const leftovers = {
       '<number> seconds|secs',
       'at? half|quarter past|to|after',
       'but one',
+      'of <year>',
+      'from now',
       'and|& <digits>|<ordinal>',
       '<digits> st|nd|rd|th',
       'on the last',
@@ -77,7 +81,7 @@ export const leftovers = {
       '<number> <weekday>|<weekdayPlural> later|from|after|ago',
       'the <weekday>|<weekend> before|after',
       '<span>|<wait> into|of|prior <day>',
-      '<span>|<wait> from|after|before|past <date>|<time>',
+      '<span>|<wait> from|after|before|past <date>|<time> <date>|<time>?',
       '<weekday> of|in <monthName>',
       '<ordinal> <unit> of|in? this|next <longUnit>',
       '<ordinal>|<monthWeek> week of|in <monthName>|<whichMonth> <date>?',
@@ -86,6 +90,9 @@ export const leftovers = {
       '<weekday>? closest|nearest <weekday>? to <date>',
       '<ordinal> <unit>|<weekday> after|before|from',
       '<date> and a half',
+      '<someWeeks> next <weekday>',
+      '<dates>|<firstDay>|<lastDay> of|in <step>',
+      '<step>|<adverb> on <dates>',
       '<ordinal> and|& <monthDay>',
       '<monthDay> and|& the? <ordinal>',
       '<monthDay> last year',
@@ -100,6 +107,7 @@ export const leftovers = {
       { final: true },
       '<weekday> the? <digits:date>|<dottedTime>',
       '<weekday> <digits> - <digits>',
+      'next <weekday> week|fortnight',
       '<ordinal> <workday>|<unit>',
       'at <digits> past',
     ),

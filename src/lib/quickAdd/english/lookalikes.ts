@@ -23,7 +23,7 @@ export const lookalikes = {
   ),
   // The shape `<word>` fits only words that no pattern names, so ordinary nouns and names that one does are added here.
   word: anyOf(
-    'saint|saints|valentine|patrick|martin|luther|king|president|columbus|independence|memorial|veterans|canadian',
+    'lady|saint|saints|valentine|patrick|martin|luther|king|president|columbus|independence|memorial|veterans|canadian',
     'christmas|xmas|halloween|thanksgiving|boxing|mother|father|baby|pet|cat|dog|tea|money|planning|focus|mock|little|local',
   ),
   viewing: anyOf('watch|rewatch|stream'),
@@ -64,8 +64,9 @@ export const lookalikes = {
       'may be|have|need|not|want',
       'usa today',
       'next to',
+      'at|@ <number> days|weeks|months|years',
       '<every>|the? <ordinal>|next -? to|from? -? the? last <weekday>|<unit>|<workday>',
-      'for|plan the? next hour|minute',
+      'for|plan the? next|following hour|minute|<leadingPart>',
       'plan|about the next|coming|upcoming|following <longUnit>',
       // That evening, or the one before.
       'on? the eve of <day>|<holiday>',

@@ -14,6 +14,7 @@ export const offsets = {
     '<wait> later today',
     'in? <away> later|hence',
     '<away> in|into the future',
+    '<unit> from now',
     '<now> +|plus <away>',
   ),
   /** A weekend is counted by its Saturday. */
@@ -35,7 +36,7 @@ export const offsets = {
   },
   someWeeks: {
     ...saying({ unit: 'week' }, 'a|one week', '<number:count> weeks'),
-    'a fortnight': { count: 2, unit: 'week' },
+    'a? fortnight': { count: 2, unit: 'week' },
   },
   offset: {
     ...anyOf('<distance>|<spans> from|after|following'),
@@ -67,7 +68,7 @@ export const offsets = {
       'in <someWeeks> s? time? <weekday>',
       'in <span> on the <ordinal:date>',
       'on? <weekday>|<monthDay> in <span> s? time?',
-      'on? <weekday> <someWeeks> from <now>',
+      'on? <weekday> in? <someWeeks> from <now>',
       'on? <weekday> <someWeeks> hence',
       'on? <monthDay> <span> from <now>',
       '<span> from <now> on <weekday>|<monthDay>',
@@ -85,6 +86,7 @@ export const offsets = {
     ),
     ...saying({ hours: 1 }, 'within the hour', 'in|within the? next hour|hr'),
     'during|over? the? next hour|hr': { hours: 1, final: true },
+    'the? next|following <leadingPart>': { count: 1, unit: 'day', needs: 'appended' },
     'in? the? next minute|min': { minutes: 1, final: true },
     'on? the <part> before <day>|<whichHoliday>': { offset: { unit: 'day', back: true } },
     'on? the <part> after <day>|<whichHoliday>': { offset: { unit: 'day' } },
@@ -94,7 +96,7 @@ export const offsets = {
     'for <wait>': { needs: 'requested' },
     'after <away>': { needs: 'closing' },
     // British: "Friday week" and "a week tomorrow" are a week after that day.
-    'on? <weekday>|<todayOrTomorrow> week': { offset: { unit: 'week' }, final: true },
+    'on|this? <weekday>|<todayOrTomorrow> week': { offset: { unit: 'week' }, final: true },
     'on? <weekday>|<todayOrTomorrow> fortnight': { offset: { count: 2, unit: 'week' }, final: true },
     ...anyOf('in? <someWeeks:offset> <todayOrTomorrow>', '<someWeeks:offset> this? <weekday>'),
     ...saying({ offset: { unit: 'week' } }, '<todayOrTomorrow> next week', 'next week <todayOrTomorrow>'),

@@ -5,8 +5,8 @@ import { NIGHT } from './words';
 
 export const repeats = {
   dayRange: anyOf(
-    '<weekday> through|thru <weekday:through>',
-    '<weekdayPlural> -|to|through|thru <weekdayPlural:through>',
+    '<weekday> through|thru <weekday:through>|<weekdayPlural:through>',
+    '<weekdayPlural> -|to|through|thru <weekdayPlural:through>|<weekday:through>',
   ),
   dayGroups: {
     'weekdays|workdays': { weekdays: WORKDAYS },
@@ -23,15 +23,24 @@ export const repeats = {
     'week|work|working|business day': { weekdays: WORKDAYS },
   },
   pluralDays: anyOf('<weekdayPlural>', '<weekdayPlural>|<weekday> <and>? <pluralDays>'),
+  mixedDays: anyOf(
+    '<dayGroup>|<weekdayPlural> and <weekday>|<weekdayPlural>',
+    '<weekday>|<weekdayPlural> and <dayGroup>',
+  ),
   adverb: {
     'daily|everyday': { unit: 'day' },
     nightly: { unit: 'day', part: 'night' },
     weekly: { unit: 'week' },
     'fortnightly|biweekly': { count: 2, unit: 'week' },
-    'bi - weekly': { count: 2, unit: 'week' },
+    'bi -? weekly': { count: 2, unit: 'week' },
     monthly: { unit: 'month' },
     quarterly: { count: 3, unit: 'month' },
-    ...saying({ count: 6, unit: 'month' }, 'semiannually', 'semi|half -? annually|yearly'),
+    ...saying(
+      { count: 6, unit: 'month' },
+      'semiannually|biannually',
+      'semi|half|bi -? annually',
+      'semi|half -? yearly',
+    ),
     'yearly|annually|annual': { unit: 'year' },
     biennially: { count: 2, unit: 'year' },
   },
@@ -48,6 +57,9 @@ export const repeats = {
       'repeat|repeating <step>',
     ),
     '<every> other|alternate <unit>': { count: 2 },
+    '<every> other|alternate quarter': { count: 6, unit: 'month' },
+    '<every> <ordinal:count> quarter': { factor: 3, unit: 'month' },
+    '<every> other|second fortnight': { count: 4, unit: 'week' },
     'on? alternate|alternating days': { count: 2, unit: 'day' },
     ...saying({ unit: 'day' }, '<every> day of the week', '7|seven days a week'),
     ...saying(
@@ -113,7 +125,7 @@ export const repeats = {
     // Days of the week.
     ...anyOf(
       'on? <every> <weekdays>|<dayGroup>|<pluralDays>',
-      '<every>|on? <dayGroup> and <weekday>|<weekdayPlural>',
+      '<every>|on? <mixedDays>',
       'every <weekday> and? every <weekday>',
       '<every> <weekday> to <weekday:through>',
       'on|every? <weekdays>|<pluralDays> of <everyWeeks>',
@@ -122,17 +134,19 @@ export const repeats = {
       'at <dayGroups>',
       'on? <dayList>',
       'on? <weekday>|<dayGroup> <partPlural>',
-      '<step>|<adverb> on <weekdays>|<pluralDays>|<dayGroup>',
+      '<step>|<adverb> on <weekdays>|<pluralDays>|<dayGroup>|<mixedDays>',
+      '<step>|<adverb> on|at the <weekend>|<dayGroups>',
+      '<step>|<adverb> on|from <weekday> to <weekday:through>',
     ),
     'from? <weekday> to <weekday:through>': { needs: 'beside' },
     ...saying(
       { count: 2, unit: 'week' },
       '<every> other|alternate <weekdays>|<weekend>',
-      '<every> second <dayList>|<dayRange>|<weekend>',
+      '<every> second <dayRange>|<dayList>|<weekend>',
       'on? alternate|alternating <pluralDays>',
     ),
     '<every> <number:count> <weekdayPlural>': { unit: 'week' },
-    ...saying({ weekdays: [1] }, 'on|at? <firstDay> of <every> week', 'on? the? first day of <every> week'),
+    ...saying({ weekdays: [1] }, 'on|at? <start> of <every> week', 'on? the? first day of <every> week'),
     'on|at? the? end of <every> week': { weekdays: [5] },
     '<except> on? <weekdays:except>|<pluralDays:except>|<dayGroup:except>': { needs: 'daily' },
     'every day but <weekdays:except>|<pluralDays:except>|<dayGroup:except>': { unit: 'day' },

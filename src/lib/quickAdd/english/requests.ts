@@ -23,7 +23,7 @@ export const requests = {
     ...saying(
       { needs: 'between' },
       'on|in|at|of the?',
-      'the|/|ca|latest|earliest|preferably|ideally|say|sometime|anytime|right|just',
+      'the|/|c|ca|latest|earliest|preferably|ideally|say|sometime|anytime|right|just',
     ),
   },
   lead: { 'the day': { unit: 'day' }, '<number:count> - <unit>': {} },

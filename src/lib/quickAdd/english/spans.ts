@@ -2,7 +2,7 @@
 import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const spans = {
-  roughly: anyOf('about|around|approximately|approx|roughly|circa|~'),
+  roughly: anyOf('about|around|approximately|approx|appr|aprox|abt|roughly|circa|~', '+ /? -'),
   /** Words before a length that do not change it. */
   hedge: anyOf('<roughly>|exactly|precisely|just|only|like|nearly|almost|maybe'),
   span: {
@@ -33,12 +33,12 @@ export const spans = {
     ),
   },
   wait: {
-    'a|an|another hour|hr': { hours: 1 },
-    'a|another minute|min': { minutes: 1 },
+    'a|an|another hour|hours|hr|hrs': { hours: 1 },
+    'a|another minute|minutes|min|mins': { minutes: 1 },
     'a? half -? an|a? hour|hr': { minutes: 30 },
     'a? quarter of? an? hour': { minutes: 15 },
     'three -? quarters of? an hour': { minutes: 45 },
-    'a|an|one hour and a half': { minutes: 90 },
+    'a|an|one hour and a? half': { minutes: 90 },
     '<number:hours> and a|an? half <hourWord>': { minutes: 30 },
     '<number:hours> hours and a half': { minutes: 30 },
     '<digits:hours> 1/2 <hourWord>': { minutes: 30 },

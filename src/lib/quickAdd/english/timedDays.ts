@@ -49,13 +49,18 @@ export const timedDays = {
       'at? <thisTime> in <span>',
     ),
 
-    // A number that could be an hour is a date, since a time follows it.
-    'on? <weekday> <digits:date> <atTime>': {},
+    // A number that could be an amount is a time, since it follows a date.
+    'on? <weekday>? <writtenDate> <year>? <timetableTime>': { final: true },
+
+    // A number that could be an hour is a date, since a time stands beside it.
+    ...anyOf('on? <weekday> <digits:date> <atTime>', 'on? <likelyDottedDate> <inPart>'),
     ...saying(
       { needs: 'outer' },
       'on? <weekday>? <dottedDate> <at>? <clockTime>|<roundTime>',
       'on? <weekday>? <dottedDate> at|@ <anyTime>',
-      'on? <lateDottedDate> <inPart>',
+      '<at>? <clockTime> on? <likelyDottedDate>',
+      'in? the? <earlyOrLate>? <part> of the? <dottedDate>|<looseDate>',
+      'in the <earlyOrLate>? <part> on the? <dottedDate>',
     ),
 
     ...saying({ oneWord: true }, '<day> @|-|/ <anyTime>', '<looseDate> @ <anyTime>'),

@@ -51,7 +51,7 @@ export const words = {
       .map((name, i) => [name, weekday(i + 1)]),
   ),
   monthName: counted(
-    'january|jan february|feb march|mar april|apr may june|jun july|jul august|aug september|sep|sept october|oct november|nov december|dec',
+    'january|jan february|feb march|mar april|apr|apirl may june|jun july|jul august|aug september|sep|sept october|oct november|nov december|dec',
   ),
   dayWord: anyOf('day|days'),
   weekWord: anyOf('week|weeks|wk|wks'),

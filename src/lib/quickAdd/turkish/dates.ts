@@ -47,7 +47,11 @@ export const dates = {
     ...anyOf('<dottedDate> -de? <part>? saat <vagueTime> -de?', '<weekday> <part> -i? <monthDay> -de?'),
     'bu <part> -e? kadar|dek?': { count: 0, unit: 'day' },
     // A wait of no minutes gives the present time of day.
-    '<nearDay> bu|aynı saatte|saatlerde|vakit|vakitte|vakitler|vakitlerde': { minutes: 0 },
+    ...saying(
+      { minutes: 0 },
+      '<nearDay> bu|aynı saat|vakit -de',
+      '<nearDay> bu|aynı saatlerde|vakit|vakitler|vakitlerde',
+    ),
 
     // Doubtful days.
     ...saying({ needs: 'beside' }, '<day> için', '<looseDate>'),
