@@ -1,7 +1,7 @@
 import { CodeGenerator, type ConfigPlugin, withAppDelegate, withInfoPlist } from 'expo/config-plugins';
 
-// The task manager's list cannot be read before the first unlock, and neither can the records.
-// A development build has no bundle of its own to start.
+// Starts JavaScript only if the task manager's list can be read. Before the phone's first unlock it cannot,
+// and neither can the records. A development build has no bundle of its own to start.
 const START_WITHOUT_SCENE = `#if !DEBUG
     DispatchQueue.main.asyncAfter(deadline: .now() + 1) {
       if application.connectedScenes.isEmpty, UserDefaults.standard.object(forKey: "EXTaskService") != nil {

@@ -1,5 +1,6 @@
 import { type ConfigPlugin, withGradleProperties } from 'expo/config-plugins';
 
+/** Sets entries of android/gradle.properties. */
 const withGradleSettings: ConfigPlugin<Record<string, string>> = (config, settings) =>
   withGradleProperties(config, (mod) => {
     mod.modResults = [

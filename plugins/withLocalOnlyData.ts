@@ -57,7 +57,10 @@ const withoutICloudBackup: ConfigPlugin = (config) =>
     return mod;
   });
 
-/** expo-notifications always adds it. Changes run in reverse order, so list this plugin before that one. */
+/**
+ * Removes the push entitlement that expo-notifications always adds. Plugins' changes run in reverse order, so
+ * list this plugin before that one.
+ */
 const withoutPushEntitlement: ConfigPlugin = (config) =>
   withEntitlementsPlist(config, (mod) => {
     delete mod.modResults['aps-environment'];

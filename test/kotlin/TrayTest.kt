@@ -30,7 +30,7 @@ class TrayTest {
         assertEquals("Task 3, Task 2, Task 1, Task 0", phone.notices.first().body)
     }
 
-    fun `70 reminders of one minute are all told of, within the smallest quota`() {
+    fun `70 reminders of one minute all reach the tray, within the smallest quota`() {
         phone.set(*Array(70) { reminder("r$it", once("03-01T09:00")) }).runUntil("03-01T09:00")
         assertEquals(listOf(21, 70), listOf(phone.heard.size, phone.state.shown.size))
         assertEquals("50 hatırlatıcı", phone.notices.first().title)

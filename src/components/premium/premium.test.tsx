@@ -57,7 +57,7 @@ test('a purchase removes the ad, and a restore brings Premium back after a reins
   expect(screen.queryByTestId(/^ad-/)).toBeNull();
 });
 
-test('each way that a purchase can fail is told plainly, and leaves the user free', async () => {
+test('each way that a purchase can fail has its message, and gives no Premium', async () => {
   await install('/premium');
   const subscribeWith = (nextPurchase) =>
     Object.assign(simulatedStore, { nextPurchase }) && press('premium-subscribe');

@@ -66,7 +66,7 @@ describe('an occurrence is where the user sees it', () => {
     expect(dates()).toEqual([4, 13, 14, 18, 20, 25, 27]);
   });
 
-  test('one that was moved into the days of a later pause rests, and is never missed', () => {
+  test('one that was moved into the days of a later pause is paused, and is never missed', () => {
     move(jan(4), jan(7, '19:00'));
     pause(6, 13);
     setClock(jan(12, '10:00'));
@@ -295,7 +295,7 @@ describe('missed means planned and not done', () => {
     expect([on(6), missedCount('r')]).toEqual([['Swim 18:00'], 0]);
   });
 
-  test('a rule that waits to be done stays overdue when its gap changes, and waits out a pause', () => {
+  test('a repeat-after-done rule stays overdue when its gap changes, and waits out a pause', () => {
     const repeat = { freq: 'interval', intervalDays: 30, afterDone: true };
     start({ startAt: jan(2), repeat });
     edit(jan(2), { repeat: { ...repeat, intervalDays: 8 } }, 'all');
@@ -405,7 +405,7 @@ describe('terms', () => {
   });
 });
 
-describe('a rule that waits to be done', () => {
+describe('a repeat-after-done rule', () => {
   const waiting = (date: number) =>
     start({ startAt: jan(date), repeat: { freq: 'interval', intervalDays: 3, afterDone: true } });
 
@@ -460,7 +460,7 @@ describe('a rule that waits to be done', () => {
   });
 });
 
-test('lifting an end that fell within a day makes the rest of that day no missed one', () => {
+test('lifting an end that fell within a day does not make the rest of that day missed', () => {
   start({ startAt: jan(2), repeat: { ...DAILY, times: ['08:00', '20:00'] }, count: 3 });
   edit(jan(3), { count: undefined }, 'all');
   expect(on(3)).toEqual(['Swim 08:00']);

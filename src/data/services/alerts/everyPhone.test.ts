@@ -133,7 +133,7 @@ describe.each(PHONE_KINDS)('on a phone of kind %s', (kind) => {
     expect(await phone.passUntil('2027-03-06T08:00')).toEqual([]);
   });
 
-  test('each of 70 reminders in one minute is told of, with the app closed', async () => {
+  test('each of 70 reminders in one minute is in a notification, with the app closed', async () => {
     const reminders = several(70, { startAt: '2027-03-01T09:00' });
     const phone = await launch('2027-03-01T08:00', { reminders });
     phone.quit();

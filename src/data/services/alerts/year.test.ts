@@ -268,7 +268,7 @@ async function simulate(kind: PhoneKind, seed: number) {
 }
 
 test.each(PHONE_KINDS)(
-  'a year on a phone of kind %s misses, doubles and leaves stale no alert',
+  'a year on a phone of kind %s has no missed, doubled or outdated alert',
   async (kind) => {
     const { mostPending, ...met } = await simulate(kind, Number(process.env.SEED ?? 1));
     expect(mostPending).toBe(kind === 'android' ? 0 : 60);

@@ -107,12 +107,12 @@ test('a passcode that took minutes to type still opens the app, whichever event 
   }
 });
 
-test('a prompt that is cancelled late does not excuse the absence', () => {
+test('a prompt that is cancelled late does not keep the app from locking', () => {
   const app = unlocked().send({ type: 'promptStarted' }).go('background').wait(GRACE_MS).answer('cancelled');
   expect(app.go('active').access()).toBe('locked');
 });
 
-test('there is no grace before the first unlock, and coming back asks again', () => {
+test('before the first unlock, even a short absence asks again', () => {
   const app = phone()
     .answer('cancelled')
     .go('background')
@@ -138,7 +138,7 @@ test('the prompt waits for a ringing alarm', () => {
   expect([app.access(), app.prompts]).toEqual(['locked', 2]);
 });
 
-test('a link counts for the lock it arrives with, and not for a later one', () => {
+test('a link keeps its screen through the next unlock, and not through a later one', () => {
   const linked = () => unlocked().go('background').send({ type: 'link' });
   expect(linked().wait(GRACE_MS).go('active').state().isOpenedByLink).toBe(true);
   expect(linked().go('active').go('background').wait(GRACE_MS).go('active').state().isOpenedByLink).toBe(

@@ -65,7 +65,7 @@ test('the status is checked at launch and on resume, at most hourly', async () =
   expect([billing.getStatus.mock.calls.length, isPremium()]).toEqual([2, true]);
 });
 
-test('a subscription that has ended falls to free at the next check', async () => {
+test('a subscription that has ended loses Premium at the next check', async () => {
   await launch({ isSubscribed: true });
   simulatedStore.isSubscribed = false;
   await resumeAt(HOUR);
@@ -161,7 +161,7 @@ test('a slow check does not undo a purchase that overtook it', async () => {
   expect(isPremium()).toBe(true);
 });
 
-test.each(['cancelled', 'refused', 'pending'])('a %s purchase leaves the user free', async (nextPurchase) => {
+test.each(['cancelled', 'refused', 'pending'])('a %s purchase gives no Premium', async (nextPurchase) => {
   await launch({ nextPurchase });
   expect([await subscribe(billing), isPremium()]).toEqual([nextPurchase, false]);
 });
