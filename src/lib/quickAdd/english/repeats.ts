@@ -58,7 +58,7 @@ export const repeats = {
     ),
     '<every> other|alternate <unit>': { count: 2 },
     '<every> other|alternate quarter': { count: 6, unit: 'month' },
-    '<every> <ordinal:count> quarter': { factor: 3, unit: 'month' },
+    '<every> <number:count>|<ordinal:count> quarter|quarters': { factor: 3, unit: 'month' },
     '<every> other|second fortnight': { count: 4, unit: 'week' },
     'on? alternate|alternating days': { count: 2, unit: 'day' },
     ...saying({ unit: 'day' }, '<every> day of the week', '7|seven days a week'),

@@ -16,14 +16,13 @@ export const spans = {
     ...saying({ count: 6, unit: 'month' }, 'half a year', 'a? half -? year'),
     ...anyOf('<hedge> <span>', '<span> or so'),
   },
-  /** Spans only where a length is expected, since "12D" is also a seat and "2 quarters" are coins. */
+  /** Spans only where a length is expected, since "12D" is also a seat and "60w" a bulb. */
   looseSpan: {
     '<digits:count> d': { unit: 'day' },
     '<digits:count> w': { unit: 'week' },
     '<digits:count> mon|mons': { unit: 'month' },
     '<digits:count> y': { unit: 'year' },
     '<number:count> sleeps': { unit: 'day' },
-    '<number:count> quarter|quarters|qtr|qtrs': { factor: 3, unit: 'month' },
   },
   workingDays: {
     'a <workday>': { workingDays: 1 },

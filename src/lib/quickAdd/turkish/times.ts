@@ -138,6 +138,9 @@ export const times = {
 
     // Doubtful times.
     '<hour> buçuk': { minute: 30, needs: 'noAmount' },
+    // These two are more often kilos. A pattern that begins with the word itself is found first, and so wins the tie.
+    'bir|1 buçuk': { hour: 1, minute: 30, needs: 'beside' },
+    'iki|2 buçuk': { hour: 2, minute: 30, needs: 'beside' },
     '<dictatedTime> -e?': { needs: 'outer' },
     '<part> <numberWord:hour>|<digitHour>': { final: true },
     ...saying({ needs: 'afterAndNoAmount' }, '<plainNumber:hour>', '<lateHour> <twoDigits:minute>'),
