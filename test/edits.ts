@@ -8,6 +8,7 @@ import { draftAt, withDay } from '@/data/edits/draft';
 import { currentContext, currentPlans } from '@/data/services/context';
 import { useNotice } from '@/data/services/notices';
 import { findRecord } from '@/data/storage/records';
+import { atOnce } from '@/data/storage/slices';
 
 import { stored } from './organizer';
 
@@ -35,7 +36,7 @@ export function editOf(occurrence: Occurrence, { day, ...changes }: Record<strin
 }
 
 export const history = (id: string) =>
-  historyOf(currentPlan(id), currentContext().today).map((one) => `${one.dueDay} ${statusOf(one)}`);
+  atOnce(historyOf(currentPlan(id), currentContext().today)).map((one) => `${one.dueDay} ${statusOf(one)}`);
 
 export const missedCount = (id: string) =>
   overdueItems(currentPlan(id), currentContext().today).reduce(

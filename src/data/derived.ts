@@ -6,6 +6,7 @@ import type { Plan } from './agenda/plan';
 import type { ModuleContext, PerRecord, PlanContext } from './module';
 import { type CollectionName, LOG_NAMES, modules, type Records, type RegisteredModule } from './registry';
 import { EMPTY_LOG, type Log, logOf } from './schedule/log';
+import type { Work } from './storage/slices';
 
 /** What was made of one record, and from which inputs. */
 interface Made {
@@ -78,4 +79,35 @@ const joined = memoLast((...lists: (readonly Plan[])[]) => NO_PLANS.concat(...li
 /** Every module's plans. The array keeps its identity while nothing on the agenda changes. */
 export function allPlans(records: Records, context: ModuleContext): readonly Plan[] {
   return joined(...modules.map((module) => modulePlans(module, records, context)));
+}
+
+const RECORDS_PER_STEP = 50;
+
+/** Runs `resultsOf` a few records at a time, only to fill its cache. */
+function* cacheResults(
+  sources: readonly PerRecord<PlanContext, unknown>[],
+  context: ModuleContext,
+  logWithId?: (id: string) => Log,
+): Work<void> {
+  for (const source of sources) {
+    for (let start = 0; start < source.records.length; start += RECORDS_PER_STEP) {
+      resultsOf(
+        [{ ...source, records: source.records.slice(start, start + RECORDS_PER_STEP) }],
+        context,
+        logWithId,
+      );
+      yield;
+    }
+  }
+}
+
+/** Makes a module's search entries in steps, so that the first search finds them cached. */
+export function* prepareSearchEntries(
+  module: RegisteredModule,
+  records: Records,
+  context: ModuleContext,
+): Work<void> {
+  yield* cacheResults(module.searchEntries?.(records) ?? [], context);
+  moduleSearchEntries(module, records, context);
+  yield;
 }

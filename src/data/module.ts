@@ -109,6 +109,8 @@ export interface Module<Own = Collections, Data = RecordsOf<Own> & LogRecords> {
   onSettled?(data: Data, occurrence: Occurrence, outcome: Outcome | undefined): Partial<Data>;
   /** Puts records in the app-wide search, in this order. */
   searchEntries?(data: Data): PerRecord<ModuleContext, SearchEntry>[];
+  /** Its search hits are in date order and can be ticked. Each entry must have a plan with the same id. */
+  hasTickableHits?: boolean;
   /**
    * Housekeeping, run at launch and each new day. `now` lags behind a clock that has jumped ahead.
    * `linkedIds` are the records that a reminder still to be done links to.

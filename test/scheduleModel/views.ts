@@ -2,11 +2,12 @@
 import { dayLoads } from '@/data/agenda/calendar';
 import { historyOf, statusOf } from '@/data/agenda/history';
 import { dueAtOf } from '@/data/agenda/plan';
-import { comingAlerts } from '../comingAlerts';
 import { currentSource } from '@/data/services/alerts/state';
 import { currentContext, currentPlans } from '@/data/services/context';
+import { atOnce } from '@/data/storage/slices';
 import { formatWhen } from '@/lib/dates/format';
 
+import { comingAlerts } from '../comingAlerts';
 import { confirmation, shownBetween } from '../edits';
 import { calendarDay, dashboard, stored } from '../organizer';
 import type { Diary } from './diary';
@@ -70,7 +71,7 @@ export function expectViewsToAgree(diary: Diary) {
   );
 
   const history = [...diary.missed, ...shown.filter(({ status }) => status)];
-  expectSame('History', ofApp(historyOf(plan, today)), ofDiary(history));
+  expectSame('History', ofApp(atOnce(historyOf(plan, today))), ofDiary(history));
   if (diary.kind === 'bill')
     expect(stored().transactions).toHaveLength(history.filter(({ status }) => status === 'done').length);
 

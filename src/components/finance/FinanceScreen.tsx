@@ -1,9 +1,9 @@
 // The Finance module's screen, with a tab each for bills, transactions and debts.
 import { type Href, router } from 'expo-router';
 import ChartPie from 'lucide-react-native/icons/chart-pie';
-import type { ReactNode } from 'react';
+import { type ReactNode, useMemo } from 'react';
 
-import { useModuleContext, useModulePlans, useTexts } from '@/components/hooks/context';
+import { useModuleContext, useModulePlans, useTexts, useToday } from '@/components/hooks/context';
 import { useRouteTab } from '@/components/hooks/navigation';
 import { Totals } from '@/components/money/Totals';
 import { AppText } from '@/components/ui/AppText';
@@ -15,6 +15,7 @@ import { glyphs } from '@/components/ui/glyphs';
 import { ListScreen } from '@/components/ui/ListScreen';
 import { Row } from '@/components/ui/Row';
 import { agendaMessages } from '@/data/agenda/messages';
+import type { Plan } from '@/data/agenda/plan';
 import { financeModule } from '@/data/modules/finance';
 import { billEditor } from '@/data/modules/finance/bills';
 import { categoryName } from '@/data/modules/finance/categories';
@@ -47,75 +48,19 @@ const KINDS: Record<Tab, { glyph: Glyph; editor(): Href }> = {
   debts: { glyph: 'debt', editor: debtEditor },
 };
 
-interface TabProps {
-  tab: Tab;
-  onTab(tab: Tab): void;
-}
-
-interface Props<Item> extends TabProps {
-  rows: readonly (Item | StaticRow)[];
-  renderRow(item: Item): ReactNode;
-  /** Between the tabs and the rows. */
-  children?: ReactNode;
-}
-
-/** The frame around each tab's rows: the title, the Statistics button, "+" and the tabs. */
-function FinanceList<Item extends { id: string }>({ tab, onTab, children, ...list }: Props<Item>): ReactNode {
-  const t = useTexts(financeMessages);
-  const title = useTexts(financeModule.title);
-  const { glyph, editor } = KINDS[tab];
-  return (
-    <ListScreen
-      {...list}
-      title={title}
-      actions={
-        <Button
-          kind="link"
-          icon={ChartPie}
-          label={t.statistics}
-          onPress={() => router.push('/finance/statistics')}
-          testID="statistics"
-        />
-      }
-      onAdd={() => router.push(editor())}
-      empty={{ icon: glyphs[glyph], ...t.empty[tab] }}
-    >
-      <Choices
-        label={title}
-        options={TABS.map((value) => ({ value, label: t.tabs[value] }))}
-        value={tab}
-        onChange={onTab}
-        testID="finance"
-      />
-      {children}
-    </ListScreen>
-  );
-}
-
-function BillList(tabs: TabProps): ReactNode {
+function PaymentsDueCard({ plans }: { plans: readonly Plan[] }): ReactNode {
   const t = useTexts(financeMessages);
   const context = useModuleContext();
-  const plans = useModulePlans(financeModule);
-  const { unpaid, paid } = billGroups(plans, context.today);
-  const due = paymentsDue(plans, context);
+  const { count, totals, varying } = paymentsDue(plans, context);
   return (
-    <FinanceList
-      {...tabs}
-      rows={section(t.unpaid, unpaid).concat(section(t.paid, paid))}
-      renderRow={({ occurrence }: BillLine) => <BillRow occurrence={occurrence} />}
-    >
-      {/* It stays when nothing is due, or the last payment would shift the rows under the finger. */}
-      {unpaid.length + paid.length > 0 && (
-        <Card>
-          <Totals label={t.dueSoon(due.count)} totals={due.totals} testID="bills-due" />
-          {due.varying > 0 && (
-            <AppText variant="caption" tone="textSecond">
-              {t.notCounted(due.varying)}
-            </AppText>
-          )}
-        </Card>
+    <Card>
+      <Totals label={t.dueSoon(count)} totals={totals} testID="bills-due" />
+      {varying > 0 && (
+        <AppText variant="caption" tone="textSecond">
+          {t.notCounted(varying)}
+        </AppText>
       )}
-    </FinanceList>
+    </Card>
   );
 }
 
@@ -131,17 +76,6 @@ function TransactionRow({ transaction }: { transaction: Transaction }): ReactNod
       valueColor={isIncome ? 'blue' : undefined}
       onPress={() => router.push(transactionEditor(id))}
       testID="transaction-row"
-    />
-  );
-}
-
-function TransactionList(tabs: TabProps): ReactNode {
-  const rows = latestFirst(useStore((state) => state.transactions));
-  return (
-    <FinanceList
-      {...tabs}
-      rows={rows}
-      renderRow={(row: Transaction) => <TransactionRow transaction={row} />}
     />
   );
 }
@@ -173,22 +107,62 @@ function DebtRow({ debt }: { debt: Debt }): ReactNode {
   );
 }
 
-function DebtList(tabs: TabProps): ReactNode {
-  const t = useTexts(financeMessages);
-  const { open, settled } = debtGroups(useStore((state) => state.debts));
-  return (
-    <FinanceList
-      {...tabs}
-      rows={section(t.open, open).concat(section(t.settled, settled))}
-      renderRow={(debt: Debt) => <DebtRow debt={debt} />}
-    />
-  );
+type Item = BillLine | Transaction | Debt;
+
+function renderRow(item: Item): ReactNode {
+  if ('occurrence' in item) return <BillRow occurrence={item.occurrence} />;
+  return 'counterparty' in item ? <DebtRow debt={item} /> : <TransactionRow transaction={item} />;
 }
 
-const LISTS = { bills: BillList, transactions: TransactionList, debts: DebtList };
+function useRows(tab: Tab, plans: readonly Plan[]): readonly (Item | StaticRow)[] {
+  const t = useTexts(financeMessages);
+  const today = useToday();
+  const transactions = useStore((state) => state.transactions);
+  const debts = useStore((state) => state.debts);
+  return useMemo(() => {
+    if (tab === 'transactions') return latestFirst(transactions);
+    if (tab === 'debts') {
+      const { open, settled } = debtGroups(debts);
+      return section(t.open, open).concat(section(t.settled, settled));
+    }
+    const { unpaid, paid } = billGroups(plans, today);
+    return section(t.unpaid, unpaid).concat(section(t.paid, paid));
+  }, [tab, transactions, debts, plans, today, t]);
+}
 
 export function FinanceScreen(): ReactNode {
-  const [tab, setTab] = useRouteTab(TABS);
-  const List = LISTS[tab];
-  return <List tab={tab} onTab={setTab} />;
+  const t = useTexts(financeMessages);
+  const title = useTexts(financeModule.title);
+  const { tab, listedTab, setTab } = useRouteTab(TABS);
+  const plans = useModulePlans(financeModule);
+  const rows = useRows(listedTab, plans);
+  return (
+    <ListScreen
+      title={title}
+      actions={
+        <Button
+          kind="link"
+          icon={ChartPie}
+          label={t.statistics}
+          onPress={() => router.push('/finance/statistics')}
+          testID="statistics"
+        />
+      }
+      onAdd={() => router.push(KINDS[tab].editor())}
+      page={listedTab}
+      rows={rows}
+      renderRow={renderRow}
+      empty={{ icon: glyphs[KINDS[listedTab].glyph], ...t.empty[listedTab] }}
+    >
+      <Choices
+        label={title}
+        options={TABS.map((value) => ({ value, label: t.tabs[value] }))}
+        value={tab}
+        onChange={setTab}
+        testID="finance"
+      />
+      {/* It stays when nothing is due, or the last payment would shift the rows under the finger. */}
+      {listedTab === 'bills' && rows.length > 0 && <PaymentsDueCard plans={plans} />}
+    </ListScreen>
+  );
 }

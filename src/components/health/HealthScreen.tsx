@@ -86,13 +86,14 @@ export function HealthScreen(): ReactNode {
   const t = useTexts(healthMessages);
   const title = useTexts(healthModule.title);
   const today = useToday();
-  const [tab, setTab] = useRouteTab(TABS);
+  const { tab, listedTab, setTab } = useRouteTab(TABS);
   const medications = useStore((state) => state.medications);
   const appointments = useStore((state) => state.appointments);
   const options = TABS.map((value) => ({ value, label: t[value] }));
   const tabs = <Choices label={title} options={options} value={tab} onChange={setTab} testID="show" />;
+  const add = (): void => router.push(tab === 'medications' ? medicationEditor() : appointmentEditor());
 
-  if (tab === 'medications') {
+  if (listedTab === 'medications') {
     const { inUse, stopped } = medicationsByUse(medications, today);
     return (
       <ListScreen<Medication>
@@ -100,7 +101,8 @@ export function HealthScreen(): ReactNode {
         rows={section(t.inUse, inUse).concat(section(t.stopped, stopped))}
         renderRow={(medication) => <MedicationRow medication={medication} />}
         empty={{ icon: glyphs.medication, title: t.noMedications, hint: t.noMedicationsHint }}
-        onAdd={() => router.push(medicationEditor())}
+        onAdd={add}
+        page={listedTab}
       >
         {tabs}
       </ListScreen>
@@ -113,7 +115,8 @@ export function HealthScreen(): ReactNode {
       rows={section(t.upcoming, ahead).concat(section(t.past, past))}
       renderRow={(appointment) => <AppointmentRow appointment={appointment} />}
       empty={{ icon: glyphs.appointment, title: t.noAppointments, hint: t.noAppointmentsHint }}
-      onAdd={() => router.push(appointmentEditor())}
+      onAdd={add}
+      page={listedTab}
     >
       {tabs}
     </ListScreen>

@@ -7,7 +7,7 @@ import {
   useNavigationContainerRef,
   useRoute,
 } from 'expo-router';
-import { useEffect } from 'react';
+import { startTransition, useEffect, useState } from 'react';
 
 import type { RecordOf } from '@/data/registry';
 import { type EntityName, findRecord } from '@/data/storage/records';
@@ -33,12 +33,20 @@ export function useRouteRecord<Name extends EntityName>(
   return record;
 }
 
+interface RouteTab<Tab> {
+  tab: Tab;
+  /** The tab whose rows to draw. It follows `tab` a moment later, so that drawing them does not hold up the tap. */
+  listedTab: Tab;
+  setTab(tab: Tab): void;
+}
+
 /** Which of a screen's tabs shows. It lives in the route, which outlasts the lock. */
-export function useRouteTab<const Tab extends string>(
-  tabs: readonly [Tab, ...Tab[]],
-): [Tab, (tab: Tab) => void] {
+export function useRouteTab<const Tab extends string>(tabs: readonly [Tab, ...Tab[]]): RouteTab<Tab> {
   const params = useLocalSearchParams<{ tab?: string }>();
-  return [tabs.find((tab) => tab === params.tab) ?? tabs[0], (tab) => router.setParams({ tab })];
+  const tab = tabs.find((each) => each === params.tab) ?? tabs[0];
+  const [listedTab, setListedTab] = useState(tab);
+  useEffect(() => startTransition(() => setListedTab(tab)), [tab]);
+  return { tab, listedTab, setTab: (chosen) => router.setParams({ tab: chosen }) };
 }
 
 interface RouteTree {

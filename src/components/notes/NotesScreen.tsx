@@ -189,6 +189,7 @@ function NoteList({ untrashed, labels }: Props): ReactNode {
       <CardList
         flush
         firstRows={FIRST_ROWS}
+        page={filter.isArchive ? 'archive' : `label:${filter.label ?? ''}`}
         rows={rows}
         keyOf={({ key }) => key}
         renderRow={renderRow}
@@ -207,6 +208,7 @@ function NoteList({ untrashed, labels }: Props): ReactNode {
 
 /** Sorts the notes here, so that typing in the search field or selecting does not sort them again. */
 export function NotesScreen(): ReactNode {
-  const notes = useDeferredValue(useRecordsWhileFocused().notes);
+  const records = useRecordsWhileFocused();
+  const notes = useDeferredValue(records.notes);
   return <NoteList untrashed={untrashedNotes(notes)} labels={labelsOf(notes)} />;
 }

@@ -4,9 +4,10 @@ import Check from 'lucide-react-native/icons/check';
 import CircleDashed from 'lucide-react-native/icons/circle-dashed';
 import History from 'lucide-react-native/icons/history';
 import SkipForward from 'lucide-react-native/icons/skip-forward';
-import type { ReactNode } from 'react';
+import { type ReactNode, useCallback } from 'react';
 
 import { useModuleContext, usePlans, useTexts } from '@/components/hooks/context';
+import { useSlicedWork } from '@/components/hooks/pacing';
 import { CardList } from '@/components/ui/CardList';
 import { ask } from '@/components/ui/dialogs';
 import { EmptyState } from '@/components/ui/EmptyState';
@@ -16,8 +17,10 @@ import { Screen } from '@/components/ui/Screen';
 import { settleOccurrence } from '@/data/agenda/actions';
 import { correctedOutcome, historyOf, STATUSES, statusOf } from '@/data/agenda/history';
 import { agendaMessages } from '@/data/agenda/messages';
-import { type Occurrence, occurrenceKey } from '@/data/agenda/plan';
+import { type Occurrence, occurrenceKey, type Plan } from '@/data/agenda/plan';
 import { reportFailure } from '@/data/services/notices';
+import type { Work } from '@/data/storage/slices';
+import type { Day } from '@/lib/dates/days';
 import { formatWhen } from '@/lib/dates/format';
 import { caption } from '@/lib/i18n/messages';
 
@@ -60,19 +63,24 @@ function HistoryRow({ occurrence }: { occurrence: Occurrence }): ReactNode {
   );
 }
 
+function* historyOrNone(plan: Plan | undefined, today: Day): Work<Occurrence[]> {
+  return plan ? yield* historyOf(plan, today) : [];
+}
+
 export function HistoryScreen(): ReactNode {
   const t = useTexts(scheduleMessages);
   const { today } = useModuleContext();
   const { id } = useLocalSearchParams<{ id?: string }>();
   const plan = usePlans().find((candidate) => candidate.id === id);
+  const history = useSlicedWork(useCallback(() => historyOrNone(plan, today), [plan, today]));
   return (
     <Screen>
       <CardList
-        rows={plan ? historyOf(plan, today) : []}
+        rows={history ?? []}
         keyOf={occurrenceKey}
         renderRow={(occurrence) => <HistoryRow occurrence={occurrence} />}
         header={<Header title={t.history} subtitle={caption(plan?.title, t.historySubtitle)} />}
-        empty={<EmptyState icon={History} title={t.historyEmpty} hint={t.historyHint} />}
+        empty={history && <EmptyState icon={History} title={t.historyEmpty} hint={t.historyHint} />}
       />
     </Screen>
   );

@@ -11,7 +11,7 @@ import { type Words, wordsOf } from '@/lib/text/match';
 /** About as many rows as show above the keyboard. */
 const URGENT_ROWS = 5;
 
-interface Slot<Hit> {
+interface KeyedHit<Hit> {
   key: string;
   hit: Hit;
 }
@@ -47,7 +47,7 @@ export function useSearchWords(query: string, prepare: (() => Work<void>) | unde
  * Gives each hit its position as its React key, so that a keystroke updates the rows instead of remounting
  * them.
  */
-export const keyedByPosition = <Hit>(group: string, hits: readonly Hit[]): Slot<Hit>[] =>
+export const keyedByPosition = <Hit>(group: string, hits: readonly Hit[]): KeyedHit<Hit>[] =>
   hits.map((hit, place) => ({ key: `${group}:${place}`, hit }));
 
 /** When results first appear, the top rows are painted at once and the others just after. */

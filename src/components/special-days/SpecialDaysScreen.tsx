@@ -64,20 +64,22 @@ export function SpecialDaysScreen(): ReactNode {
   const t = useTexts(specialDaysMessages);
   const title = useTexts(specialDaysModule.title);
   const today = useToday();
-  const [tab, setTab] = useRouteTab(TABS);
+  const { tab, listedTab, setTab } = useRouteTab(TABS);
   const specialDays = useStore((state) => state.specialDays);
   const trips = useStore((state) => state.trips);
   const options = TABS.map((value) => ({ value, label: t[value] }));
   const tabs = <Choices label={title} options={options} value={tab} onChange={setTab} testID="show" />;
+  const add = (): void => router.push(tab === 'specialDays' ? specialDayEditor() : tripEditor());
 
-  if (tab === 'specialDays') {
+  if (listedTab === 'specialDays') {
     return (
       <ListScreen<SpecialDay>
         title={title}
         rows={section(t.upcoming, specialDaysFrom(specialDays, today))}
         renderRow={(specialDay) => <SpecialDayRow specialDay={specialDay} />}
         empty={{ icon: glyphs.specialDay, title: t.noSpecialDays, hint: t.noSpecialDaysHint }}
-        onAdd={() => router.push(specialDayEditor())}
+        onAdd={add}
+        page={listedTab}
       >
         {tabs}
       </ListScreen>
@@ -90,7 +92,8 @@ export function SpecialDaysScreen(): ReactNode {
       rows={section(t.upcoming, upcoming).concat(section(t.past, past))}
       renderRow={(trip) => <TripRow trip={trip} />}
       empty={{ icon: glyphs.trip, title: t.noTrips, hint: t.noTripsHint }}
-      onAdd={() => router.push(tripEditor())}
+      onAdd={add}
+      page={listedTab}
     >
       {tabs}
     </ListScreen>

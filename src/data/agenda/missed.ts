@@ -32,9 +32,11 @@ function openBefore(plan: Plan, first: Day, today: Day): readonly Occurrence[] {
 const firstUnclearedDay = ({ schedule: { trackedFrom = FIRST_DAY, clearedBefore = FIRST_DAY } }: Plan): Day =>
   laterDay(trackedFrom, clearedBefore);
 
-/** Every occurrence before today that was planned and not done, cleared ones too. */
-export const missedBefore = (plan: Plan, today: Day): readonly Occurrence[] =>
-  openBefore(plan, plan.schedule.trackedFrom ?? FIRST_DAY, today);
+/** Every occurrence from `from` until the day before `until` that was planned and not done, cleared ones too. */
+export const missedBetween = (plan: Plan, from: Day, until: Day): Occurrence[] =>
+  openBefore(plan, laterDay(from, plan.schedule.trackedFrom ?? from), until).filter(
+    ({ dueDay }) => dueDay >= from,
+  );
 
 /** Whether an open occurrence of an earlier day is overdue: it has not lapsed, and was not cleared. */
 export const isOwed = ({ plan, slot, dueDay }: Occurrence): boolean =>

@@ -1,7 +1,8 @@
 import { moveOccurrence } from '@/data/edits/actions';
-import { currentContext, currentPlans } from '@/data/services/context';
 import { useClock } from '@/data/services/clock';
+import { currentContext, currentPlans } from '@/data/services/context';
 import { undoLast } from '@/data/services/notices';
+import { atOnce } from '@/data/storage/slices';
 import { NO_DATE } from '@/lib/dates/days';
 import { calendarDay, dashboard, openOrganizer, setClock, stored } from '@test/organizer';
 import { fromFile, reminder } from '@test/records';
@@ -43,7 +44,12 @@ describe('a series is one row', () => {
 
     tick(rows().passed[0]);
     expect(figures()).toMatchObject({ due: 0, overdue: 0, done: 1, total: 1 });
-    expect(historyOf(currentPlans()[0], TODAY).map(statusOf)).toEqual(['done', 'missed', 'missed', 'missed']);
+    expect(atOnce(historyOf(currentPlans()[0], TODAY)).map(statusOf)).toEqual([
+      'done',
+      'missed',
+      'missed',
+      'missed',
+    ]);
     expect(isLate(calendarDay('2027-03-02')[0], TODAY, '10:00')).toBe(false);
 
     undoLast();
@@ -111,7 +117,7 @@ describe('the figures', () => {
 
   test('a correction to the history does not count as done today', () => {
     open('10:00', { startAt: '2027-03-03T09:00', repeat: daily });
-    const [missed] = historyOf(currentPlans()[0], TODAY);
+    const [missed] = atOnce(historyOf(currentPlans()[0], TODAY));
     settleOccurrence(missed, correctedOutcome(missed, 'done'));
     expect(rows()).toMatchObject({ overdue: [], closed: [] });
   });

@@ -5,6 +5,7 @@ import { nextOpen, occurrenceOn } from '@/data/agenda/occurrences';
 import { editReminder } from '@/data/modules/reminders/actions';
 import { reminderSchema } from '@/data/modules/reminders/schema';
 import { exceptionSchema } from '@/data/schedule/schema';
+import { atOnce } from '@/data/storage/slices';
 import { addDays, FIRST_DAY, LAST_DAY, NO_DATE } from '@/lib/dates/days';
 import { problemsOf } from '@/lib/validation/check';
 import { editOf } from '@test/edits';
@@ -114,7 +115,7 @@ test('8,900 moved occurrences all outlive a new name, time and rule', () => {
   const changes = { title: 'Dive', startAt: `${TODAY}T11:00`, repeat: { freq: 'weekly' } };
   editReminder(editOf(occurrenceOn(currentPlan('r'), `${TODAY}T08:00`), changes), 'later', new Date());
   const plan = currentPlan('r');
-  expect([plan.log.moves.length, historyOf(plan, TODAY).length]).toEqual([8900, 5]);
+  expect([plan.log.moves.length, atOnce(historyOf(plan, TODAY)).length]).toEqual([8900, 5]);
   expect(nextOpen(plan, days.at(-1))).toMatchObject({ title: 'Dive', time: '18:30' });
 });
 

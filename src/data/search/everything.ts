@@ -1,21 +1,20 @@
 // The search across all modules.
 
-import { modulePlans, moduleSearchEntries } from '@/data/derived';
+import { modulePlans, moduleSearchEntries, prepareSearchEntries } from '@/data/derived';
 import type { ModuleContext, SearchEntry } from '@/data/module';
-import { remindersModule } from '@/data/modules/reminders';
 import { modules, type Records, type RegisteredModule } from '@/data/registry';
 import type { Work } from '@/data/storage/slices';
 import type { Words } from '@/lib/text/match';
 
-import { findEntries, fillIndex } from './find';
+import { fillIndex, findEntries } from './find';
 import { remindersByDate, type ReminderStatus, reminderStatusOf } from './reminderHits';
 
 const HITS_PER_GROUP = 5;
-const REMINDERS_PER_STEP = 20;
+const PLANS_PER_STEP = 20;
 
 interface Searched {
   entries: readonly SearchEntry[];
-  /** By id. Only reminders have them, and their hits stay in date order. */
+  /** By id. Only a module with `hasTickableHits` has them. */
   statuses?: ReadonlyMap<string, ReminderStatus>;
 }
 
@@ -26,7 +25,7 @@ interface ResultGroup extends Searched {
 
 function searchedIn(module: RegisteredModule, records: Records, context: ModuleContext): Searched {
   const entries = moduleSearchEntries(module, records, context);
-  return module === remindersModule
+  return module.hasTickableHits
     ? remindersByDate(entries, modulePlans(module, records, context), context.today)
     : { entries };
 }
@@ -50,9 +49,13 @@ export function searchEverything(
 
 /** Does ahead of time what the first search would otherwise have to. */
 export function* prepareSearch(records: Records, context: ModuleContext): Work<void> {
-  for (const [index, plan] of modulePlans(remindersModule, records, context).entries()) {
-    reminderStatusOf(plan, context.today);
-    if (index % REMINDERS_PER_STEP === 0) yield;
+  for (const module of modules) {
+    const plans = module.hasTickableHits ? modulePlans(module, records, context) : [];
+    for (const [index, plan] of plans.entries()) {
+      reminderStatusOf(plan, context.today);
+      if (index % PLANS_PER_STEP === 0) yield;
+    }
+    yield* prepareSearchEntries(module, records, context);
+    yield* fillIndex(searchedIn(module, records, context).entries);
   }
-  for (const module of modules) yield* fillIndex(searchedIn(module, records, context).entries);
 }

@@ -40,6 +40,7 @@ export const remindersModule = defineModule({
     { label: alarmType.label, glyph: 'alarm', href: '/reminders/edit?kind=alarm' },
   ],
   plans: ({ reminders }) => [perRecord(reminders, planOfReminder)],
+  hasTickableHits: true,
   // Newest first: of several reminders with one title, people usually look for the latest.
   searchEntries({ reminders, reminderLists }) {
     const listNames = new Map<string | undefined, string>(reminderLists.map(({ id, name }) => [id, name]));

@@ -9,6 +9,7 @@ import { openOn } from '@/data/agenda/occurrences';
 import { dueAtOf } from '@/data/agenda/plan';
 import { allPlans } from '@/data/derived';
 import { collectionNames } from '@/data/registry';
+import { atOnce } from '@/data/storage/slices';
 import { addDays } from '@/lib/dates/days';
 import { memoryStore } from '@test/doubles/keyValueStore';
 import shown from '@test/fixtures/shown-1.1.0.json';
@@ -52,9 +53,11 @@ describe.each([
   test('opens with the same history and the same overdue rows', async () => {
     const all = await plans();
     for (const [id, rows] of Object.entries(shown.history)) {
-      const history = historyOf(
-        all.find((plan) => plan.id === id),
-        TODAY,
+      const history = atOnce(
+        historyOf(
+          all.find((plan) => plan.id === id),
+          TODAY,
+        ),
       );
       expect(history.map((one) => `${one.dueDay}|${one.time ?? ''}|${statusOf(one)}`).sort()).toEqual(
         [...rows].sort(),
