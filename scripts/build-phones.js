@@ -1,4 +1,5 @@
-// Bundles the JavaScript for both phones, which catches imports that only a browser accepts.
+// Bundles the JavaScript for both phones, which catches imports that only a browser accepts, and compiles it
+// to Hermes bytecode.
 const { execFileSync } = require('node:child_process');
 
 // On Linux, the Hermes compiler is shipped for x64 only.

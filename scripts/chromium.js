@@ -1,3 +1,4 @@
+// Finds the Chromium that the browser tests and the benchmarks run in, and installs one if there is none.
 const { execFileSync } = require('node:child_process');
 const fs = require('node:fs');
 const path = require('node:path');
