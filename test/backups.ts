@@ -1,6 +1,7 @@
 // An installation with its backup service, on a disk, a folder and a keychain that are all in memory.
 import { createBackups } from '@/data/services/backups/createBackups';
 import { initialState, useStore } from '@/data/storage/store';
+import * as pausing from '@/lib/platform/pause';
 
 import { memoryFiles, memoryFolder } from './doubles/files';
 import { diskWith, launch, notesOf } from './storage';
@@ -8,6 +9,9 @@ import { diskWith, launch, notesOf } from './storage';
 export const PASSWORD = 'yeşil şemsiye 7';
 
 export const passDays = (days: number) => jest.setSystemTime(Date.now() + days * 86_400_000);
+
+/** Under fake timers, the pauses between a backup's steps would never end. */
+export const skipPauses = () => void jest.spyOn(pausing, 'pause').mockResolvedValue();
 
 function memoryPasswordStore() {
   const store = {
@@ -20,6 +24,7 @@ function memoryPasswordStore() {
 }
 
 export async function startBackups(stored = {}, damage?) {
+  skipPauses();
   const disk = await diskWith({ notes: notesOf(3), ...stored });
   damage?.(disk);
   useStore.setState(initialState, true);

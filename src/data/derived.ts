@@ -111,3 +111,12 @@ export function* prepareSearchEntries(
   moduleSearchEntries(module, records, context);
   yield;
 }
+
+/** Makes the plans of records that are about to be committed, so that the commit finds them cached. */
+export function* preparePlans(records: Records, context: ModuleContext): Work<void> {
+  for (const module of modules) {
+    yield* cacheResults(module.plans?.(records) ?? [], context, (id) => logOf(records, id));
+    modulePlans(module, records, context);
+    yield;
+  }
+}

@@ -1,4 +1,5 @@
 // What Today says about backups: that the folder gets none, or quietly that none has been made for a month.
+// In a browser it also offers a newer release.
 import Archive from 'lucide-react-native/icons/archive';
 import CircleArrowUp from 'lucide-react-native/icons/circle-arrow-up';
 import type { ReactNode } from 'react';

@@ -1,6 +1,6 @@
-import { useNavigation } from 'expo-router';
+// Backup, restore and erase. While work runs or a question is open, that is all the screen shows.
 import Trash from 'lucide-react-native/icons/trash';
-import { type ReactNode, useDeferredValue, useEffect } from 'react';
+import type { ReactNode } from 'react';
 
 import { useTexts } from '@/components/hooks/context';
 import { Button } from '@/components/ui/Button';
@@ -15,17 +15,12 @@ import { FolderCard } from './FolderCard';
 import { backupMessages } from './messages';
 import { RestoreSources } from './RestoreSources';
 import { StepCard } from './StepCard';
+import { useShownStep } from './useShownStep';
 
 export function BackupScreen(): ReactNode {
   const t = useTexts(backupMessages);
-  const navigation = useNavigation();
   const latest = useBackups((state) => state.step);
-  // A preview is a long table. Deferred, it is drawn in slices while the progress stays on screen.
-  const deferred = useDeferredValue(latest);
-  const step = latest.name === 'preview' && deferred.name === 'working' ? deferred : latest;
-
-  // Leaving closes a preview or a result. The lock, which only unmounts the screen, does not.
-  useEffect(() => navigation.addListener('beforeRemove', backups.dismiss), [navigation]);
+  const step = useShownStep(latest, backups.dismiss);
 
   const erase = async (): Promise<void> => {
     if (await confirm({ title: t.eraseQuestion, message: t.eraseHint, confirmLabel: t.erase })) {

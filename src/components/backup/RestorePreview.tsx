@@ -11,43 +11,22 @@ import { Hairline } from '@/components/ui/Card';
 import { Choices } from '@/components/ui/Chip';
 import { confirm } from '@/components/ui/dialogs';
 import { SettingsCard } from '@/components/ui/SettingsCard';
-import { collectionNames, collections, countOf, type Records } from '@/data/registry';
+import { collections } from '@/data/registry';
 import { backups } from '@/data/services/backups';
 import type { Copy } from '@/data/services/backups/copies';
 import { isUntouched } from '@/data/services/backups/replace';
+import { countsOf, type RecordCounts, totalOf } from '@/data/services/backups/rules';
 import { useClock } from '@/data/services/clock';
 import type { Backup } from '@/data/storage/backup/format';
 import { type State, useStore } from '@/data/storage/store';
 import { formatDay, formatTime } from '@/lib/dates/format';
 import { localDay, localTime } from '@/lib/dates/wallClock';
 import { commonMessages } from '@/lib/i18n/common';
-import type { Language } from '@/lib/i18n/messages';
 import { themedStyles } from '@/theme/theme';
 import { space } from '@/theme/tokens';
 
 import { describeLeftOut } from './describeFault';
 import { backupMessages } from './messages';
-
-interface Row {
-  name: string;
-  label: string;
-  count(records: Records): number;
-}
-
-const countTrash = ({ notes }: Records): number => notes.filter((note) => note.trashedAt).length;
-
-/** The trash has a row of its own, so that the notes are counted as their list counts them. */
-function rowsIn(language: Language): Row[] {
-  return collectionNames.flatMap((name): Row[] => {
-    const label = collections[name].label[language];
-    if (collections[name].isDeferred) return [];
-    if (name !== 'notes') return [{ name, label, count: (records) => countOf(records, name) }];
-    return [
-      { name, label, count: (records) => records.notes.length - countTrash(records) },
-      { name: 'trash', label: backupMessages[language].trash, count: countTrash },
-    ];
-  });
-}
 
 interface CountsProps {
   label: string;
@@ -84,7 +63,7 @@ function Counts({ label, inBackup, present, variant, testID }: CountsProps): Rea
 
 const CURRENCIES_OFFERED = 3;
 
-/** Release 1.1.0 did not write a default currency that came from the device, and that device may have been abroad. */
+/** Asks for the default currency of a file that names none. Release 1.1.0 left it out unless the user had set it. */
 function CurrencyChoice({ likelyCurrencies, settings }: Backup): ReactNode {
   const t = useTexts(backupMessages);
   const ofDevice = useClock((clock) => clock.currency);
@@ -108,26 +87,27 @@ function CurrencyChoice({ likelyCurrencies, settings }: Backup): ReactNode {
 
 interface Props {
   backup: Backup;
+  counts: RecordCounts;
   /** Set when the backup is one of the app's own copies. */
   copy?: Copy;
   salvaged?: State;
 }
 
-export function RestorePreview({ backup, copy, salvaged }: Props): ReactNode {
+export function RestorePreview({ backup, counts, copy, salvaged }: Props): ReactNode {
   const styles = useStyles();
   const t = useTexts(backupMessages);
   const common = useTexts(commonMessages);
   const locale = useLocale();
   const present = useStore((state) => salvaged ?? state);
-  const rows = rowsIn(locale.language)
-    .map(({ name, label, count }) => ({
+  const presentCounts = countsOf(present);
+  const rows = [...counts]
+    .map(([name, inBackup]) => ({
       name,
-      label,
-      inBackup: count(backup.records),
-      present: count(present),
+      label: name === 'trash' ? t.trash : collections[name].label[locale.language],
+      inBackup,
+      present: presentCounts.get(name) ?? 0,
     }))
     .filter((row) => row.inBackup + row.present > 0);
-  const total = (column: 'inBackup' | 'present'): number => rows.reduce((sum, row) => sum + row[column], 0);
   const leftOut = backup.leftOut.map((part) => describeLeftOut(part, locale.language));
   const madeAt = new Date(backup.createdAt);
   const when = `${formatDay(localDay(madeAt), 'date', locale)}, ${formatTime(localTime(madeAt), locale)}`;
@@ -147,14 +127,14 @@ export function RestorePreview({ backup, copy, salvaged }: Props): ReactNode {
             </AppText>
           ))}
         </View>
-        {rows.map(({ name, ...counts }) => (
-          <Counts key={name} {...counts} testID={`restore-count-${name}`} />
+        {rows.map(({ name, ...row }) => (
+          <Counts key={name} {...row} testID={`restore-count-${name}`} />
         ))}
         <Hairline />
         <Counts
           label={t.total}
-          inBackup={total('inBackup')}
-          present={total('present')}
+          inBackup={totalOf(counts)}
+          present={totalOf(presentCounts)}
           variant="strong"
           testID="restore-total"
         />

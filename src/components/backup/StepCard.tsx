@@ -28,7 +28,9 @@ export function StepCard({ step, salvaged }: { step: Step; salvaged?: State }): 
       return <Report title={t.working[step.task]} fraction={fraction} testID="backup-working" />;
     }
     case 'preview':
-      return <RestorePreview backup={step.backup} copy={step.copy} salvaged={salvaged} />;
+      return (
+        <RestorePreview backup={step.backup} counts={step.counts} copy={step.copy} salvaged={salvaged} />
+      );
     case 'refused': {
       const lines = [describeFault(step.fault, language), t.unchanged];
       return <Report title={faults.title} lines={lines} isError testID="restore-refused" />;

@@ -1,3 +1,4 @@
+// The warning that every screen shows while the latest changes could not be stored.
 import { type ReactNode, useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 

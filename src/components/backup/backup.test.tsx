@@ -12,6 +12,7 @@ import { createRepository } from '@/data/storage/repository';
 import { commit, useStore } from '@/data/storage/store';
 import { files } from '@/lib/platform/files';
 import { keyValueStore } from '@/lib/platform/keyValue';
+import { skipPauses } from '@test/backups';
 import { phoneLock } from '@test/doubles/phoneLock';
 import { renderApp } from '@test/renderApp';
 import { diskWith, notesOf, sampleText } from '@test/storage';
@@ -33,6 +34,8 @@ function fileWith(text, ...path) {
   file.write(text);
   return file;
 }
+
+beforeAll(skipPauses);
 
 afterEach(async () => {
   // Each test gets new fake timers, which would lose a waiting save.

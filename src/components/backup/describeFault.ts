@@ -1,4 +1,4 @@
-// Words what is wrong with a backup file, and what a restore would leave out of it.
+// Puts into words what is wrong with a backup file, and what a restore would leave out of it.
 import type { Fault, LeftOut, Section } from '@/data/storage/backup/format';
 import { sections } from '@/data/storage/format1/sections';
 import type { Language } from '@/lib/i18n/messages';

@@ -10,7 +10,13 @@ import { glyphs } from '@/components/ui/glyphs';
 import { Icon, type LucideIcon } from '@/components/ui/Icon';
 import { SettingsCard } from '@/components/ui/SettingsCard';
 import { Toggle } from '@/components/ui/Toggle';
-import { type Additions, COUNTED, countOf, firstItemsOf, totalOf } from '@/data/transfer/additions';
+import {
+  type Additions,
+  COUNTED_COLLECTIONS,
+  countOf,
+  firstItemsOf,
+  totalOf,
+} from '@/data/transfer/additions';
 import { REMARK_KINDS, type RemarkKind } from '@/data/transfer/reader';
 import { confirmImport, dismissTransfer, includePast, type Preview } from '@/data/transfer/service';
 import { commonMessages } from '@/lib/i18n/common';
@@ -55,7 +61,7 @@ export function Counts({ additions }: { additions: Additions }): ReactNode {
   const { language } = useLocale();
   return (
     <View style={styles.group}>
-      {COUNTED.filter((name) => additions[name].length > 0).map((name) => (
+      {COUNTED_COLLECTIONS.filter((name) => additions[name].length > 0).map((name) => (
         <View key={name} accessible style={styles.row} testID={`import-count-${name}`}>
           <AppText style={styles.texts}>{t.counts[name]}</AppText>
           <AppText variant="strong">{countOf(additions, name).toLocaleString(language)}</AppText>

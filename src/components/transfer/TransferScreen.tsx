@@ -1,12 +1,13 @@
 // Import and export. While files are read or previewed, that is all the screen shows.
-import { router, useNavigation } from 'expo-router';
+import { router } from 'expo-router';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import FileText from 'lucide-react-native/icons/file-text';
 import FolderOpen from 'lucide-react-native/icons/folder-open';
 import ListChecks from 'lucide-react-native/icons/list-checks';
 import NotebookPen from 'lucide-react-native/icons/notebook-pen';
-import { type ReactNode, useEffect } from 'react';
+import type { ReactNode } from 'react';
 
+import { useShownStep } from '@/components/backup/useShownStep';
 import { useLocale, useTexts } from '@/components/hooks/context';
 import { Button } from '@/components/ui/Button';
 import { Header } from '@/components/ui/Header';
@@ -97,11 +98,8 @@ function StepCard({ step }: { step: Step }): ReactNode {
 
 export function TransferScreen(): ReactNode {
   const t = useTexts(transferMessages);
-  const navigation = useNavigation();
-  const step = useTransfer((state) => state.step);
-
-  // Leaving closes a preview or a result. The lock, which only unmounts the screen, does not.
-  useEffect(() => navigation.addListener('beforeRemove', dismissTransfer), [navigation]);
+  const latest = useTransfer((state) => state.step);
+  const step = useShownStep(latest, dismissTransfer);
 
   return (
     <ScrollScreen

@@ -1,3 +1,4 @@
+// The card in Settings that leads to import and export.
 import { router } from 'expo-router';
 import ArrowDownUp from 'lucide-react-native/icons/arrow-down-up';
 import type { ReactNode } from 'react';

@@ -1,3 +1,4 @@
+// The texts of the import and export screen, of the preview's remarks, and of the reasons for a refusal.
 import { LIMITS, MEGABYTE, type RefusalCause } from '@/data/transfer/limits';
 import type { RemarkKind } from '@/data/transfer/reader';
 import { defineMessages, plural } from '@/lib/i18n/messages';

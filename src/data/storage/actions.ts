@@ -1,3 +1,4 @@
+// The store changes that every module's screens share: save a record, delete one, and commit with an Undo.
 import type { CollectionName, RecordOf } from '@/data/registry';
 import { currentTexts } from '@/data/services/context';
 import { showNotice } from '@/data/services/notices';

@@ -37,9 +37,9 @@ function* pack(items: readonly object[], add: AddChunk): Work<Chunk[]> {
   return chunks;
 }
 
-function standsAt({ items: held }: Chunk, items: readonly object[], start: number): boolean {
-  for (let offset = 0; offset < held.length; offset++) {
-    if (held[offset] !== items[start + offset]) return false;
+function isUnchangedAt({ items: stored }: Chunk, items: readonly object[], start: number): boolean {
+  for (let offset = 0; offset < stored.length; offset++) {
+    if (stored[offset] !== items[start + offset]) return false;
   }
   return true;
 }
@@ -61,7 +61,7 @@ export function* rechunk(stored: readonly Chunk[], items: readonly object[], add
 
   for (let index = 0; index < items.length;) {
     const chunk = byFirstItem.get(items[index]);
-    if (chunk && standsAt(chunk, items, index)) {
+    if (chunk && isUnchangedAt(chunk, items, index)) {
       if (changedFrom < index) yield* packChanged(index);
       chunks.push(chunk);
       changedFrom = index += chunk.items.length;

@@ -8,6 +8,7 @@ import type { KeyValueStore } from '@/lib/platform/keyValue';
 import { withEarlierRecords } from './records';
 import { createRepository } from './repository';
 import { salvage, type Salvage } from './salvage';
+import { inSlices } from './slices';
 import { readSpare } from './spare';
 import { initialState, type State } from './store';
 import { NewerDataError } from './storedFormat';
@@ -89,15 +90,23 @@ export function createPersistence(keyValues: KeyValueStore, store: StoreApi<Stat
     }
   }
 
+  async function addEarlierRecords(records: Record<string, object[]>): Promise<void> {
+    const state = store.getState();
+    const patch = await inSlices(withEarlierRecords(state, records));
+    // The patch would undo whatever was changed between the slices.
+    if (store.getState() !== state) return addEarlierRecords(records);
+    store.setState(patch);
+  }
+
   async function loadDeferred(): Promise<void> {
     if (phase() !== 'ready') return;
     const { records, isDamaged } = await repository.loadDeferred();
-    if (Object.keys(records).length > 0) store.setState(withEarlierRecords(store.getState(), records));
+    if (Object.keys(records).length > 0) await addEarlierRecords(records);
     if (isDamaged) throw new KnownError('damaged', 'Some deferred records are damaged.');
   }
 
   /** A failed sweep is ignored: unused chunks do no harm, and the next sweep deletes them. */
-  const sweepAside = (): void => void Promise.allSettled([repository.sweep()]);
+  const sweepInBackground = (): void => void Promise.allSettled([repository.sweep()]);
 
   async function saveChanges(): Promise<void> {
     clearTimeout(timer);
@@ -116,7 +125,7 @@ export function createPersistence(keyValues: KeyValueStore, store: StoreApi<Stat
     saved = state;
     retryMs = FIRST_RETRY_MS;
     if (useStorageStatus.getState().failure !== undefined) setStatus({ phase: 'ready' });
-    sweepAside();
+    sweepInBackground();
   }
 
   async function replace(changes: Partial<State>): Promise<void> {
@@ -138,7 +147,7 @@ export function createPersistence(keyValues: KeyValueStore, store: StoreApi<Stat
     }
     store.setState(changes);
     if (isRecovering) becomeReady(state);
-    sweepAside();
+    sweepInBackground();
   }
 
   const flushStore = (): Promise<void> => (phase() === 'ready' ? inTurn(saveChanges) : Promise.resolve());

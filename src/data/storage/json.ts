@@ -1,3 +1,4 @@
+// Reads JSON that may be damaged, from storage or from a file.
 export type Fields = Record<string, unknown>;
 
 export const isObject = (value: unknown): value is Fields =>

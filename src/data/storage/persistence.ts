@@ -1,3 +1,4 @@
+// The app's persistence, on this device's storage. Tests make their own with `createPersistence`.
 import { keyValueStore } from '@/lib/platform/keyValue';
 
 import { createPersistence } from './createPersistence';

@@ -9,6 +9,9 @@ import {
 } from '@/data/registry';
 import { partition } from '@/lib/groups';
 
+import type { Fields } from './json';
+import { forEachInSteps, type Work } from './slices';
+
 export type Patch = Partial<Records>;
 
 /** The collections whose records have an id. */
@@ -72,17 +75,22 @@ export function withoutRecords(records: Records, name: EntityName, ids: readonly
  * Puts the deferred records, once loaded, ahead of those added since launch. Drops those whose parent was
  * deleted.
  */
-export function withEarlierRecords(records: Records, earlier: Record<string, readonly object[]>): Patch {
-  const names = collectionNames.filter((name) => name in earlier);
-  return Object.fromEntries(
-    names.map((name) => {
-      const { parent } = collections[name];
-      const items = [...(earlier[name] ?? []), ...records[name]] as Record<string, unknown>[];
-      if (!parent) return [name, items];
-      const ids = new Set<unknown>(records[parent.collection as EntityName].map(({ id }) => id));
-      return [name, items.filter((item) => ids.has(item[parent.field]))];
-    }),
-  );
+export function* withEarlierRecords(
+  records: Records,
+  earlier: Record<string, readonly object[]>,
+): Work<Patch> {
+  const patch: Record<string, Fields[]> = {};
+  for (const name of collectionNames.filter((known) => known in earlier)) {
+    const { parent } = collections[name];
+    const parentIds = new Set<unknown>(
+      parent && records[parent.collection as EntityName].map(({ id }) => id),
+    );
+    const kept: Fields[] = (patch[name] = []);
+    yield* forEachInSteps((earlier[name] ?? []).concat(records[name]) as Fields[], (item) => {
+      if (!parent || parentIds.has(item[parent.field])) kept.push(item);
+    });
+  }
+  return patch;
 }
 
 function revertCollection<Name extends CollectionName>(

@@ -20,6 +20,7 @@ import {
   VALUE_NAMES,
 } from './storedFormat';
 
+/** Each collection's chunks, in order. */
 type Layout = Record<string, readonly Chunk[]>;
 
 interface Repository {
@@ -28,8 +29,8 @@ interface Repository {
   /** Reads the records that `load` left out. The next state to be saved must hold them, ahead of its own. */
   loadDeferred(): Promise<{ records: Record<string, object[]>; isDamaged: boolean }>;
   /**
-   * Stores the state. If it rejects, storage still holds a complete state, old or new. Calls must not
-   * overlap.
+   * Stores the state. If it rejects, storage still holds a complete state, old or new. With `readsBack`, each
+   * chunk is read again and compared before the root names it. Calls must not overlap.
    */
   save(state: State, options?: { readsBack?: boolean }): Promise<void>;
   /** Grows with each save that changes a record or a setting, across restarts too. */
@@ -45,6 +46,9 @@ const keysOf = (layout: Layout): string[] =>
 
 const keysIn = (ids: Record<string, number[]>): string[] =>
   Object.entries(ids).flatMap(([name, list]) => list.map((id) => chunkKey(name, id)));
+
+const itemsIn = (chunks: readonly Chunk[]): object[] =>
+  ([] as object[]).concat(...chunks.map(({ items }) => items));
 
 const mapValues = <From, To>(
   from: Record<string, From>,
@@ -76,20 +80,24 @@ export function createRepository(store: KeyValueStore, migrations = MIGRATIONS):
   /** The chunks of deferred collections that are stored but not read yet. They precede those of `layout`. */
   let unread: Record<string, number[]> = {};
   /** The state that `layout` stores. */
-  let held: State | undefined;
+  let storedState: State | undefined;
+  // What storage holds, so that a save which would change nothing writes nothing.
   let storedRoot: string | undefined;
   let storedSpare: string | undefined;
   let storedContent: string | undefined;
   /** After a failed write, the root's spare copy may hold values that never reached the root. */
   let isSpareAhead = false;
   let revision = 0;
+  /** Nothing has ever been stored. */
   let isFresh = false;
   /** After a failed write, either root may be the stored one, so the chunks of both must stay. */
   let isRootCertain = false;
   let lastId = 0;
+  /** The keys that the next sweep deletes. */
   const unused = new Set<string>();
 
-  function takeStock(keys: readonly string[]): void {
+  /** Every chunk counts as unused until a root names it. */
+  function noteStoredChunks(keys: readonly string[]): void {
     for (const key of keys) {
       const chunk = parseChunkKey(key);
       if (!chunk) continue;
@@ -100,7 +108,7 @@ export function createRepository(store: KeyValueStore, migrations = MIGRATIONS):
 
   async function load(): Promise<State | undefined> {
     const [keys, [text]] = await Promise.all([store.keys(), store.read([ROOT_KEY])]);
-    takeStock(keys);
+    noteStoredChunks(keys);
     if (text === undefined) {
       if (unused.size > 0 || keys.includes(ROOT_KEY))
         throw new KnownError('damaged', 'The index is missing.');
@@ -109,8 +117,8 @@ export function createRepository(store: KeyValueStore, migrations = MIGRATIONS):
     }
     const root = parseRoot(text, migrations);
     // A migration needs every record.
-    const waits = (name: string): boolean => root.version === version && isDeferred(name);
-    const needed = mapValues(root.chunks, (ids, name) => (waits(name) ? [] : ids));
+    const staysUnread = (name: string): boolean => root.version === version && isDeferred(name);
+    const needed = mapValues(root.chunks, (ids, name) => (staysUnread(name) ? [] : ids));
     const wanted = keysIn(needed);
     const texts = wanted.length > 0 ? await store.read(wanted) : [];
     let next = 0;
@@ -120,14 +128,12 @@ export function createRepository(store: KeyValueStore, migrations = MIGRATIONS):
         return { id, items: parseChunk(chunkKey(name, id), json), length: json?.length ?? 0 };
       }),
     );
-    const records = mapValues(found, (chunks) =>
-      ([] as object[]).concat(...chunks.map(({ items }) => items)),
-    );
+    const records = mapValues(found, itemsIn);
     const state = toState({ ...root.values, ...records }, root.version, migrations);
 
     layout = found;
-    unread = Object.fromEntries(Object.entries(root.chunks).filter(([name]) => waits(name)));
-    held = root.version === version ? state : undefined;
+    unread = Object.fromEntries(Object.entries(root.chunks).filter(([name]) => staysUnread(name)));
+    storedState = root.version === version ? state : undefined;
     [storedRoot, storedContent, revision] = [text, contentOf(root), root.revision ?? 0];
     isRootCertain = true;
     keysIn(root.chunks).forEach((key) => unused.delete(key));
@@ -155,16 +161,16 @@ export function createRepository(store: KeyValueStore, migrations = MIGRATIONS):
     }
     if (Object.keys(found).length > 0) {
       layout = { ...layout, ...mapValues(found, (chunks, name) => [...chunks, ...(layout[name] ?? [])]) };
-      [unread, held] = [{}, undefined];
+      [unread, storedState] = [{}, undefined];
       damaged.forEach((key) => unused.add(key));
     }
     return {
-      records: mapValues(found, (chunks) => chunks.flatMap(({ items }) => items)),
+      records: mapValues(found, itemsIn),
       isDamaged: damaged.length > 0,
     };
   }
 
-  function* plan(state: State): Work<{ next: Layout; added: Entry[] }> {
+  function* planSave(state: State): Work<{ next: Layout; added: Entry[] }> {
     const next: Layout = {};
     const added: Entry[] = [];
     for (const name of collectionNames) {
@@ -173,7 +179,7 @@ export function createRepository(store: KeyValueStore, migrations = MIGRATIONS):
         return lastId;
       };
       const stored = layout[name] ?? [];
-      const chunks = held?.[name] === state[name] ? stored : yield* rechunk(stored, state[name], add);
+      const chunks = storedState?.[name] === state[name] ? stored : yield* rechunk(stored, state[name], add);
       if (chunks.length > 0) next[name] = chunks;
     }
     return { next, added };
@@ -193,7 +199,7 @@ export function createRepository(store: KeyValueStore, migrations = MIGRATIONS):
   }
 
   async function save(state: State, { readsBack = false } = {}): Promise<void> {
-    const { next, added } = await inSlices(plan(state));
+    const { next, added } = await inSlices(planSave(state));
     const index: Root = {
       version,
       values: Object.fromEntries(VALUE_NAMES.map((name) => [name, state[name]])),
@@ -234,7 +240,7 @@ export function createRepository(store: KeyValueStore, migrations = MIGRATIONS):
       mapValues(from, (chunks, name) => (layout[name] === next[name] ? [] : chunks));
     keysOf(changed(layout)).forEach((key) => unused.add(key));
     keysOf(changed(next)).forEach((key) => unused.delete(key));
-    [layout, held, storedRoot, isRootCertain, isFresh] = [next, state, root, true, false];
+    [layout, storedState, storedRoot, isRootCertain, isFresh] = [next, state, root, true, false];
     [storedSpare, isSpareAhead, storedContent, revision] = [spare, false, content, nextRevision];
   }
 
@@ -254,6 +260,6 @@ export function createRepository(store: KeyValueStore, migrations = MIGRATIONS):
     save,
     sweep,
     revision: () => revision,
-    abandonStored: async () => takeStock(await store.keys()),
+    abandonStored: async () => noteStoredChunks(await store.keys()),
   };
 }

@@ -2,6 +2,7 @@
 import { pause } from '@/lib/platform/pause';
 
 const SLICE_MS = 15;
+const ITEMS_PER_STEP = 100;
 
 /** Work that can be interrupted. It yields the fraction that is done, where it knows it. */
 export type Work<Result> = Generator<number | undefined, Result, void>;
@@ -45,4 +46,28 @@ export function atOnce<Result>(work: Work<Result>): Result {
     const step = work.next();
     if (step.done) return step.value;
   }
+}
+
+/** Visits a long list's items, a hundred to a step. Where one visit can be slow, yield after each instead. */
+export function* forEachInSteps<Item>(items: Iterable<Item>, visit: (item: Item) => void): Work<void> {
+  let count = 0;
+  for (const item of items) {
+    visit(item);
+    if (++count % ITEMS_PER_STEP === 0) yield;
+  }
+}
+
+/** Like `groupBy`, for a list too long for one step. */
+export function* groupInSteps<Item, Key>(
+  items: readonly Item[],
+  keyOf: (item: Item) => Key,
+): Work<Map<Key, Item[]>> {
+  const groups = new Map<Key, Item[]>();
+  yield* forEachInSteps(items, (item) => {
+    const key = keyOf(item);
+    const group = groups.get(key);
+    if (group) group.push(item);
+    else groups.set(key, [item]);
+  });
+  return groups;
 }

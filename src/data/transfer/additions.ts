@@ -10,7 +10,7 @@ import type { Glyph } from '@/lib/glyphs';
 const SHOWN_COUNT = 4;
 
 /** The collections that an import adds to. */
-export const ADDED = [
+export const ADDED_COLLECTIONS = [
   'reminders',
   'appointments',
   'specialDays',
@@ -20,31 +20,40 @@ export const ADDED = [
   'outcomes',
 ] as const;
 /** Those whose records a user would count. */
-export const COUNTED = ['reminders', 'appointments', 'specialDays', 'notes', 'reminderLists'] as const;
+export const COUNTED_COLLECTIONS = [
+  'reminders',
+  'appointments',
+  'specialDays',
+  'notes',
+  'reminderLists',
+] as const;
 
-export type Additions = { [Name in (typeof ADDED)[number]]: RecordOf<Name>[] };
+export type Additions = { [Name in (typeof ADDED_COLLECTIONS)[number]]: RecordOf<Name>[] };
 
 export const noAdditions = (): Additions =>
-  Object.fromEntries(ADDED.map((name) => [name, []])) as unknown as Additions;
+  Object.fromEntries(ADDED_COLLECTIONS.map((name) => [name, []])) as unknown as Additions;
 
 /** The collections with the additions at their ends. */
 export function withAdditions(records: Records, additions: Additions): Patch {
-  const changed = ADDED.filter((name) => additions[name].length > 0);
+  const changed = ADDED_COLLECTIONS.filter((name) => additions[name].length > 0);
   return Object.fromEntries(changed.map((name) => [name, [...records[name], ...additions[name]]]));
 }
 
 /** A long note is stored in parts, and counts once. */
-export const countOf = (additions: Additions, name: (typeof COUNTED)[number]): number =>
+export const countOf = (additions: Additions, name: (typeof COUNTED_COLLECTIONS)[number]): number =>
   name === 'notes' ? additions.notes.filter(({ continues }) => !continues).length : additions[name].length;
 
 export const totalOf = (additions: Additions): number =>
-  COUNTED.reduce((sum, name) => sum + (name === 'reminderLists' ? 0 : countOf(additions, name)), 0);
+  COUNTED_COLLECTIONS.reduce(
+    (sum, name) => sum + (name === 'reminderLists' ? 0 : countOf(additions, name)),
+    0,
+  );
 
 /** The collections without the additions, and without what has been added to those since, such as ticks. */
 export function withoutAdditions(records: Records, additions: Additions): Patch {
-  const idsOf = (name: (typeof COUNTED)[number]): string[] => additions[name].map(({ id }) => id);
+  const idsOf = (name: (typeof COUNTED_COLLECTIONS)[number]): string[] => additions[name].map(({ id }) => id);
   const without =
-    (name: (typeof COUNTED)[number]) =>
+    (name: (typeof COUNTED_COLLECTIONS)[number]) =>
     (left: Records): Patch => {
       // A new list stays if the user has put a reminder of their own into it.
       const inUse = new Set(name === 'reminderLists' ? left.reminders.map(({ listId }) => listId) : []);
@@ -54,7 +63,7 @@ export function withoutAdditions(records: Records, additions: Additions): Patch 
         idsOf(name).filter((id) => !inUse.has(id)),
       );
     };
-  return chained(records, COUNTED.map(without));
+  return chained(records, COUNTED_COLLECTIONS.map(without));
 }
 
 interface ShownItem {

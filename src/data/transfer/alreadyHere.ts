@@ -6,8 +6,7 @@ import type { Reminder, ReminderList } from '@/data/modules/reminders/schema';
 import type { Records } from '@/data/registry';
 import type { Work } from '@/data/storage/slices';
 
-import { COUNTED } from './additions';
-import { fingerprint } from './fingerprint';
+import { COUNTED_COLLECTIONS } from './additions';
 
 export interface AlreadyHere {
   /** The same key gives the same id in every import. A key that one import repeats gets the next id. */
@@ -15,12 +14,28 @@ export interface AlreadyHere {
   hasId(id: string | undefined): boolean;
   /** Whether the reminder with this id has this text in its note. */
   hasNote(id: string, note: string): boolean;
-  /** Whether a record has this content. Each answers once, since two tasks may well say the same. */
+  /** Whether a stored record has this content. Each record matches only once, since two tasks may say the same. */
   claim(content: string): boolean;
-  /** The list of this name, which is new unless it is here. */
+  /** The stored list with this name, or else a new one. */
   listNamed(name: string, id?: string): ReminderList;
 }
 
+/** A short hash of a text, the same on every device. Imported records' ids hold it, so it must never change. */
+export function fingerprint(text: string): string {
+  let first = 0x811c9dc5;
+  let second = text.length;
+  // Two characters at a time. Past the end, the missing one counts as 0.
+  for (let index = 0; index < text.length; index += 2) {
+    const pair = text.charCodeAt(index) | (text.charCodeAt(index + 1) << 16);
+    first = Math.imul(first ^ pair, 0x85ebca6b);
+    first ^= first >>> 13;
+    second = Math.imul(second ^ pair, 0x5bd1e995);
+    second ^= second >>> 15;
+  }
+  return `${(first >>> 0).toString(36)}-${(second >>> 0).toString(36)}`;
+}
+
+/** What a reminder says, for recognising it when its id differs. */
 export function reminderContent({ title, note = '', listId = '', schedule }: Reminder): string {
   const [first] = schedule.periods;
   return [title, first?.startAt, JSON.stringify(first?.repeat), listId, note].join('\n');
@@ -39,15 +54,15 @@ export function* indexRecords(records: Records): Work<AlreadyHere> {
   const ids = new Set<string | undefined>();
   const [contents, keys] = [new Map<string, number>(), new Map<string, number>()];
   const notes = new Map<string, string | undefined>();
-  for (const name of COUNTED) for (const { id } of records[name]) ids.add(id);
+  for (const name of COUNTED_COLLECTIONS) for (const { id } of records[name]) ids.add(id);
   for (const reminder of records.reminders) {
     add(contents, reminderContent(reminder), 1);
     notes.set(reminder.id, reminder.note);
-    yield undefined;
+    yield;
   }
   for (const { title, body } of wholeNotes(records.notes)) {
     add(contents, noteContent(title, body), 1);
-    yield undefined;
+    yield;
   }
   const lists = new Map(records.reminderLists.map((list) => [list.name.toLowerCase(), list]));
   return {

@@ -92,6 +92,7 @@ const livedSeries = (rule: typeof anyRule, time: fc.Arbitrary<string | undefined
         if (what === 'remove') exceptions.push({ ...exception, isRemoved: true });
         if (what === 'rename') exceptions.push({ ...exception, terms: { title: 'Own' } });
       }
+      exceptions.sort((a, b) => a.slot.localeCompare(b.slot));
       outcomes.sort((a, b) => a.month.localeCompare(b.month));
       return JSON.parse(
         JSON.stringify({ ...emptyRecords, reminders: [reminderWith(schedule)], exceptions, outcomes }),

@@ -8,6 +8,7 @@ import { OPEN_MARKER } from '@/data/modules/notes/checklist';
 import type { Records } from '@/data/registry';
 import { isSettled } from '@/data/schedule/log';
 import { isUndated } from '@/data/schedule/schedule';
+import { joinBytes } from '@/data/storage/bytes';
 import type { Work } from '@/data/storage/slices';
 import { NO_DATE } from '@/lib/dates/days';
 import {
@@ -21,9 +22,8 @@ import {
 import type { Bytes } from '@/lib/platform/fileTypes';
 
 import type { Property } from './calendar/components';
-import { OWN_ID, OWN_RECORDS, SEAL, sealOf, uidOf } from './calendar/ownRecords';
+import { OWN_ID, OWN_RECORDS, CHECKSUM, checksumOf, uidOf } from './calendar/ownRecords';
 import { eventsOf, type EventTiming } from './calendar/writeEvents';
-import { joinBytes } from './exportNotes';
 import { joinText } from './reader';
 
 const HEADER = 'BEGIN:VCALENDAR\r\nVERSION:2.0\r\nPRODID:-//Daily Life Organizer//EN\r\n';
@@ -98,32 +98,35 @@ function linesOf(subject: Subject, timing: EventTiming | undefined, context: Exp
   ];
 }
 
-function* write(subject: Subject, context: ExportContext): Work<string> {
+function* writeRecord(subject: Subject, context: ExportContext): Work<Uint8Array[]> {
   const { plan, records } = subject;
   const dated = (yield* eventsOf(plan, localDay(context.now))).filter(({ startAt }) => startAt !== NO_DATE);
   // With no date, or with no occurrence at all, a to-do carries the record.
   const timings = dated.length === 0 || isUndated(plan.schedule) ? [undefined, ...dated] : dated;
   const bodies: string[] = [];
-  for (const timing of timings) yield void bodies.push(linesOf(subject, timing, context).join(''));
+  for (const timing of timings) {
+    bodies.push(linesOf(subject, timing, context).join(''));
+    yield;
+  }
 
   const json = JSON.stringify({
     ...records,
     exceptions: [...plan.log.exceptions.values()],
     outcomes: plan.log.pages,
   });
-  const own = line([OWN_RECORDS, { [SEAL]: sealOf(bodies) }, 'text', json]);
+  yield;
+  const checksum = checksumOf(bodies);
+  yield;
+  const own = line([OWN_RECORDS, { [CHECKSUM]: checksum }, 'text', json]);
   const stamp = line(['dtstamp', {}, 'date-time', `${context.now.toISOString().slice(0, 19)}Z`]);
-  const written = bodies.map((body, index) => {
+  const events: Uint8Array[] = [];
+  for (const [index, body] of bodies.entries()) {
+    yield;
     const uid = textLine('uid', uidOf(plan.id, index));
-    return block(timings[index] ? 'VEVENT' : 'VTODO', [
-      uid,
-      stamp,
-      textLine(OWN_ID, plan.id),
-      index === 0 ? own : '',
-      body,
-    ]);
-  });
-  return written.join('');
+    const lines = [uid, stamp, textLine(OWN_ID, plan.id), index === 0 ? own : '', body];
+    events.push(strToU8(block(timings[index] ? 'VEVENT' : 'VTODO', lines)));
+  }
+  return events;
 }
 
 export const countForCalendar = ({ reminders, appointments, specialDays }: Records): number =>
@@ -149,11 +152,11 @@ export function* exportCalendar(
   for (const specialDay of records.specialDays)
     subjects.set(specialDay.id, { records: { specialDays: [specialDay] } });
 
-  const pieces = [strToU8(HEADER)];
+  const pieces: Uint8Array[] = [strToU8(HEADER)];
   for (const [index, plan] of plans.entries()) {
     const subject = subjects.get(plan.id);
-    if (subject) pieces.push(strToU8(yield* write({ ...subject, plan }, context)));
+    if (subject) for (const event of yield* writeRecord({ ...subject, plan }, context)) pieces.push(event);
     yield index / plans.length;
   }
-  return joinBytes([...pieces, strToU8(FOOTER)]);
+  return yield* joinBytes([...pieces, strToU8(FOOTER)]);
 }

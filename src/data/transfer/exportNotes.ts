@@ -4,6 +4,7 @@ import { dump } from 'js-yaml';
 
 import type { Note } from '@/data/modules/notes/schema';
 import { shownText } from '@/data/modules/notes/text';
+import { joinBytes } from '@/data/storage/bytes';
 import type { Work } from '@/data/storage/slices';
 import type { Bytes } from '@/lib/platform/fileTypes';
 import { characterEdge } from '@/lib/text/cut';
@@ -15,16 +16,6 @@ const FORBIDDEN = /[\0-\x1f\x7f<>:"/\\|?*\u202a-\u202e\u2066-\u2069]/g;
 const RESERVED = /^(con|prn|aux|nul|com\d|lpt\d)(?=\.|$)/i;
 /** The moments that a ZIP can date a file with, less a day for the time zone. */
 const ZIP_DATES = { first: '1980-01-02', last: '2099-12-30' };
-
-export function joinBytes(pieces: readonly Uint8Array[]): Bytes {
-  const bytes = new Uint8Array(pieces.reduce((length, piece) => length + piece.length, 0));
-  let at = 0;
-  for (const piece of pieces) {
-    bytes.set(piece, at);
-    at += piece.length;
-  }
-  return bytes;
-}
 
 function safeName(title: string): string {
   const cleaned = title.normalize().replace(FORBIDDEN, ' ').replace(/\s+/g, ' ');
@@ -60,5 +51,5 @@ export function* exportNotes(notes: readonly Note[], untitled: string): Work<Byt
     yield index / notes.length;
   }
   zip.end();
-  return joinBytes(pieces);
+  return yield* joinBytes(pieces);
 }

@@ -1,8 +1,5 @@
 // How much one import may hold. docs/guide/import.md states these figures.
 
-/** Enough of a file to tell its kind. */
-export const HEAD_LENGTH = 4096;
-
 export const MEGABYTE = 2 ** 20;
 
 export const LIMITS = {
@@ -14,7 +11,7 @@ export const LIMITS = {
   unpackedSize: 200 * MEGABYTE,
   files: 60_000,
   items: 150_000,
-  /** The dates tried, in one file, for repeats that become single dates. */
+  /** How many candidate dates one file may need for repeats that are listed as single dates. */
   expansion: 300_000,
 };
 

@@ -4,6 +4,7 @@ import type { Schema } from 'yup';
 import { shownText } from '@/data/modules/notes/text';
 import type { ReminderList } from '@/data/modules/reminders/schema';
 import { collections, type Records } from '@/data/registry';
+import { isObject, parseJson } from '@/data/storage/json';
 import type { Work } from '@/data/storage/slices';
 import { type Day, LAST_DAY } from '@/lib/dates/days';
 import { formatDay, formatTime } from '@/lib/dates/format';
@@ -11,7 +12,7 @@ import { isPlannedAt, localDay, plannedDay, plannedTime, toPlannedAt } from '@/l
 import { memoEach } from '@/lib/memo';
 import { faultFinderOf } from '@/lib/validation/check';
 
-import { ADDED, type Additions, noAdditions } from './additions';
+import { ADDED_COLLECTIONS, type Additions, noAdditions } from './additions';
 import { type AlreadyHere, indexRecords, noteContent, reminderContent } from './alreadyHere';
 import { noteWords } from './messages';
 import {
@@ -35,7 +36,7 @@ export interface ImportPlan {
   presentCount: number;
   /** Events that are over, whether or not they are added. */
   pastCount: number;
-  /** What each remark is about. */
+  /** For each kind of remark, the titles or file names that it is about. */
   remarks: Partial<Record<RemarkKind, Set<string>>>;
 }
 
@@ -49,7 +50,7 @@ interface Planning extends ImportOptions {
   here: AlreadyHere;
   today: Day;
   hasManyLate: boolean;
-  /** Of the lists and own records added so far. */
+  /** The ids of the lists, and of the records of our own export, that were added so far. */
   addedIds: Set<string>;
 }
 
@@ -67,8 +68,8 @@ function isLate(item: ImportItem, today: Day): boolean {
   return first !== undefined && first.startAt < today && (!first.repeat || first.repeat.afterDone === true);
 }
 
-/** A rule that waits to be done means nothing without a date, so that one starts today. */
-function notLate(item: ReminderItem, { today, locale }: Planning): ReminderItem {
+/** Moves a late task's date into its note. One that repeats after it is done needs a date, and so starts today. */
+function withoutLateDate(item: ReminderItem, { today, locale }: Planning): ReminderItem {
   const [{ startAt, repeat } = { startAt: today }] = item.timings;
   const time = plannedTime(startAt);
   const when = joinText(', ', [
@@ -93,19 +94,15 @@ const finderFor = memoEach((schema: Schema) => faultFinderOf(schema));
 
 /** The records of our own export, if they all pass their schemas. */
 function* checkedRecords({ json }: OwnItem): Work<Additions | undefined> {
-  let parsed: Record<string, unknown> | null;
-  try {
-    parsed = JSON.parse(json) as typeof parsed;
-  } catch {
-    return undefined;
-  }
+  const parsed = parseJson(json);
+  if (!isObject(parsed)) return undefined;
   const checked: Record<string, unknown[]> = {};
-  for (const name of ADDED) {
-    const records = parsed?.[name] ?? [];
+  for (const name of ADDED_COLLECTIONS) {
+    const records = parsed[name] ?? [];
     if (!Array.isArray(records)) return undefined;
     for (const record of records) {
       if (finderFor(collections[name].schema())(record)) return undefined;
-      yield undefined;
+      yield;
     }
     checked[name] = records;
   }
@@ -124,10 +121,13 @@ function addList({ plan, here, addedIds }: Planning, list: ReminderList): void {
   plan.additions.reminderLists.push(list);
 }
 
-function addNote(item: NoteItem, planning: Planning): void {
+/** One note can be megabytes long, so each pass over its text is a step. */
+function* addNote(item: NoteItem, planning: Planning): Work<void> {
   const { plan, here } = planning;
   const content = noteContent(titleOfNote(item), item.body);
+  yield;
   const id = here.idFor(content);
+  yield;
   if (here.claim(content) || here.hasId(id)) {
     plan.presentCount++;
     return;
@@ -148,7 +148,7 @@ function addReminder(read: ReminderItem, planning: Planning): void {
     if (!planning.includesPast) return;
   }
 
-  const item = planning.hasManyLate && isLate(read, today) ? notLate(read, planning) : read;
+  const item = planning.hasManyLate && isLate(read, today) ? withoutLateDate(read, planning) : read;
   const remarks: Remarks = new Set(item.remarks);
   const { reminder, exceptions, outcomes, notes } = toReminder(item, id, planning, remarks);
   const list = item.listName?.trim() ? here.listNamed(toName(item.listName)) : undefined;
@@ -190,7 +190,7 @@ function addOwn(own: Additions, planning: Planning): void {
 }
 
 function* addItem(item: ImportItem, planning: Planning): Work<void> {
-  if (item.type === 'note') return addNote(item, planning);
+  if (item.type === 'note') return yield* addNote(item, planning);
   if (item.type !== 'own') return addReminder(item, planning);
   const own = yield* checkedRecords(item);
   if (own) addOwn(own, planning);

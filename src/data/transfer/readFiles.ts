@@ -2,9 +2,9 @@
 import { getBOMEncoding, legacyHookDecode, TextDecoder } from '@exodus/bytes/encoding-lite.js';
 
 import { createPacer, inSlices, type Work } from '@/data/storage/slices';
-import type { IncomingFile } from '@/lib/platform/fileTypes';
+import { HEAD_BYTES, type IncomingFile } from '@/lib/platform/fileTypes';
 
-import { checkLimit, HEAD_LENGTH, ImportRefused } from './limits';
+import { checkLimit, ImportRefused } from './limits';
 import {
   fileNameOf,
   folderOf,
@@ -41,7 +41,7 @@ interface Source {
 }
 
 function readerFor(bytes: Uint8Array, path: string): Reader | undefined {
-  const head = legacyHookDecode(bytes.subarray(0, HEAD_LENGTH));
+  const head = legacyHookDecode(bytes.subarray(0, HEAD_BYTES));
   return READERS.find((reader) => reader.recognizes(head, path));
 }
 
@@ -58,12 +58,12 @@ function* contentsOf(entries: readonly ZipEntry[]): Work<ZipEntry[]> {
     if (path.endsWith('.html') && paths.has(`${withoutExtension(path)}.json`))
       keepFolders.add(folderOf(path));
     else if (!NOT_CONTENT.test(path)) contents.push(entry);
-    yield undefined;
+    yield;
   }
   return contents.filter(({ path }) => !path.endsWith('.txt') || !keepFolders.has(folderOf(path)));
 }
 
-/** The folder that holds everything says nothing about any one file. */
+/** The folder that holds all of these files. It is cut from their paths, so that it does not become a label. */
 function commonFolderOf(paths: readonly string[]): string {
   let folder = folderOf(paths[0] ?? '');
   for (const path of paths) while (!path.startsWith(folder)) folder = folderOf(folder.slice(0, -1));
@@ -84,13 +84,13 @@ function* sourcesInZip(file: IncomingFile, index: Uint8Array): Work<Source[]> {
       modifiedAt,
       load: MAY_BE_TEXT.test(path) ? load : undefined,
     });
-    yield undefined;
+    yield;
   }
   return sources;
 }
 
 async function sourcesIn(file: IncomingFile): Promise<Source[]> {
-  const head = await file.bytes(0, HEAD_LENGTH);
+  const head = await file.bytes(0, HEAD_BYTES);
   if (!isZip(head)) {
     const load = readerFor(head, file.name) && (() => file.bytes());
     return [{ path: file.name, size: file.size, load }];
@@ -110,13 +110,14 @@ function* readBytes(bytes: Uint8Array, { path, modifiedAt }: Source, context: Re
   let text = '';
   for (let at = 0; at < prepared.length; at += PIECE_LENGTH) {
     text += decoder.decode(prepared.subarray(at, at + PIECE_LENGTH), { stream: true });
-    yield undefined;
+    yield;
   }
   text += decoder.decode();
+  const isGarbled = text.includes(UNREADABLE_CHARACTER) || path.includes(UNREADABLE_CHARACTER);
+  yield;
 
   const reading = yield* reader.read({ path, text, modifiedAt }, context);
-  if (text.includes(UNREADABLE_CHARACTER) || path.includes(UNREADABLE_CHARACTER))
-    reading.remarks.push({ kind: 'encoding', subject });
+  if (isGarbled) reading.remarks.push({ kind: 'encoding', subject });
   return reading;
 }
 

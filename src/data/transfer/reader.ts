@@ -81,7 +81,7 @@ export interface ReminderItem extends Item {
   type: 'event' | 'task';
   /** What the other app knows it by. It stays the same from one export to the next. */
   key: string;
-  /** The key holds the date as it was written. Words such as "every Friday" give another start at each import. */
+  /** Set if the key includes the date as written. "Every Friday" starts later at each import, which is no change. */
   keyHoldsDate?: boolean;
   /** The id of the record that it came from, if it was once exported from this app. */
   originalId?: string;
@@ -104,7 +104,7 @@ export interface ReminderItem extends Item {
 export interface OwnItem extends Item {
   type: 'own';
   json: string;
-  /** What the file says in standard terms, for when the records do not pass. */
+  /** Reads the same events as any other calendar's, for when the records fail their schemas. */
   readPlainly(): Work<Reading>;
 }
 

@@ -2,6 +2,7 @@
 // the screen, since the lock may unmount that while the system's picker is open.
 import { create } from 'zustand';
 
+import { preparePlans } from '@/data/derived';
 import { wholeNotes } from '@/data/modules/notes/parts';
 import { askForAlertPermission } from '@/data/services/alerts/permission';
 import { backups } from '@/data/services/backups';
@@ -17,12 +18,12 @@ import { inSlices } from '@/data/storage/slices';
 import { commit, useStore } from '@/data/storage/store';
 import { localDay } from '@/lib/dates/wallClock';
 import { files } from '@/lib/platform/files';
-import type { IncomingFile } from '@/lib/platform/fileTypes';
+import { HEAD_BYTES, type IncomingFile } from '@/lib/platform/fileTypes';
 import { pause } from '@/lib/platform/pause';
 
 import { type Additions, totalOf, withAdditions, withoutAdditions } from './additions';
 import type * as formats from './formats';
-import { HEAD_LENGTH, ImportRefused, type RefusalCause } from './limits';
+import { ImportRefused, type RefusalCause } from './limits';
 import { noteWords, transferNotices } from './messages';
 import type { ImportPlan } from './planImport';
 import type { ReadContext, Reading } from './reader';
@@ -53,7 +54,7 @@ const FILE_TYPES = {
 /** The share of the progress bar that reading takes. Planning takes the rest. */
 const READING = 0.8;
 
-/** `job` names the work whose progress and result may still be shown. */
+/** `job` is a token for the work that is running. Work whose token has been replaced was cancelled. */
 export const useTransfer = create<{ step: Step; job?: object }>(() => ({ step: { name: 'idle' } }));
 
 const loadFormats = (): Promise<typeof formats> => import('./formats');
@@ -114,7 +115,7 @@ function previewFiles(chosen: readonly IncomingFile[]): Promise<void> {
 /** Takes a file that was chosen under Restore or opened into the app, if it is of a kind that can be imported. */
 export async function offerToImport(file: IncomingFile): Promise<boolean> {
   const { isImportable } = await loadFormats();
-  if (!isImportable(await file.bytes(0, HEAD_LENGTH), file.name)) return false;
+  if (!isImportable(await file.bytes(0, HEAD_BYTES), file.name)) return false;
   openWhenReady('/import');
   void previewFiles([file]);
   return true;
@@ -126,7 +127,7 @@ export async function chooseFiles(): Promise<void> {
     const chosen = await files.pickSeveral();
     const [only] = chosen;
     if (!only) return;
-    if (chosen.length === 1 && isBackupFile(await only.bytes(0, HEAD_LENGTH)))
+    if (chosen.length === 1 && isBackupFile(await only.bytes(0, HEAD_BYTES)))
       return await backups.previewFile(only);
     // The app may have locked, and left this screen, while the picker was open.
     if (accessOf(useLockSession.getState(), useStore.getState().lock.enabled) !== 'open')
@@ -161,6 +162,8 @@ export async function confirmImport(): Promise<void> {
   await perform('save', async (report) => {
     // Records may have come or gone since the preview was made.
     const { additions } = (await preview(step.reading, step.includesPast, report)).plan;
+    const present = useStore.getState();
+    await inSlices(preparePlans({ ...present, ...withAdditions(present, additions) }, currentContext()));
     await pause();
     commit(withAdditions(useStore.getState(), additions));
     try {

@@ -27,7 +27,7 @@ const isTooLong = (text: string, limit: number): boolean =>
 export const toName = (text: string): string =>
   isTooLong(oneLine(text), TITLE_LIMIT) ? shorten(oneLine(text), TITLE_LIMIT) : oneLine(text);
 
-/** A moment that the file gives, unless it is none that a record can hold. */
+/** The file's moment, or the present if that is missing, invalid or in the future. */
 const instantOr = (at: Instant | undefined, now: Date): Instant =>
   at && isPlannedAt(at.slice(0, 16)) && at <= now.toISOString() ? at : now.toISOString();
 

@@ -28,7 +28,7 @@ const READ_AHEAD = 2 ** 19;
 
 const viewOf = (bytes: Uint8Array): DataView => new DataView(bytes.buffer, bytes.byteOffset, bytes.length);
 
-function expect(holds: boolean): void {
+function refuseUnless(holds: boolean): void {
   if (!holds) throw new ImportRefused('damagedArchive');
 }
 
@@ -44,9 +44,9 @@ export async function readZipIndex(file: IncomingFile): Promise<Uint8Array> {
   const tail = viewOf(await file.bytes(Math.max(0, file.size - LENGTHS.end - LENGTHS.comment), file.size));
   let end = tail.byteLength - LENGTHS.end;
   while (end >= 0 && tail.getUint32(end, true) !== SIGNATURES.end) end--;
-  expect(end >= 0);
+  refuseUnless(end >= 0);
   const [length, start] = [tail.getUint32(end + 12, true), tail.getUint32(end + 16, true)];
-  expect(start + length <= file.size);
+  refuseUnless(start + length <= file.size);
   checkLimit('files', tail.getUint16(end + 10, true));
   checkLimit('fileSize', length);
   return file.bytes(start, start + length);
@@ -55,13 +55,13 @@ export async function readZipIndex(file: IncomingFile): Promise<Uint8Array> {
 export function* listZip(index: Uint8Array): Work<ZipEntry[]> {
   const view = viewOf(index);
   const entries: ZipEntry[] = [];
-  for (let at = 0; at < index.length; yield undefined) {
+  for (let at = 0; at < index.length; yield) {
     const short = (position: number): number => view.getUint16(at + position, true);
     const long = (position: number): number => view.getUint32(at + position, true);
     const nameStart = at + LENGTHS.indexEntry;
-    expect(nameStart <= index.length && long(0) === SIGNATURES.indexEntry);
+    refuseUnless(nameStart <= index.length && long(0) === SIGNATURES.indexEntry);
     if (short(8) & ENCRYPTED) throw new ImportRefused('lockedArchive');
-    expect(short(10) === METHODS.stored || short(10) === METHODS.deflated);
+    refuseUnless(short(10) === METHODS.stored || short(10) === METHODS.deflated);
     entries.push({
       path: strFromU8(index.subarray(nameStart, nameStart + short(28))).replaceAll('\\', '/'),
       size: long(24),
@@ -87,7 +87,7 @@ export function packedReader(file: IncomingFile): (entry: ZipEntry) => Promise<U
   }
   return async ({ offset, packedSize }) => {
     const header = viewOf(await read(offset, LENGTHS.file));
-    expect(header.byteLength === LENGTHS.file && header.getUint32(0, true) === SIGNATURES.file);
+    refuseUnless(header.byteLength === LENGTHS.file && header.getUint32(0, true) === SIGNATURES.file);
     checkLimit('fileSize', packedSize);
     return read(offset + LENGTHS.file + header.getUint16(26, true) + header.getUint16(28, true), packedSize);
   };
@@ -104,7 +104,7 @@ function* inflate(packed: Uint8Array, size: number): Work<Uint8Array> {
   });
   for (let at = 0; at < packed.length; at += PIECE_LENGTH) {
     stream.push(packed.subarray(at, at + PIECE_LENGTH), at + PIECE_LENGTH >= packed.length);
-    yield undefined;
+    yield;
   }
   return bytes.subarray(0, length);
 }
@@ -113,7 +113,7 @@ function* inflate(packed: Uint8Array, size: number): Work<Uint8Array> {
 export function* unpack(packed: Uint8Array, { size, isDeflated }: ZipEntry): Work<Uint8Array> {
   try {
     const bytes = isDeflated && size > 0 ? yield* inflate(packed, size) : packed.subarray(0, size);
-    expect(bytes.length === size);
+    refuseUnless(bytes.length === size);
     return bytes;
   } catch {
     throw new ImportRefused('damagedArchive');

@@ -2,6 +2,9 @@
 
 export type Bytes = Uint8Array<ArrayBuffer>;
 
+/** Enough of a file's start to tell its kind. */
+export const HEAD_BYTES = 4096;
+
 /** A file that the user picked, or opened into the app. */
 export interface IncomingFile {
   /** Android names some files by a number, so the content must tell what a file is. */

@@ -9,9 +9,13 @@ import { KnownError } from '@/lib/errors';
 import type { Bytes, Files, IncomingFile } from './fileTypes';
 import { newId } from './ids';
 
+/** The weekly and safety copies. */
 const kept = (): Directory => new Directory(Paths.document, 'backups');
+/** What the share sheet is given. */
 const outgoing = (): Directory => new Directory(Paths.cache, 'outgoing');
+/** Copies of files that another Android app lets us read. */
 const borrowed = (): Directory => new Directory(Paths.cache, 'borrowed');
+/** A file is written here, and moved to `kept` once it is whole. */
 const unfinished = (): Directory => new Directory(Paths.cache, 'unfinished');
 
 const contentsOf = (directory: Directory): (File | Directory)[] => (directory.exists ? directory.list() : []);

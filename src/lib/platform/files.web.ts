@@ -10,7 +10,7 @@ import { pause } from './pause';
 /** Long enough for a browser to have started the download. */
 const DOWNLOAD_MS = 60_000;
 
-const BLOB_PART_BYTES = 2 * 2 ** 20;
+const BLOB_PART_BYTES = 512 * 1024;
 
 const database = createStore('daily-organizer-backups', 'files');
 

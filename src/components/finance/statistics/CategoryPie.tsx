@@ -21,12 +21,12 @@ const UNLABELLED = { textBackgroundColor: 'transparent' };
 /** Each accent is drawn at these opacities, in hexadecimal. */
 const STRENGTHS = ['FF', 'B8', '78', '40'];
 
-/** The library starts every label at the same spot, however long it is. */
+/** Shifts a label to the middle of its disc. The library starts each at the same spot, however long it is. */
 function centring(percent: number): { shiftTextX: number; shiftTextBackgroundX: number } {
   return { shiftTextX: percent < 10 ? -2 : -5, shiftTextBackgroundX: 0 };
 }
 
-/** The chosen month's expenses by category. The smallest share one slice once the shades run out. */
+/** The chosen month's expenses by category. When there are more than shades, the smallest become one slice. */
 export function CategoryPie({
   statistics: { currency, chosen, categories },
 }: {

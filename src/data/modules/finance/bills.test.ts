@@ -6,7 +6,7 @@ import { currentContext, currentPlans } from '@/data/services/context';
 import { undoLast } from '@/data/services/notices';
 import { deleteRecord } from '@/data/storage/actions';
 import { sectionNames } from '@/data/storage/format1/sections';
-import { spell } from '@/data/storage/format1/spell';
+import { toFormat1 } from '@/data/storage/format1/downgrade';
 import { commit, useStore } from '@/data/storage/store';
 import { addMonths } from '@/lib/dates/days';
 import { problemsOf } from '@/lib/validation/check';
@@ -71,7 +71,9 @@ describe('paying a bill', () => {
     expect(stored().transactions).toMatchObject([
       { type: 'expense', amountMinor: 25000, currency: 'TRY', date: '2027-02-03', billId: 'b' },
     ]);
-    expect([...spell(stored(), 'bills')]).toMatchObject([{ paid: true, paidAt: '2027-02-02T22:30:00.000Z' }]);
+    expect([...toFormat1(stored(), 'bills')]).toMatchObject([
+      { paid: true, paidAt: '2027-02-02T22:30:00.000Z' },
+    ]);
     expect(problemsOf(transactionSchema, stored().transactions[0])).toEqual({});
   });
 
@@ -202,7 +204,7 @@ describe('a bill whose amount varies', () => {
   test('has an amount in a backup, as the format requires, and still varies once restored', () => {
     startWithBills(varying);
     payWith('2027-01-31', 43210);
-    const file = Object.fromEntries(sectionNames.map((name) => [name, [...spell(stored(), name)]]));
+    const file = Object.fromEntries(sectionNames.map((name) => [name, [...toFormat1(stored(), name)]]));
     expect(file.bills).toMatchObject([{ amountMinor: 1, amountVaries: true }]);
     expect(fromFile(file)).toMatchObject({ bills: stored().bills, exceptions: stored().exceptions });
     expect(fromFile(file).bills[0]).not.toHaveProperty('amountMinor');

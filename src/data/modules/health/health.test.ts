@@ -5,7 +5,7 @@ import { quickMoves } from '@/data/edits/quickMoves';
 import { currentContext } from '@/data/services/context';
 import { undoLast } from '@/data/services/notices';
 import { deleteRecord } from '@/data/storage/actions';
-import { spell } from '@/data/storage/format1/spell';
+import { toFormat1 } from '@/data/storage/format1/downgrade';
 import { problemsOf } from '@/lib/validation/check';
 import { launchAlertPhone } from '@test/alertPhone';
 import { confirmation, editOf, history, shownBetween } from '@test/edits';
@@ -38,7 +38,7 @@ function edit({ times, ...changes }: Record<string, any>) {
   editMedication(editOf(dose, { ...timing, ...changes }, medicationDraftParts(dose)), new Date());
 }
 
-const doseLogs = () => [...spell(stored(), 'doseLogs')];
+const doseLogs = () => [...toFormat1(stored(), 'doseLogs')];
 const dueTimes = () => dashboard().timed.map(({ time }) => time);
 const take = (time: string, day = TODAY) =>
   completeOccurrence(
@@ -291,7 +291,7 @@ describe('a course of 7 days, begun at 20:36', () => {
   test('every 8 hours is 21 doses from now', () => {
     begin(EVERY_8_HOURS);
     expect(span()).toEqual([21, '2027-03-10T20:36', '2027-03-17T12:36']);
-    expect([...spell(stored(), 'medications')]).toMatchObject([
+    expect([...toFormat1(stored(), 'medications')]).toMatchObject([
       { times: ['04:36', '12:36', '20:36'], startDate: TODAY, endDate: '2027-03-17' },
     ]);
     expect(Object.keys(stored().medications[0]).sort()).toEqual(['dose', 'id', 'name', 'schedule']);

@@ -4,18 +4,18 @@ import { create, type StoreApi, type UseBoundStore } from 'zustand';
 import { openWhenReady } from '@/data/services/destination';
 import { trustedNow } from '@/data/services/housekeeping';
 import { reportFailure } from '@/data/services/notices';
-import type { Backup } from '@/data/storage/backup/format';
 import { isBackupFile } from '@/data/storage/backup/recognize';
 import { writeBackup } from '@/data/storage/backup/write';
 import { type State, useStore } from '@/data/storage/store';
 import { createQueue } from '@/lib/async';
 import { localDay, MINUTE_MS } from '@/lib/dates/wallClock';
-import type { IncomingFile } from '@/lib/platform/fileTypes';
+import { HEAD_BYTES, type IncomingFile } from '@/lib/platform/fileTypes';
+import { pause } from '@/lib/platform/pause';
 
 import type { BackupAdapters } from './adapters';
 import { type Copy, listCopies, makeCopy } from './copies';
 import { backUpToFolder, stopFolderBackups } from './folder';
-import { checkFile, HEAD_BYTES, previewPlain, tryPassword, withCurrency } from './incoming';
+import { checkFile, previewPlain, tryPassword, withCurrency } from './incoming';
 import {
   changePassword,
   removePassword,
@@ -25,7 +25,7 @@ import {
   startFolderBackups,
 } from './outgoing';
 import { erase, restore } from './replace';
-import { countRecords, hasRecords, isWeeklyCopyDue, surplusCopies } from './rules';
+import { hasRecords, isWeeklyCopyDue, surplusCopies, totalOf } from './rules';
 import { failedStep, IDLE, OWNER_UNCONFIRMED, type Step, type Task } from './steps';
 
 interface Backups {
@@ -82,11 +82,15 @@ export function createBackups(adapters: BackupAdapters): Backups {
     show({ name: 'working', task });
     return inTurn(async () => {
       show({ name: 'working', task });
-      show(await work().catch((error: unknown) => failedStep(task, error)));
+      // The pauses keep the drawing of a step and the work in separate tasks.
+      await pause();
+      const step = await work().catch((error: unknown) => failedStep(task, error));
+      await pause();
+      show(step);
     });
   }
 
-  /** The app may have locked meanwhile, or have been opened by the file. */
+  /** It opens the backup screen, since the app may have locked while the picker was open, or have been closed. */
   function previewFile(file: IncomingFile): Promise<void> {
     openWhenReady('/backup');
     return perform('check', () => checkFile(file, showProgress));
@@ -124,14 +128,18 @@ export function createBackups(adapters: BackupAdapters): Backups {
     return perform('folder', () => backUpToFolder(adapters, { isForced: true }).then(() => IDLE));
   }
 
-  async function restoreBackup(backup: Backup, salvaged?: State): Promise<Step> {
-    // An older version of a note may not be private yet.
+  async function restoreBackup(
+    { backup, counts }: Step & { name: 'preview' },
+    salvaged?: State,
+  ): Promise<Step> {
+    // Otherwise anyone could read a private note by restoring a backup from before it was made private.
     if (!(await mayHandleNotes(useStore.getState().notes))) return OWNER_UNCONFIRMED;
     await restore(adapters, backup, salvaged);
+    await pause();
     adapters.onRestored();
     // The restore has succeeded, so a failure to refresh the list is only reported.
     await refreshCopies().catch(reportFailure);
-    return { name: 'restored', count: countRecords(backup.records), hadLock: backup.hadLock };
+    return { name: 'restored', count: totalOf(counts), hadLock: backup.hadLock };
   }
 
   async function eraseAll(): Promise<Step> {
@@ -147,7 +155,7 @@ export function createBackups(adapters: BackupAdapters): Backups {
     return IDLE;
   }
 
-  async function tendCopies(): Promise<void> {
+  async function updateCopies(): Promise<void> {
     files.clearTemporary(TEMPORARY_FILE_MS);
     const now = new Date();
     // Empty copies would crowd out the useful ones.
@@ -194,14 +202,14 @@ export function createBackups(adapters: BackupAdapters): Backups {
     },
     async confirmRestore(salvaged) {
       const step = currentStep();
-      if (step.name === 'preview') await perform('restore', () => restoreBackup(step.backup, salvaged));
+      if (step.name === 'preview') await perform('restore', () => restoreBackup(step, salvaged));
     },
     eraseAll: () => perform('erase', eraseAll),
     upkeep: () =>
       inTurn(async () => {
         // The folder goes first and on its own: its failure is recorded for Today, and must not cost the weekly copy.
         await Promise.allSettled([backUpToFolder(adapters)]);
-        await tendCopies();
+        await updateCopies();
       }),
     dismiss: () => currentStep().name !== 'working' && show(IDLE),
   };

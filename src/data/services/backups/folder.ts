@@ -1,7 +1,8 @@
 // The daily backup to the folder that the user chose. An old file goes only after the new one was read back.
 import type { BackupFolder, FolderFailure } from '@/data/device/records';
 import { fileNameAt, refuseIfTooLarge, writeBackup } from '@/data/storage/backup/write';
-import { inSlices, type Work } from '@/data/storage/slices';
+import { areSameBytes } from '@/data/storage/bytes';
+import { inSlices } from '@/data/storage/slices';
 import { useStore } from '@/data/storage/store';
 import { localDay } from '@/lib/dates/wallClock';
 import { causeOf } from '@/lib/describeError';
@@ -13,8 +14,6 @@ import { newId } from '@/lib/platform/ids';
 import { type BackupAdapters, changeBackupRecord, loadProtection } from './adapters';
 import { FOLDER_FILES_KEPT, hasRecords } from './rules';
 
-const BYTES_PER_STEP = 64 * 1024;
-
 function changeFolder(changes: Partial<BackupFolder>): void {
   const { folder } = useStore.getState().backups;
   const isNew = ([name, value]: [string, unknown]): boolean => folder?.[name as keyof BackupFolder] !== value;
@@ -22,20 +21,10 @@ function changeFolder(changes: Partial<BackupFolder>): void {
     changeBackupRecord({ folder: { ...folder, ...changes } });
 }
 
-function* areEqual(a: Bytes, b: Bytes): Work<boolean> {
-  if (a.length !== b.length) return false;
-  for (let start = 0; start < a.length; start += BYTES_PER_STEP) {
-    const end = Math.min(start + BYTES_PER_STEP, a.length);
-    for (let i = start; i < end; i++) if (a[i] !== b[i]) return false;
-    yield;
-  }
-  return true;
-}
-
 async function writeAndReadBack(folder: OpenFolder, name: string, bytes: Bytes): Promise<string> {
   const id = await folder.write(name, bytes);
   try {
-    if (await inSlices(areEqual(bytes, await folder.read(id)))) return id;
+    if (await inSlices(areSameBytes(bytes, await folder.read(id)))) return id;
     throw new KnownError('incomplete', 'The backup in the folder differs from what was written.');
   } catch (error) {
     await Promise.allSettled([folder.remove(id)]);

@@ -3,16 +3,15 @@ import { type Backup, InvalidBackup, SIZE_LIMIT } from '@/data/storage/backup/fo
 import type { Unlock } from '@/data/storage/backup/protection';
 import { readBackup } from '@/data/storage/backup/read';
 import { faultOfStart, isProtected } from '@/data/storage/backup/recognize';
-import type { Bytes, IncomingFile } from '@/lib/platform/fileTypes';
+import { type Bytes, HEAD_BYTES, type IncomingFile } from '@/lib/platform/fileTypes';
+import { pause } from '@/lib/platform/pause';
 
 import { loadProtection } from './adapters';
 import type { Copy } from './copies';
+import { countsOf } from './rules';
 import type { Step } from './steps';
 
 type OnProgress = (fraction: number) => void;
-
-/** Enough of a file's start to tell what it is. */
-export const HEAD_BYTES = 4096;
 
 /** Encryption adds 16 bytes to every 64 KB, and its text form a third on top. */
 const PROTECTED_SIZE_LIMIT = SIZE_LIMIT * 1.4;
@@ -24,9 +23,16 @@ export const withCurrency = (backup: Backup, currency: string): Backup => ({
 
 export async function previewPlain(bytes: Bytes, onProgress: OnProgress, copy?: Copy): Promise<Step> {
   const backup = await readBackup(bytes, onProgress);
+  await pause();
+  const counts = countsOf(backup.records);
   // Where all of an older file's amounts agree, that was most likely its default. The preview shows the choice.
   const [currency, another] = backup.likelyCurrencies;
-  return { name: 'preview', backup: currency && !another ? withCurrency(backup, currency) : backup, copy };
+  return {
+    name: 'preview',
+    backup: currency && !another ? withCurrency(backup, currency) : backup,
+    counts,
+    copy,
+  };
 }
 
 export async function checkFile(file: IncomingFile, onProgress: OnProgress): Promise<Step> {

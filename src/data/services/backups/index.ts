@@ -26,7 +26,7 @@ export const backups = createBackups({
   persistence,
   confirmOwner,
   mayHandleNotes,
-  // Import hands backups over to this module, so its code is loaded only once a file comes.
+  // The import service imports this file too, so its function is looked up only when it is called.
   offerToImport: (file) => offerToImport(file),
   onRestored: askToAlert,
 });

@@ -34,8 +34,10 @@ async function rememberChoice(
   changeBackupRecord({ protection: password === undefined ? 'none' : 'password' });
 }
 
-interface Errand {
+/** Work that needs the backup password, and may have to ask for it first. */
+interface PasswordJob {
   task: Task;
+  /** The user may go on without a password. */
   offersPlain: boolean;
   /** Further notes that the file holds, such as those of an old copy. A private one needs the owner check. */
   notes?: Records['notes'];
@@ -46,7 +48,7 @@ interface Errand {
  * The owner is checked after the password is chosen, since someone else could answer a form that was left
  * open.
  */
-function askForPassword(adapters: BackupAdapters, { task, offersPlain, notes, run }: Errand): Step {
+function askForPassword(adapters: BackupAdapters, { task, offersPlain, notes, run }: PasswordJob): Step {
   const proceed = async (password?: string): Promise<Step> => {
     if (!(await isOwner(adapters, notes))) return OWNER_UNCONFIRMED;
     await rememberChoice(adapters, password);
@@ -59,12 +61,12 @@ function askForPassword(adapters: BackupAdapters, { task, offersPlain, notes, ru
  * Runs the task with the stored password, or without one if the user chose so. Asks if no choice was made
  * yet, or if the device has lost the password.
  */
-async function withPassword(adapters: BackupAdapters, errand: Errand): Promise<Step> {
+async function withPassword(adapters: BackupAdapters, job: PasswordJob): Promise<Step> {
   const { protection } = useStore.getState().backups;
   const password = protection === 'password' ? await adapters.passwordStore.read() : undefined;
-  if (password === undefined && !(protection === 'none' && errand.offersPlain))
-    return askForPassword(adapters, errand);
-  return (await isOwner(adapters, errand.notes)) ? errand.run(password) : OWNER_UNCONFIRMED;
+  if (password === undefined && !(protection === 'none' && job.offersPlain))
+    return askForPassword(adapters, job);
+  return (await isOwner(adapters, job.notes)) ? job.run(password) : OWNER_UNCONFIRMED;
 }
 
 async function share(
@@ -94,7 +96,7 @@ export function sharePresent(adapters: BackupAdapters): Promise<Step> {
 export async function shareCopy(adapters: BackupAdapters, { name, madeAt }: Copy): Promise<Step> {
   const plain = await adapters.files.folder.read(name);
   const { notes } = (await readBackup(plain)).records;
-  const run: Errand['run'] = (password) => share(adapters, plain, new Date(madeAt), password);
+  const run: PasswordJob['run'] = (password) => share(adapters, plain, new Date(madeAt), password);
   return withPassword(adapters, { task: 'create', offersPlain: true, notes, run });
 }
 

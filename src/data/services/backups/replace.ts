@@ -1,5 +1,5 @@
 // The two actions that replace everything at once: a restore and an erase.
-import { allPlans } from '@/data/derived';
+import { allPlans, preparePlans } from '@/data/derived';
 import { initialAlerts, initialBackups, type Snooze } from '@/data/device/records';
 import { collectionNames, emptyRecords } from '@/data/registry';
 import { currentContext } from '@/data/services/context';
@@ -8,6 +8,7 @@ import { dismissNotice } from '@/data/services/notices';
 import { defaultSettings } from '@/data/settings/defaults';
 import type { Backup } from '@/data/storage/backup/format';
 import type { Persistence } from '@/data/storage/createPersistence';
+import { inSlices } from '@/data/storage/slices';
 import { type State, useStore } from '@/data/storage/store';
 
 import type { BackupAdapters } from './adapters';
@@ -50,6 +51,7 @@ export async function restore(
   const undoCopy = isUntouched(before())
     ? undefined
     : await makeCopy(files.folder, 'safety', before(), new Date());
+  await inSlices(preparePlans(backup.records, currentContext()));
   const state = before();
   const { folder } = state.backups;
   try {

@@ -1,7 +1,7 @@
 // When backups are due, which old copies may be deleted, and what a password needs. A date in the future is
 // taken to come from a wrong clock.
 import type { BackupRecord } from '@/data/device/records';
-import { collectionNames, collections, countOf, type Records } from '@/data/registry';
+import { type CollectionName, collectionNames, collections, countOf, type Records } from '@/data/registry';
 import { type Day, daysBetween } from '@/lib/dates/days';
 import { type Instant, localDay } from '@/lib/dates/wallClock';
 
@@ -24,9 +24,23 @@ const WILD_JUMP_DAYS = 90;
 
 const daysSince = (instant: Instant, today: Day): number => daysBetween(localDay(new Date(instant)), today);
 
+/** How many records each collection holds. The notes in the trash are counted apart from the others. */
+export type RecordCounts = Map<CollectionName | 'trash', number>;
+
 /** Deferred collections, such as old versions of notes, are left out: their size is unknown until they are read. */
-export const countRecords = (records: Records): number =>
-  collectionNames.reduce((sum, name) => sum + (collections[name].isDeferred ? 0 : countOf(records, name)), 0);
+export function countsOf(records: Records): RecordCounts {
+  const counts: RecordCounts = new Map();
+  const trashed = records.notes.filter((note) => note.trashedAt).length;
+  for (const name of collectionNames) {
+    if (name === 'notes') counts.set(name, records.notes.length - trashed).set('trash', trashed);
+    else if (!collections[name].isDeferred) counts.set(name, countOf(records, name));
+  }
+  return counts;
+}
+
+export const totalOf = (counts: RecordCounts): number => [...counts.values()].reduce((a, b) => a + b, 0);
+
+export const countRecords = (records: Records): number => totalOf(countsOf(records));
 
 export const hasRecords = (records: Records): boolean =>
   collectionNames.some((name) => records[name].length > 0);

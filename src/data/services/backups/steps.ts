@@ -3,6 +3,7 @@ import { type Backup, type Fault, InvalidBackup } from '@/data/storage/backup/fo
 import type { Unlock } from '@/data/storage/backup/protection';
 
 import type { Copy } from './copies';
+import type { RecordCounts } from './rules';
 
 export type Task = 'create' | 'check' | 'restore' | 'erase' | 'password' | 'folder';
 
@@ -15,7 +16,7 @@ export type Step =
   | { name: 'choosePassword'; task: Task; offersPlain: boolean; proceed(password?: string): Promise<Step> }
   | { name: 'created'; isProtected: boolean }
   | { name: 'enterPassword'; unlock: Unlock; wasWrong: boolean }
-  | { name: 'preview'; backup: Backup; copy?: Copy }
+  | { name: 'preview'; backup: Backup; counts: RecordCounts; copy?: Copy }
   | { name: 'restored'; count: number; hadLock: boolean };
 
 export const IDLE: Step = { name: 'idle' };

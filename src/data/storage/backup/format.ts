@@ -1,4 +1,4 @@
-// The result of reading a backup file, and the ways in which a file can be invalid.
+// The backup file's constants, the result of reading one, and the ways in which one can be invalid.
 import type { Snooze } from '@/data/device/records';
 import type { Records } from '@/data/registry';
 import type { Settings } from '@/data/settings/schema';

@@ -23,10 +23,10 @@ const DEPTH_LIMIT = 32;
 
 const BATCH_BYTES = 32 * 1024;
 
-/** For one record. Release 1.1.0 kept every move of a series in its record, which takes 1 MB at most. */
+/** The largest record accepted. Ours reach 1 MB, where release 1.1.0 kept every move of a series in one. */
 const RECORD_LIMIT_BYTES = 8 * 2 ** 20;
 
-/** For all that is outside the lists. A backup has a few hundred bytes there. */
+/** The most that may lie outside the lists. A backup has a few hundred bytes there. */
 const FRAME_LIMIT_BYTES = 2 ** 20;
 const LIST_LIMIT = 1000;
 

@@ -11,9 +11,10 @@ import { deriveKey } from '@/lib/platform/cryptography';
 import type { Bytes } from '@/lib/platform/fileTypes';
 import '@/lib/platform/randomValues';
 
-import { createPacer } from '../slices';
+import { joinBytes } from '../bytes';
+import { createPacer, inSlices, type Work } from '../slices';
 import { InvalidBackup } from './format';
-import { isArmored } from './recognize';
+import { ARMOR, isArmored } from './recognize';
 
 /** age's own choice: scrypt with N = 2^18, which takes 256 MB. Each step above doubles that, so none is accepted. */
 const WORK_FACTOR = 18;
@@ -28,6 +29,8 @@ const PIECE_BYTES = 16 * 1024;
 
 /** A password's header takes about 150 bytes. */
 const HEADER_LIMIT_BYTES = 4096;
+
+const LINE_FEED = 10;
 
 /**
  * The cipher that wraps and unwraps a file's key. Its own key is used only once, so the format's nonce is
@@ -144,14 +147,26 @@ async function unwrapFileKey(
   return undefined;
 }
 
+/** The library decodes the text form only whole, so each run of lines is handed to it as a file of its own. */
+function* decodeArmor(file: Bytes): Work<Bytes> {
+  const pieces: Uint8Array[] = [];
+  for (let start = 0, end = 0; start < file.length; start = end) {
+    const isLast = start + 2 * PIECE_BYTES > file.length;
+    end = (!isLast && file.indexOf(LINE_FEED, start + PIECE_BYTES) + 1) || file.length;
+    const lines = new TextDecoder().decode(file.subarray(start, end));
+    const [before, after] = [start > 0 ? `${ARMOR.begin}\n` : '', end < file.length ? ARMOR.end : ''];
+    pieces.push(armor.decode(before + lines + after));
+    yield;
+  }
+  return yield* joinBytes(pieces);
+}
+
 /** Decrypts the file. It gives nothing for a wrong password, and rejects if the file was changed or cut. */
 export type Unlock = (password: string) => Promise<Bytes | undefined>;
 
 /** Reads a protected file's header, and so refuses at once what no password could open. */
 export async function openProtected(given: Bytes): Promise<Unlock> {
-  const file = await refusingDamage(async () =>
-    isArmored(given) ? armor.decode(new TextDecoder().decode(given)) : given,
-  );
+  const file = await refusingDamage(async () => (isArmored(given) ? inSlices(decodeArmor(given)) : given));
   const header = await refusingDamage(() => readHeader(file));
   return async (password) => {
     const fileKey = await unwrapFileKey(header, password);

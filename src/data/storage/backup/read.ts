@@ -34,9 +34,6 @@ const DEVICE_FIELDS = new Set(['isPremium', 'premiumCheckedAt', 'notificationIds
 
 const SECTIONS = new Set<string>(['settings', ...sectionNames, 'snoozes']);
 
-const formatSchema = object({ format: string().defined().oneOf([BACKUP_FORMAT]) }).defined();
-const versionSchema = number().defined().integer().min(BACKUP_VERSION);
-
 interface ListRules {
   schema(): Schema;
   /** What no two records may share. */
@@ -57,6 +54,8 @@ const SNOOZES: ListRules = {
 };
 
 function readEnvelope(file: unknown): { createdAt: string; data: Fields } {
+  const formatSchema = object({ format: string().defined().oneOf([BACKUP_FORMAT]) }).defined();
+  const versionSchema = number().defined().integer().min(BACKUP_VERSION);
   if (!formatSchema.isValidSync(file, { strict: true })) throw new InvalidBackup({ kind: 'otherFormat' });
   const { version, data, createdAt: date } = file as Fields;
   if (!versionSchema.isValidSync(version, { strict: true })) throw new InvalidBackup({ kind: 'header' });
@@ -95,7 +94,10 @@ class ListReader {
     if (list === undefined || list === null) return [];
     if (!(list instanceof UnreadList)) throw new InvalidBackup({ kind: 'notAList', section });
     if (list.isEmpty()) return [];
+    // The first use of a schema loads and builds it, which is a step of its own.
+    yield;
     const schema = schemaOf();
+    yield;
     const normalize = normalizerOf(
       schema.describe(),
       (name) => DEVICE_FIELDS.has(name) || this.leaveOut(name, section),
@@ -146,9 +148,10 @@ function* readFile(file: Bytes): Work<Backup> {
   const lists: Record<string, Fields[]> = {};
   for (const section of sectionNames) lists[section] = yield* reader.read(section, sections[section]);
   const snoozes = (yield* reader.read('snoozes', SNOOZES)) as unknown as Snooze[];
+  const records = yield* fromFormat1(lists as unknown as FileRecords);
   return {
     createdAt,
-    records: yield* fromFormat1(lists as unknown as FileRecords),
+    records,
     settings: given && (settings as Settings),
     snoozes,
     hadLock: lockEnabled === true,

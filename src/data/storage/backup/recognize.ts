@@ -9,9 +9,10 @@ const asAscii = (bytes: Bytes): string => String.fromCharCode(...bytes);
 
 const startOf = (bytes: Bytes): string => asAscii(bytes.subarray(0, SAMPLE_BYTES));
 
-/** The text form of an age file, which `age --armor` writes. */
-export const isArmored = (bytes: Bytes): boolean =>
-  /^\s*-----BEGIN AGE ENCRYPTED FILE-----/.test(startOf(bytes));
+/** The first and last lines of an age file's text form, which `age --armor` writes. */
+export const ARMOR = { begin: '-----BEGIN AGE ENCRYPTED FILE-----', end: '-----END AGE ENCRYPTED FILE-----' };
+
+export const isArmored = (bytes: Bytes): boolean => startOf(bytes).trimStart().startsWith(ARMOR.begin);
 
 export const isProtected = (bytes: Bytes): boolean =>
   startOf(bytes).startsWith('age-encryption.org/') || isArmored(bytes);

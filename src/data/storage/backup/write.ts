@@ -4,8 +4,9 @@ import { localDay, localTime } from '@/lib/dates/wallClock';
 import { KnownError } from '@/lib/errors';
 import type { Bytes } from '@/lib/platform/fileTypes';
 
+import { joinBytes } from '../bytes';
+import { toFormat1 } from '../format1/downgrade';
 import { sectionNames } from '../format1/sections';
-import { spell } from '../format1/spell';
 import { inSlices, type Work } from '../slices';
 import type { State } from '../store';
 import { BACKUP_FORMAT, BACKUP_VERSION, type Section, SIZE_LIMIT } from './format';
@@ -29,7 +30,7 @@ function settingsOf({ settings, lock, premium }: State): object {
 
 function itemsOf(state: State, section: Section): Iterable<object> {
   if (section === 'settings') return [settingsOf(state)];
-  return section === 'snoozes' ? state.alerts.snoozes : spell(state, section);
+  return section === 'snoozes' ? state.alerts.snoozes : toFormat1(state, section);
 }
 
 function* piecesOf(state: State, now: Date): Generator<string> {
@@ -57,20 +58,13 @@ function* encode(pieces: Iterable<string>): Work<Bytes> {
     parts.push(encoder.encode(piece));
     yield;
   }
-  const file = new Uint8Array(parts.reduce((sum, { length }) => sum + length, 0));
-  let filled = 0;
-  for (const part of parts) {
-    file.set(part, filled);
-    filled += part.length;
-    yield;
-  }
-  return file;
+  return yield* joinBytes(parts);
 }
 
 export const writeBackup = (state: State, now: Date): Promise<Bytes> =>
   inSlices(encode(piecesOf(state, now)));
 
-/** Without an extension. */
+/** A backup file's name, without its extension. */
 export const fileNameAt = (madeAt: Date): string =>
   `daily-organizer-${localDay(madeAt)}-${localTime(madeAt).replace(':', '')}`;
 

@@ -36,10 +36,10 @@ function scheduleOf(startAt: string, repeat: RepeatRule | undefined, more: Parti
   return { periods, ...Object.fromEntries(given) };
 }
 
-/** Format 1 let misses pile up for years. Those this long before the last tick are history, and not overdue. */
+/** Format 1 let missed days pile up for years. Those this many days before the last tick are not overdue. */
 const STALE_MISS_DAYS = 90;
 
-/** One tick on a row of missed days cleared all before it. */
+/** The day before which nothing counts as missed. In format 1, a tick with `clearsEarlier` cleared all before it. */
 function clearedBefore(
   ticks: readonly Completion[],
   dueDayOf: (day: Day) => Day = (day) => day,
@@ -53,7 +53,7 @@ function clearedBefore(
   return lastTick ? laterDay(laterDay(cleared, FIRST_DAY), addDays(lastTick, -STALE_MISS_DAYS)) : undefined;
 }
 
-export function ofReminder(reminder: FileRecord<'reminders'>, ticks: readonly Completion[]): Converted {
+export function convertReminder(reminder: FileRecord<'reminders'>, ticks: readonly Completion[]): Converted {
   const { startAt, repeat, endDate, off, kind, moves = [], pauses = [], removedDays = [] } = reminder;
   const start = plannedDay(startAt);
   const slotOn = (day: Day): Slot => toPlannedAt(day, plannedTime(startAt));
@@ -92,7 +92,7 @@ export function ofReminder(reminder: FileRecord<'reminders'>, ticks: readonly Co
   };
 }
 
-export function ofBill({
+export function convertBill({
   dueDate,
   restartsOn = dueDate,
   repeat,
@@ -103,7 +103,7 @@ export function ofBill({
   return { schedule, exceptions: strays.map((day) => ({ slot: day, to: day })) };
 }
 
-export function ofMedication(medication: FileRecord<'medications'>): Converted {
+export function convertMedication(medication: FileRecord<'medications'>): Converted {
   const { times, startDate, endDate, active, earlierTimes = [], trackedFrom } = medication;
   const periods: Period[] = [];
   const pauses: Pause[] = [];
@@ -128,7 +128,7 @@ export function ofMedication(medication: FileRecord<'medications'>): Converted {
   };
 }
 
-export function ofSubscription({
+export function convertSubscription({
   nextRenewal,
   cycle,
   active,
@@ -137,7 +137,7 @@ export function ofSubscription({
   return { schedule, shows: (day) => day >= nextRenewal };
 }
 
-export function ofCareTask(
+export function convertCareTask(
   { nextDue, repeat, trackedFrom }: FileRecord<'careTasks'>,
   ticks: readonly Completion[],
 ): Converted {

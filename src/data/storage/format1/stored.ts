@@ -1,5 +1,5 @@
-// Migrates stored format 1. Records are upgraded like those of a backup, and snoozes get their occurrences'
-// new names.
+// Migrates what releases up to 1.1.0 stored. Records are upgraded like those of a backup. A snooze named its
+// occurrence by day, and now names it by slot.
 import type { OutcomePage } from '@/data/schedule/outcomes';
 import type { Day } from '@/lib/dates/days';
 import { plannedTime, toPlannedAt } from '@/lib/dates/wallClock';

@@ -1,17 +1,22 @@
-// From format 1 to the records as they are stored now. Old stored data and every backup come in this way.
+// Turns format 1 records into those that are stored now. Format 1 is what releases up to 1.1.0 stored, and
+// what every backup file still holds.
 import type { Records } from '@/data/registry';
 import type { Exception } from '@/data/schedule/log';
 import { type Outcome, type OutcomePage, pack, unpack } from '@/data/schedule/outcomes';
 import type { Schedule, Slot } from '@/data/schedule/schedule';
 import type { Day, Month } from '@/lib/dates/days';
 import { localDay, momentOf, plannedDay } from '@/lib/dates/wallClock';
-import { sortedBy } from '@/lib/groups';
 
-import type { Work } from '../slices';
-import { type Converted, ofBill, ofCareTask, ofMedication, ofReminder, ofSubscription } from './schedules';
+import { forEachInSteps, groupInSteps, type Work } from '../slices';
+import {
+  type Converted,
+  convertBill,
+  convertCareTask,
+  convertMedication,
+  convertReminder,
+  convertSubscription,
+} from './schedules';
 import type { FileRecord, FileRecords } from './sections';
-
-const RECORDS_PER_STEP = 200;
 
 /** The fields that a schedule replaces. */
 const REPLACED = new Set(
@@ -20,7 +25,7 @@ const REPLACED = new Set(
     .concat(['times', 'startDate', 'active', 'earlierTimes', 'cycle', 'nextRenewal', 'nextDue']),
 );
 
-/** Collects the log while the records are converted. */
+/** Collects the exceptions and outcomes while the records are converted. */
 class LogBuilder {
   readonly exceptions = new Map<string, Exception>();
   /** How each record that had no schedule yet was converted. */
@@ -49,22 +54,17 @@ class LogBuilder {
   }
 
   *pages(): Work<OutcomePage[]> {
-    const pages: OutcomePage[] = [];
-    for (const [recordId, months] of this.outcomes) {
-      for (const [month, outcomes] of months) {
-        pages.push(...pack(recordId, month, outcomes));
+    const byMonth: Record<Month, OutcomePage[]> = {};
+    for (const recordId of [...this.outcomes.keys()].sort()) {
+      for (const [month, outcomes] of this.outcomes.get(recordId) ?? []) {
+        (byMonth[month] ??= []).push(...pack(recordId, month, outcomes));
         yield;
       }
     }
     // Oldest first, as they would have been added, so that new ticks rewrite only the last chunks.
-    return sortedBy(pages, ({ month, recordId }) => month + recordId);
-  }
-}
-
-function* eachOf<Item>(items: readonly Item[], visit: (item: Item) => void): Work<void> {
-  for (let index = 0; index < items.length; index++) {
-    visit(items[index] as Item);
-    if (index % RECORDS_PER_STEP === 0) yield;
+    return Object.keys(byMonth)
+      .sort()
+      .flatMap((month) => byMonth[month] ?? []);
   }
 }
 
@@ -74,17 +74,19 @@ function* withSchedules<Item extends { id: string; schedule?: Schedule }>(
   convert: (item: Item) => Converted,
 ): Work<(Item & { schedule: Schedule })[]> {
   const records: (Item & { schedule: Schedule })[] = [];
-  yield* eachOf(items, (item) => {
+  for (const item of items) {
     const converted = item.schedule ? { schedule: item.schedule } : convert(item);
     log.converted.set(item.id, converted);
     converted.exceptions?.forEach((exception) => log.addException({ recordId: item.id, ...exception }));
     const kept = Object.entries(item).filter(([name]) => !REPLACED.has(name));
     records.push({ ...(Object.fromEntries(kept) as Item), schedule: converted.schedule });
-  });
+    // Converting one habit goes through all of its ticks.
+    yield;
+  }
   return records;
 }
 
-/** Bills, debts and services said in fields of their own that they were done. */
+/** Format 1 marked bills, debts and vehicle services as done in their own fields. This moves that to the log. */
 function withoutOwnTicks(
   data: FileRecords,
   log: LogBuilder,
@@ -110,65 +112,63 @@ function withoutOwnTicks(
 }
 
 /** Format 1 knew a payment's own amount and its corrected day only from its expense. */
-function followExpenses(
+function* followExpenses(
   bills: FileRecords['bills'],
   transactions: Records['transactions'],
   log: LogBuilder,
-): void {
+): Work<void> {
   const unscheduled = new Map(bills.filter(({ schedule }) => !schedule).map((bill) => [bill.id, bill]));
-  for (const { billId: recordId = '', billDay: slot, date, amountMinor, currency } of transactions) {
-    const bill = unscheduled.get(recordId);
-    if (!bill || !slot) continue;
-    log.redate(recordId, slot, date);
-    if (bill.amountMinor === amountMinor && bill.currency === currency) continue;
-    const known = log.exceptions.get(`${recordId}@${slot}`);
-    log.addException({ ...known, recordId, slot, terms: { amountMinor, currency } });
-  }
+  yield* forEachInSteps(
+    transactions,
+    ({ billId: recordId = '', billDay: slot, date, amountMinor, currency }) => {
+      const bill = unscheduled.get(recordId);
+      if (!bill || !slot) return;
+      log.redate(recordId, slot, date);
+      if (bill.amountMinor === amountMinor && bill.currency === currency) return;
+      const known = log.exceptions.get(`${recordId}@${slot}`);
+      log.addException({ ...known, recordId, slot, terms: { amountMinor, currency } });
+    },
+  );
 }
 
 /** Records that have a schedule already pass through, as do `pages`, so it is safe on data of either format. */
 export function* fromFormat1(data: FileRecords, pages: readonly OutcomePage[] = []): Work<Records> {
   const { completions, doseLogs, ...others } = data;
   const log = new LogBuilder();
-  const ticks = new Map<string, FileRecord<'completions'>[]>();
-  yield* eachOf(completions, (tick) => {
-    const own = ticks.get(tick.reminderId);
-    if (own) own.push(tick);
-    else ticks.set(tick.reminderId, [tick]);
-  });
+  const ticks = yield* groupInSteps(completions, (tick) => tick.reminderId);
   const ticksOf = ({ id }: { id: string }): FileRecord<'completions'>[] => ticks.get(id) ?? [];
   const scheduled = {
-    reminders: yield* withSchedules(data.reminders, log, (one) => ofReminder(one, ticksOf(one))),
-    bills: (yield* withSchedules(data.bills, log, ofBill)).map(({ amountVaries, amountMinor, ...bill }) =>
-      amountVaries ? bill : { ...bill, amountMinor },
+    reminders: yield* withSchedules(data.reminders, log, (one) => convertReminder(one, ticksOf(one))),
+    bills: (yield* withSchedules(data.bills, log, convertBill)).map(
+      ({ amountVaries, amountMinor, ...bill }) => (amountVaries ? bill : { ...bill, amountMinor }),
     ),
-    medications: yield* withSchedules(data.medications, log, ofMedication),
-    trackedSubscriptions: yield* withSchedules(data.trackedSubscriptions, log, ofSubscription),
-    careTasks: yield* withSchedules(data.careTasks, log, (one) => ofCareTask(one, ticksOf(one))),
+    medications: yield* withSchedules(data.medications, log, convertMedication),
+    trackedSubscriptions: yield* withSchedules(data.trackedSubscriptions, log, convertSubscription),
+    careTasks: yield* withSchedules(data.careTasks, log, (one) => convertCareTask(one, ticksOf(one))),
   };
 
   const appointments = new Map(data.appointments.map(({ id, at }) => [`${id}@${plannedDay(at)}`, at]));
-  yield* eachOf(completions, ({ reminderId: id, occurrenceDate: day, slot, doneAt, skipped }) => {
+  yield* forEachInSteps(completions, ({ reminderId: id, occurrenceDate: day, slot, doneAt, skipped }) => {
     const named = slot ?? log.converted.get(id)?.slotOn?.(day) ?? appointments.get(`${id}@${day}`) ?? day;
     log.addOutcome(id, named, { doneAt, skipped });
   });
-  yield* eachOf(doseLogs, ({ medicationId: recordId, scheduledAt: slot, takenAt, skippedAt }) => {
+  yield* forEachInSteps(doseLogs, ({ medicationId: recordId, scheduledAt: slot, takenAt, skippedAt }) => {
     const doneAt = takenAt ?? skippedAt;
     if (doneAt) log.addOutcome(recordId, slot, { doneAt, skipped: !takenAt });
     // Format 1 made no dose of a log without a time.
     if (doneAt && slot === plannedDay(slot) && log.converted.get(recordId)?.shows)
       log.addException({ recordId, slot, isRemoved: true });
   });
-  const untied = withoutOwnTicks(data, log);
-  followExpenses(data.bills, untied.transactions, log);
+  const unticked = withoutOwnTicks(data, log);
+  yield* followExpenses(data.bills, unticked.transactions, log);
   for (const page of pages)
     unpack(page).forEach((outcome, slot) => log.addOutcome(page.recordId, slot, outcome));
-  yield* eachOf(data.exceptions, (exception) => log.addException(exception));
+  yield* forEachInSteps(data.exceptions, (exception) => log.addException(exception));
 
   return {
     ...others,
     ...scheduled,
-    ...untied,
+    ...unticked,
     exceptions: [...log.exceptions.values()],
     outcomes: yield* log.pages(),
   };

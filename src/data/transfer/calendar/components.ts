@@ -25,7 +25,7 @@ export interface Component {
 }
 
 const TOP_LEVEL = new Set(['vevent', 'vtodo', 'vjournal', 'vtimezone']);
-/** These are most of a work calendar's text, and at most their presence matters, so they are not parsed. */
+/** Properties whose values are never used. They are most of a work calendar's text, so they are not parsed. */
 const UNPARSED =
   /^(attendee|organizer|dtstamp|created|last-modified|transp|class|image|x-(?!daily-organizer|wr-calname).*)$/;
 const FOLD = /(?:\r*\n|\r)[ \t]|\r/g;
@@ -47,7 +47,7 @@ export function* joinSplitCharacters(bytes: Uint8Array): Work<Uint8Array> {
   let joined: Uint8Array | undefined;
   let [copiedUpTo, length, lines] = [0, 0, 0];
   for (let at = bytes.indexOf(LINE_FEED); at >= 0; at = bytes.indexOf(LINE_FEED, at + 1)) {
-    if (++lines % 1000 === 0) yield undefined;
+    if (++lines % 1000 === 0) yield;
     const continuesCharacter = ((bytes[at + 2] ?? 0) & 0xc0) === 0x80;
     if (!continuesCharacter || (bytes[at + 1] !== SPACE && bytes[at + 1] !== TAB)) continue;
     const piece = bytes.subarray(copiedUpTo, bytes[at - 1] === RETURN ? at - 1 : at);

@@ -18,14 +18,15 @@ import { repeatsWithinDay } from '@/lib/recurrence/timing';
 import { noteWords } from '../messages';
 import { joinText, type RemarkKind, type ReminderItem } from '../reader';
 import { type Component, type Property, propertyOf, textOf } from './components';
-import { fromClock, localClockOf, localOf, type Stamp, toClock, type Zones } from './zones';
+import { htmlToText } from './htmlToText';
+import { fromClock, localClockOf, localOf, type ZonedTime, toClock, type Zones } from './zones';
 
 export interface Entry {
   component: Component;
   title: string;
   /** When it is due. Only a to-do may have none. */
-  start?: Stamp;
-  /** Until its end. For an all-day event, whole days up to and including its last. */
+  start?: ZonedTime;
+  /** How long it lasts. An all-day event lasts whole days, its last one included. */
   minutes: number;
   remarks: Set<RemarkKind>;
 }
@@ -39,7 +40,7 @@ const UNKNOWN_YEAR = /^1604/;
 const DURATION = /^[+-]?P(T?(\d{1,5}[WD]|\d{1,7}[HMS])){1,5}T?$/;
 const WEB_ADDRESS = /^https?:/i;
 
-export function toStamp(value: unknown, zoneId: string | undefined, zones: Zones): Stamp | undefined {
+export function toZonedTime(value: unknown, zoneId: string | undefined, zones: Zones): ZonedTime | undefined {
   // Of a period, only its start is read.
   const text = String(Array.isArray(value) ? value[0] : value).replace(UNKNOWN_YEAR, '1904');
   const day = text.slice(0, 10);
@@ -51,18 +52,18 @@ export function toStamp(value: unknown, zoneId: string | undefined, zones: Zones
 }
 
 /** Every date of every property with this name. */
-export function stampsOf({ component, remarks }: Entry, name: string, zones: Zones): Stamp[] {
-  const stamps: Stamp[] = [];
+export function zonedTimesOf({ component, remarks }: Entry, name: string, zones: Zones): ZonedTime[] {
+  const found: ZonedTime[] = [];
   for (const property of component.properties[name] ?? []) {
     const { tzid } = property[1];
     for (const value of property.slice(3)) {
-      const stamp = toStamp(value, tzid, zones);
-      if (stamp) stamps.push(stamp);
+      const zoned = toZonedTime(value, tzid, zones);
+      if (zoned) found.push(zoned);
       else if (/\d/.test(String(value))) remarks.add('unreadLine');
-      if (stamp && tzid && !stamp.zone && plannedTime(stamp.at)) remarks.add('unknownZone');
+      if (zoned && tzid && !zoned.zone && plannedTime(zoned.at)) remarks.add('unknownZone');
     }
   }
-  return stamps;
+  return found;
 }
 
 function minutesIn(duration: unknown): number | undefined {
@@ -70,15 +71,15 @@ function minutesIn(duration: unknown): number | undefined {
   return DURATION.test(text) ? Math.round(ICAL.Duration.fromString(text).toSeconds() / 60) : undefined;
 }
 
-const minutesBetween = (from: Stamp, to: Stamp): number => localClockOf(to) - localClockOf(from);
+const minutesBetween = (from: ZonedTime, to: ZonedTime): number => localClockOf(to) - localClockOf(from);
 
 /** Nothing for an item whose date cannot be read. */
 export function toEntry(component: Component, zones: Zones): Entry | undefined {
   const { name, properties, badLines } = component;
   const entry: Entry = { component, title: textOf(component, 'summary'), minutes: 0, remarks: new Set() };
   const isEvent = name === 'vevent';
-  const begins = stampsOf(entry, 'dtstart', zones)[0];
-  const ends = stampsOf(entry, isEvent ? 'dtend' : 'due', zones)[0];
+  const begins = zonedTimesOf(entry, 'dtstart', zones)[0];
+  const ends = zonedTimesOf(entry, isEvent ? 'dtend' : 'due', zones)[0];
   // A to-do is due at its end, but a rule counts from the start.
   entry.start =
     isEvent || properties.rrule || properties['recurrence-id'] ? (begins ?? ends) : (ends ?? begins);
@@ -102,7 +103,7 @@ export const badRulesOf = ({ badLines }: Component): string[] =>
 export const dayCountOf = ({ minutes }: Entry): number => Math.max(1, Math.ceil(minutes / DAY_MINUTES));
 
 export function instantOf(entry: Entry, name: string, zones: Zones): Instant | undefined {
-  const [at] = stampsOf(entry, name, zones).map(localOf);
+  const [at] = zonedTimesOf(entry, name, zones).map(localOf);
   return at && momentOf(plannedDay(at), plannedTime(at)).toISOString();
 }
 
@@ -146,12 +147,12 @@ export function noteWriter(
 
   return (entry, timings) => {
     const { component } = entry;
-    const description = textOf(component, 'description');
+    const description = htmlToText(textOf(component, 'description'));
     const place = textOf(component, 'location');
     const categories = joinText(', ', valuesOf(component, 'categories'));
     const [begins] =
       component.name === 'vtodo' && !component.properties.rrule
-        ? stampsOf(entry, 'dtstart', zones).map(localOf)
+        ? zonedTimesOf(entry, 'dtstart', zones).map(localOf)
         : [];
     const links = [...valuesOf(component, 'url'), ...valuesOf(component, 'attach')];
     const details = joinText('\n', [
@@ -172,7 +173,7 @@ function minutesBefore(trigger: Property, entry: Entry, zones: Zones): number | 
   if (!entry.start) return undefined;
   const offset = minutesIn(value);
   if (offset !== undefined) return -offset - (related?.toUpperCase() === 'END' ? entry.minutes : 0);
-  const moment = toStamp(value, tzid, zones);
+  const moment = toZonedTime(value, tzid, zones);
   return moment && minutesBetween(moment, entry.start);
 }
 

@@ -48,6 +48,46 @@ describe('an event', () => {
     ]);
   });
 
+  const noteOf = async (description: string) =>
+    (await only(event('SUMMARY:A', 'DTSTART:20270312T093000', `DESCRIPTION:${description}`)))?.note;
+
+  test.each([
+    [
+      '<html-blob><u></u><b>Gündem</b>:<br>Bütçe&nbsp\\;&amp\\; plan<br><br>Son</html-blob>',
+      'Gündem:\nBütçe & plan\n\nSon',
+    ],
+    [
+      '<p>Bring</p><ul><li><p>ID</p></li>\\n<li>Form</li></ul><ol><li>Sign</li><li>Pay</li></ol>Bye',
+      'Bring\n- ID\n- Form\n1. Sign\n2. Pay\nBye',
+    ],
+    [
+      '<a href="https://example.com/?a=1&amp;b=2" target="_blank">Agenda</a>',
+      'Agenda (https://example.com/?a=1&b=2)',
+    ],
+    [
+      '<a href="https://www.google.com/url?q=https://example.com/a&amp;sa=D">https://example.<wbr>com/a</a>',
+      'https://example.com/a',
+    ],
+    ['<a href="mailto:ali@example.com">ali@example.com</a>', 'ali@example.com'],
+    ['<style>p{color:red}</style><!-- x --><table><tr><td>Gate</td><td>B4</td></tr></table>', 'Gate B4'],
+    [
+      'Ay&#351;e&#x2019;ye &lt;b&gt; &#9999999; &nope;<BR/>Ali <ali@example.com>\\nJoin',
+      'Ayşe’ye <b> &#9999999; &nope;\nAli <ali@example.com>\nJoin',
+    ],
+  ])('with the HTML %s arrives as readable text', async (html, text) => {
+    expect(await noteOf(html)).toBe(text);
+  });
+
+  test.each([
+    'a < b and c > d',
+    'Join<https://example.com/a?b&amp;c>',
+    'Ali <a@example.com>',
+    'x<b and y>z <3',
+    'Use <p> here',
+  ])('keeps the plain text %s', async (text) => {
+    expect(await noteOf(text)).toBe(text);
+  });
+
   test.each([
     ['the next midnight', '20270313', ['2027-03-12']],
     ['its own start', '20270312', ['2027-03-12']],

@@ -19,14 +19,14 @@ export type Recur = Record<string, unknown> & {
 };
 
 export const DAY_CODES = ['MO', 'TU', 'WE', 'TH', 'FR', 'SA', 'SU'];
-/** Every month has this date. */
-export const SAFE_DATE = 28;
+/** In days. Every month has the dates up to this one. */
+export const SHORTEST_MONTH = 28;
 const EVERY_LIMIT = 99;
 const INTERVAL_DAYS_LIMIT = 3650;
 const GENERAL_PARTS = /^(freq|interval|count|until|wkst|byhour|byminute|bysecond|x-.*|)$/;
 /** ical.js misreads BYWEEKNO, and knows no other calendar's RSCALE. */
 const LISTABLE_PARTS = /^by(day|monthday|yearday|month|setpos)$/;
-/** Dates that one series may try, in all and between two that count. */
+/** How many candidate dates ical.js may try for one series: in all, and between two dates that match. */
 const TRIES = { series: 40_000, inARow: 800 };
 
 /** February counts 28 days. */
@@ -45,6 +45,8 @@ function weekdaysIn({ byday }: Recur): { weekday: Weekday; week: number }[] {
     week: Number(code.slice(0, -2)),
   }));
 }
+
+// Each of the functions below gives nothing where our rules cannot mean the same days.
 
 function weeklyRule(recur: Recur, start: Day): RepeatRule | undefined {
   const { interval = 1, wkst = 2 } = recur;
@@ -79,7 +81,7 @@ function dayOfMonth(recur: Recur, start: Day, length: number): Partial<RepeatRul
   }
   if (position) {
     // "The last of the 28th, 29th and 30th" is how Outlook writes a date that falls back, as ours do.
-    const fallsBack = position === -1 && dates.every((date, index) => date === SAFE_DATE + index);
+    const fallsBack = position === -1 && dates.every((date, index) => date === SHORTEST_MONTH + index);
     return fallsBack && dates.length > 0 ? { monthDay: dates.at(-1) } : undefined;
   }
   // RFC 5545 skips a month that lacks the date, where our rule would take its last day.
@@ -91,7 +93,7 @@ function dayOfMonth(recur: Recur, start: Day, length: number): Partial<RepeatRul
 
 function monthlyRule(recur: Recur, start: Day): RepeatRule | undefined {
   if (!hasOnly(recur, 'byday', 'bymonthday', 'bysetpos')) return undefined;
-  const day = dayOfMonth(recur, start, SAFE_DATE);
+  const day = dayOfMonth(recur, start, SHORTEST_MONTH);
   if (day) return { freq: 'monthly', ...day };
   return recur.byday && (recur.interval ?? 1) === 1 ? weeklyRule(recur, start) : undefined;
 }
@@ -149,9 +151,9 @@ export function shiftRule(rule: RepeatRule, first: Day, days: number): RepeatRul
   const { monthDay, month, ...rest } = rule;
   const isByDate = !rule.monthWeek && !rule.workday && !rule.monthDays;
   const staysInMonth = [0, days].every(
-    (shift) => dateOf(first) + shift >= 1 && dateOf(first) + shift <= SAFE_DATE,
+    (shift) => dateOf(first) + shift >= 1 && dateOf(first) + shift <= SHORTEST_MONTH,
   );
-  return isByDate && staysInMonth && (monthDay ?? 0) <= SAFE_DATE ? rest : undefined;
+  return isByDate && staysInMonth && (monthDay ?? 0) <= SHORTEST_MONTH ? rest : undefined;
 }
 
 /** Counts the dates that ical.js tries, since it would look for 30 February for ever. */
@@ -165,7 +167,7 @@ function countingIterator(recur: Recur, start: ICAL.Time, onTry: () => void): IC
   return new CountingIterator({ rule: ICAL.Recur.fromData(recur as object), dtstart: start });
 }
 
-/** The rule's dates up to `lastDay`, or nothing for a rule that cannot be listed. UNTIL is the caller's. */
+/** The rule's dates up to `lastDay`, or nothing if they cannot be listed. The caller applies UNTIL. */
 export function* listDates(
   recur: Recur,
   startAt: PlannedAt,
@@ -190,7 +192,7 @@ export function* listDates(
     for (let next = iterator.next(); next; next = iterator.next()) {
       dates.push(next.toString().slice(0, startAt.length));
       triesAtLastDate = tries;
-      yield undefined;
+      yield;
     }
   } catch (error) {
     if (error instanceof ImportRefused) throw error;

@@ -7,13 +7,13 @@ import type { RepeatRule } from '@/lib/recurrence/rule';
 import { repeatsWithinDay, slotsOf, type Timing } from '@/lib/recurrence/timing';
 
 import type { ReminderItem } from '../reader';
-import { type Entry, toStamp } from './entry';
+import { type Entry, toZonedTime } from './entry';
 import { listDates, type Recur, shiftRule, toRepeatRule } from './readRule';
-import { fromClock, localOf, type Stamp, toClock, type Zones } from './zones';
+import { fromClock, localOf, type ZonedTime, toClock, type Zones } from './zones';
 
 /** How far ahead single dates are listed, and another zone's clock changes are followed. */
 const HORIZON_DAYS = 731;
-/** A larger COUNT is no end that anyone will see. */
+/** A series with a larger COUNT is read as endless. */
 const COUNT_LIMIT = 20_000;
 const NOON = '12:00';
 
@@ -25,29 +25,29 @@ export interface SeriesContext {
 
 export type Rule = Pick<ReminderItem, 'timings' | 'end'>;
 
-export const horizonOf = (start: Stamp, today: Day): Day =>
+export const horizonOf = (start: ZonedTime, today: Day): Day =>
   earlierDay(addDays(laterDay(plannedDay(start.at), today), HORIZON_DAYS), LAST_DAY);
 
 /** Exchange names a whole day by its local midnight, written in UTC. Others write the day's last second. */
-function dayNamedBy({ at, zone }: Stamp, zones: Zones): Day {
+function dayNamedBy({ at, zone }: ZonedTime, zones: Zones): Day {
   const time = plannedTime(at) ?? NOON;
   return addDays(plannedDay(at), zone === zones.utc && time > NOON && !time.endsWith('59') ? 1 : 0);
 }
 
 /** The local slot that a date in EXDATE or RECURRENCE-ID means, however its writer spelled it. */
-export function slotNamedBy(stamp: Stamp, start: Stamp, zones: Zones): PlannedAt {
-  const [day, time] = [plannedDay(stamp.at), plannedTime(stamp.at)];
-  if (!plannedTime(start.at)) return dayNamedBy(stamp, zones);
+export function slotNamedBy(zoned: ZonedTime, start: ZonedTime, zones: Zones): PlannedAt {
+  const [day, time] = [plannedDay(zoned.at), plannedTime(zoned.at)];
+  if (!plannedTime(start.at)) return dayNamedBy(zoned, zones);
   if (!time) return localOf({ at: toPlannedAt(day, plannedTime(start.at)), zone: start.zone });
-  return localOf({ at: stamp.at, zone: stamp.zone ?? start.zone });
+  return localOf({ at: zoned.at, zone: zoned.zone ?? start.zone });
 }
 
 /** UNTIL on the series' own clock. A bare date includes all of its day. */
-function untilOf({ until }: Recur, start: Stamp, zones: Zones): PlannedAt | undefined {
-  const stamp = until === undefined ? undefined : toStamp(until, undefined, zones);
-  if (!stamp || !plannedTime(start.at)) return stamp && dayNamedBy(stamp, zones);
-  if (!plannedTime(stamp.at)) return `${stamp.at}T23:59`;
-  const local = toClock(localOf({ at: stamp.at, zone: stamp.zone ?? start.zone }));
+function untilOf({ until }: Recur, start: ZonedTime, zones: Zones): PlannedAt | undefined {
+  const zoned = until === undefined ? undefined : toZonedTime(until, undefined, zones);
+  if (!zoned || !plannedTime(start.at)) return zoned && dayNamedBy(zoned, zones);
+  if (!plannedTime(zoned.at)) return `${zoned.at}T23:59`;
+  const local = toClock(localOf({ at: zoned.at, zone: zoned.zone ?? start.zone }));
   const shift = start.zone?.shiftAt(local - start.zone.shiftAt(local)) ?? 0;
   return fromClock(local - shift);
 }
@@ -92,7 +92,7 @@ function shiftTimes(rule: RepeatRule, first: PlannedAt, shift: number): RepeatRu
  */
 export function* toRule(
   entry: Entry,
-  start: Stamp,
+  start: ZonedTime,
   recur: Recur,
   context: SeriesContext,
 ): Work<Rule | undefined> {
@@ -140,7 +140,7 @@ export function slotsOfRule({ timings, end }: Rule, day: Day): PlannedAt[] {
 
 /** The local dates of rules that ours cannot express, up to the horizon. Nothing if one cannot be read. */
 export function* datesOf(
-  start: Stamp,
+  start: ZonedTime,
   recurs: Recur[],
   context: SeriesContext,
 ): Work<PlannedAt[] | undefined> {
@@ -152,7 +152,7 @@ export function* datesOf(
     if (!listed) return undefined;
     for (const at of listed) {
       if (at <= until) dates.push(localOf({ at, zone: start.zone }));
-      yield undefined;
+      yield;
     }
   }
   return dates;

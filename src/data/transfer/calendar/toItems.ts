@@ -14,8 +14,8 @@ import {
   type Entry,
   instantOf,
   type noteWriter,
-  stampsOf,
-  toStamp,
+  zonedTimesOf,
+  toZonedTime,
   triggersOf,
   warningsOf,
 } from './entry';
@@ -30,7 +30,7 @@ import {
   slotsOfRule,
   toRule,
 } from './series';
-import { localOf, type Stamp } from './zones';
+import { localOf, type ZonedTime } from './zones';
 
 export interface CalendarContext extends SeriesContext {
   language: Language;
@@ -92,7 +92,7 @@ function dateItem(entry: Entry, slot: PlannedAt, at: PlannedAt, context: Calenda
 /** A to-do with no date is due when its alarm rings, if the alarm has a date. */
 function undatedItem(entry: Entry, context: CalendarContext): ReminderItem {
   const moments = triggersOf(entry.component).map(([, { tzid }, , value]) =>
-    toStamp(value, tzid, context.zones),
+    toZonedTime(value, tzid, context.zones),
   );
   const start = moments.find(Boolean);
   if (entry.component.properties.rrule) entry.remarks.add('unreadRule');
@@ -103,7 +103,7 @@ function undatedItem(entry: Entry, context: CalendarContext): ReminderItem {
 
 interface Series {
   main: Entry;
-  start: Stamp;
+  start: ZonedTime;
   /** The entries that change one occurrence each, by the slot that they name. */
   overrides: Map<PlannedAt, Entry>;
   removed: PlannedAt[];
@@ -112,8 +112,8 @@ interface Series {
 
 const startOf = (entry: Entry, slot: PlannedAt): PlannedAt => (entry.start ? localOf(entry.start) : slot);
 
-/** The slot that is meant, among those of its day. Where a day has only one, a wrong hour does not matter. */
-const meant = (named: PlannedAt, ofDay: readonly PlannedAt[]): PlannedAt | undefined =>
+/** Which of a day's slots the file names. Where the day has only one, a wrong hour does not matter. */
+const matchingSlot = (named: PlannedAt, ofDay: readonly PlannedAt[]): PlannedAt | undefined =>
   ofDay.length === 1 ? ofDay[0] : ofDay.find((slot) => slot === named);
 
 /** A reminder for each of these slots, and for each changed occurrence that is not among them. */
@@ -134,27 +134,28 @@ function* dateItems(
     const movedTo = mover && movedAlong(slot, mover.slot, startOf(mover.entry, mover.slot));
     const at = override ? startOf(override, slot) : (movedTo ?? slot);
     items.push(dateItem({ ...entry, title: entry.title || main.title }, slot, at, context));
-    yield undefined;
+    yield;
   }
   return items;
 }
 
-function* ruledItems(series: Series, rule: Rule, context: CalendarContext): Work<ReminderItem[]> {
+/** The series as one repeating reminder, followed by a single one for each date that its rule does not give. */
+function* repeatingItems(series: Series, rule: Rule, context: CalendarContext): Work<ReminderItem[]> {
   const slotFor = (named: PlannedAt): PlannedAt | undefined =>
-    meant(named, slotsOfRule(rule, plannedDay(named)));
+    matchingSlot(named, slotsOfRule(rule, plannedDay(named)));
   const item = toItem(series.main, rule, context);
   const changes = new Map<PlannedAt, OccurrenceChange>();
   for (const named of series.removed) {
     const slot = slotFor(named);
     if (slot) changes.set(slot, { slot, removed: true });
-    yield undefined;
+    yield;
   }
   const excluded = new Set(changes.keys());
-  const strays = new Map<PlannedAt, Entry>();
+  const offRule = new Map<PlannedAt, Entry>();
   for (const [named, entry] of series.overrides) {
-    yield undefined;
+    yield;
     const slot = slotFor(named);
-    if (!slot) strays.set(named, entry);
+    if (!slot) offRule.set(named, entry);
     if (!slot || excluded.has(slot)) continue;
     const own = toItem(entry, { timings: [{ startAt: startOf(entry, slot) }] }, context);
     const movedTo = startOf(entry, slot);
@@ -169,7 +170,7 @@ function* ruledItems(series: Series, rule: Rule, context: CalendarContext): Work
     item.remarks.push(...own.remarks.filter((kind) => !item.remarks.includes(kind)));
   }
   const extra = series.added.filter((at) => !slotsOfRule(rule, plannedDay(at)).includes(at));
-  const others = yield* dateItems({ ...series, overrides: strays }, extra, context);
+  const others = yield* dateItems({ ...series, overrides: offRule }, extra, context);
   return [{ ...item, changes: [...changes.values()] }, ...others];
 }
 
@@ -188,14 +189,14 @@ export function* toItems(
   if (isPlain) return [singleItem(main, localOf(start), context)];
 
   const named = (entry: Entry, name: string): PlannedAt[] =>
-    stampsOf(entry, name, zones).map((stamp) => slotNamedBy(stamp, start, zones));
+    zonedTimesOf(entry, name, zones).map((zoned) => slotNamedBy(zoned, start, zones));
   const overrides = new Map<PlannedAt, Entry>();
   for (const entry of changed) {
     const slot = named(entry, 'recurrence-id')[0] ?? startOf(entry, start.at);
     // Deleting first keeps the latest revision last.
     overrides.delete(slot);
     overrides.set(slot, entry);
-    yield undefined;
+    yield;
   }
   const series: Series = {
     main,
@@ -208,14 +209,14 @@ export function* toItems(
   const [only, ...more] = recurs;
   const isOneRule = isReadable && only && more.length === 0 && !changed.some(movesLaterOnes);
   const rule = isOneRule ? yield* toRule(main, start, only, context) : undefined;
-  if (rule) return yield* ruledItems(series, rule, context);
+  if (rule) return yield* repeatingItems(series, rule, context);
 
   const dates = isReadable ? yield* datesOf(start, recurs, context) : undefined;
   if (dates && only) main.remarks.add('singleDates');
   const slots = dates?.length ? dates : [localOf(start)];
   const items = yield* dateItems(series, [...slots, ...series.added], context);
   if (dates) return items;
-  // Said of the file, since the one date that is known may be in the past, and so not imported.
+  // The remark goes on the file. On the item it would be lost if its one known date is past, and so not imported.
   context.remarks.push({ kind: 'unreadRule', subject: main.title });
   const rules = component.text.replace(/\r?\n[ \t]/g, '').match(/^(RRULE|EXRULE).*/gim) ?? [];
   const line = noteWords[context.language].rule(rules.join(' '));

@@ -115,7 +115,7 @@ export function* eventsOf(plan: Plan, today: Day): Work<EventTiming[]> {
         without: without.filter((slot) => isInPart(part, slot)),
         terms: period.terms,
       });
-      yield undefined;
+      yield;
     }
   }
 
@@ -131,12 +131,12 @@ export function* eventsOf(plan: Plan, today: Day): Work<EventTiming[]> {
       settled.set(occurrence.slot, occurrence);
       if (!ruled.some((stretch) => isIn(stretch, occurrence.slot))) singles.add(occurrence.slot);
     }
-    yield undefined;
+    yield;
   }
   for (const slot of [...singles].sort()) {
     const occurrence = settled.get(slot) ?? openOn(plan, slot);
     if (occurrence) events.push({ startAt: dueAtOf(occurrence), terms: occurrence.terms });
-    yield undefined;
+    yield;
   }
   return events;
 }

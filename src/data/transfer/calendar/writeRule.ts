@@ -1,12 +1,12 @@
-// Says one period of a schedule in RRULEs. Where one RRULE cannot say it in terms that calendar apps
-// agree on, several do: one for each time of day, and one for each length of month.
+// Writes one period of a schedule as RRULEs. Where calendar apps would not agree on a single RRULE, it takes
+// several: one for each time of day, and one for each length of month.
 import { addDays, dateOf, monthNumberOf, weekdayOf } from '@/lib/dates/days';
 import { DAY_MINUTES, type PlannedAt, plannedDay, plannedTime } from '@/lib/dates/wallClock';
 import { groupBy } from '@/lib/groups';
 import { LAST_DATE, type RepeatRule } from '@/lib/recurrence/rule';
 import { repeatsWithinDay, slotsOn } from '@/lib/recurrence/timing';
 
-import { DAY_CODES, type Recur, SAFE_DATE, usualLengthOf } from './readRule';
+import { DAY_CODES, type Recur, SHORTEST_MONTH, usualLengthOf } from './readRule';
 
 /** Some of a rule's slots, and the RRULE that gives them when it starts on the first. */
 export interface RulePart {
@@ -24,7 +24,7 @@ const codeOf = (weekday: number): string => DAY_CODES[weekday - 1] ?? '';
 
 /** The dates in a month of this length. A date past its end falls on its last day. */
 function datesIn(dates: readonly number[], length: number): number[] {
-  const fitted = dates.map((date) => (date <= length ? date : length === SAFE_DATE ? LAST : length));
+  const fitted = dates.map((date) => (date <= length ? date : length === SHORTEST_MONTH ? LAST : length));
   return [...new Set(fitted)];
 }
 
@@ -66,8 +66,8 @@ function dayParts(rule: RepeatRule, startAt: PlannedAt): RulePart[] {
   const dates = rule.monthDays?.length ? [...rule.monthDays] : [rule.monthDay ?? dateOf(start)];
   dates.sort((a, b) => a - b);
   if (freq === 'yearly') return [{ recur: { ...base, bymonthday: datesIn(dates, usualLengthOf(month)) } }];
-  return dates.every((date) => date <= SAFE_DATE || date === LAST_DATE)
-    ? [{ recur: { ...base, bymonthday: datesIn(dates, SAFE_DATE) } }]
+  return dates.every((date) => date <= SHORTEST_MONTH || date === LAST_DATE)
+    ? [{ recur: { ...base, bymonthday: datesIn(dates, SHORTEST_MONTH) } }]
     : partsByMonthLength(dates, month, interval);
 }
 

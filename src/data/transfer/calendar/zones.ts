@@ -12,6 +12,7 @@ import {
   plannedTime,
   timeAt,
 } from '@/lib/dates/wallClock';
+import { memoByKey } from '@/lib/memo';
 
 import { type Component, type Property, propertyOf, textOf } from './components';
 
@@ -44,14 +45,9 @@ export function fromClock(clock: ClockMinutes): PlannedAt {
   return `${toDay(day)}T${timeAt(clock - day * DAY_MINUTES)}`;
 }
 
-function remembered<Result>(compute: (key: number) => Result): (key: number) => Result {
-  const known = new Map<number, Result>();
-  return (key) => known.get(key) ?? (known.set(key, compute(key)).get(key) as Result);
-}
-
 /** Asks for the offset once in each `step` of minutes, and exactly only where it changes. */
 function sampled(offset: Offset, step: number): Offset {
-  const atStep = remembered((index) => offset(index * step));
+  const atStep = memoByKey((index: number) => offset(index * step));
   return (clock) => {
     const index = Math.floor(clock / step);
     const before = atStep(index);
@@ -64,8 +60,8 @@ function zoneWith(offset: Offset): Zone {
     const utc = clock - offset(clock);
     return Math.round(utc - new Date(utc * MINUTE_MS).getTimezoneOffset()) - clock;
   };
-  const atNoon = remembered((day: DayNumber) => shiftAt(day * DAY_MINUTES + NOON));
-  const changesInStep = remembered((index) => {
+  const atNoon = memoByKey((day: DayNumber) => shiftAt(day * DAY_MINUTES + NOON));
+  const changesInStep = memoByKey((index: number) => {
     const first = index * STEP_DAYS;
     const [begin, end] = [first * DAY_MINUTES + NOON, (first + STEP_DAYS) * DAY_MINUTES + NOON];
     // Two zones that change a few days apart leave the shift as it was, so the offset is checked too.
@@ -80,7 +76,7 @@ function zoneWith(offset: Offset): Zone {
       const last = toDayNumber(to) / STEP_DAYS;
       for (let index = Math.floor((toDayNumber(from) - 1) / STEP_DAYS); index <= last; index++) {
         for (const day of changesInStep(index)) if (day >= from && day <= to) changes.push(day);
-        if (index % STEPS_AT_A_TIME === 0) yield undefined;
+        if (index % STEPS_AT_A_TIME === 0) yield;
       }
       return changes;
     },
@@ -93,7 +89,10 @@ interface Years {
   present: number;
 }
 
-/** ical.js works through every year of a rule, and Outlook's begin in 1601. So an open rule begins later. */
+/**
+ * A zone's summer or winter rule, with its start moved up to `year` if it never ends. ical.js works through
+ * every year of a rule, and Outlook's begin in 1601.
+ */
 function fromYear(observance: Component, year: number): Property[] {
   const properties = Object.values(observance.properties).flatMap((named = []) => named);
   const start = textOf(observance, 'dtstart');
@@ -114,7 +113,7 @@ function definedOffset({ children }: Component, years: Years): Offset | undefine
   try {
     const parts = observances.map((observance) => [observance.name, fromYear(observance, years.first), []]);
     const zone = new ICAL.Timezone(new ICAL.Component(['vtimezone', [], parts]));
-    // Asking for the present year has ical.js work out the changes up to some years ahead.
+    // This call makes ical.js fill `zone.changes`.
     zone.utcOffset(ICAL.Time.fromData({ year: years.present, month: 1, day: 1 }));
     const [first] = zone.changes as { year: number; month: number; day: number; prevUtcOffset: number }[];
     if (!first) return undefined;
@@ -122,7 +121,7 @@ function definedOffset({ children }: Component, years: Years): Offset | undefine
     return (clock) => {
       // Before a zone's first change, ical.js would answer with UTC.
       if (clock < firstChange - 2 * DAY_MINUTES) return first.prevUtcOffset / 60;
-      // A date centuries ahead is asked as the nearest year that has the same weekdays.
+      // For a date centuries ahead, a near year with the same weekdays gives the same answer much sooner.
       const cycles = Math.max(0, Math.floor((clock - Date.UTC(years.present) / MINUTE_MS) / CALENDAR_CYCLE));
       const time = ICAL.Time.fromDateTimeString(
         `${fromClock(Math.max(clock - cycles * CALENDAR_CYCLE, firstChange))}:00`,
@@ -173,7 +172,7 @@ export function* zonesOf(
       const year = property?.[1].tzid ? parseInt(String(property[3]), 10) - 2 : NaN;
       if (year < years.first) years.first = Math.max(year, FIRST_ZONE_YEAR);
     }
-    yield undefined;
+    yield;
   }
   const byId = new Map(definitions.map((definition) => [textOf(definition, 'tzid'), definition]));
   const found = new Map<string, Zone | undefined>();
@@ -192,15 +191,15 @@ export function* zonesOf(
 }
 
 /** A date or a time from the file. One with no zone means the same on every clock. */
-export interface Stamp {
+export interface ZonedTime {
   at: PlannedAt;
   zone?: Zone;
 }
 
-export function localClockOf({ at, zone }: Stamp): ClockMinutes {
+export function localClockOf({ at, zone }: ZonedTime): ClockMinutes {
   const clock = toClock(at);
   return zone && plannedTime(at) ? clock + zone.shiftAt(clock) : clock;
 }
 
-export const localOf = (stamp: Stamp): PlannedAt =>
-  stamp.zone && plannedTime(stamp.at) ? fromClock(localClockOf(stamp)) : stamp.at;
+export const localOf = (zoned: ZonedTime): PlannedAt =>
+  zoned.zone && plannedTime(zoned.at) ? fromClock(localClockOf(zoned)) : zoned.at;

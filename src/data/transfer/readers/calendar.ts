@@ -1,5 +1,5 @@
 // iCalendar (RFC 5545): events, to-dos and journal entries. The folder `calendar` holds the parts.
-import type { Work } from '@/data/storage/slices';
+import { groupInSteps, type Work } from '@/data/storage/slices';
 import { localDay } from '@/lib/dates/wallClock';
 import { partition } from '@/lib/groups';
 
@@ -11,7 +11,7 @@ import {
   textOf,
 } from '../calendar/components';
 import { type Entry, instantOf, noteWriter, toEntry, valuesOf } from '../calendar/entry';
-import { OWN_ID, OWN_RECORDS, SEAL, sealOf } from '../calendar/ownRecords';
+import { OWN_ID, OWN_RECORDS, CHECKSUM, checksumOf } from '../calendar/ownRecords';
 import { type CalendarContext, isCancelled, toItems } from '../calendar/toItems';
 import { localOf, zonesOf } from '../calendar/zones';
 import { checkLimit } from '../limits';
@@ -100,24 +100,11 @@ function parentsOf(
   return parents;
 }
 
-function* groupInSlices<Key>(
-  components: readonly Component[],
-  keyOf: (component: Component) => Key,
-): Work<Map<Key, Component[]>> {
-  const groups = new Map<Key, Component[]>();
-  for (const component of components) {
-    const key = keyOf(component);
-    if (!groups.get(key)?.push(component)) groups.set(key, [component]);
-    yield undefined;
-  }
-  return groups;
-}
-
 function* readEntries(components: readonly Component[], context: CalendarContext): Work<ImportItem[]> {
   const notes: NoteItem[] = [];
   const reminders: ReminderItem[] = [];
   const tasks = new Map<string, { item: ReminderItem; parentUid?: string }>();
-  const byUid = yield* groupInSlices(components, (component) => textOf(component, 'uid') || component);
+  const byUid = yield* groupInSteps(components, (component) => textOf(component, 'uid') || component);
   let done = 0;
   for (const [uid, sameUid] of byUid) {
     const entries: Entry[] = [];
@@ -143,7 +130,7 @@ function* readEntries(components: readonly Component[], context: CalendarContext
 function* readOwn(components: readonly Component[], context: CalendarContext): Work<ImportItem[]> {
   const [first] = components;
   const [, parameters, , json] = (first && propertyOf(first, OWN_RECORDS)) ?? [];
-  if (!first || parameters?.[SEAL] !== sealOf(components.map(({ text }) => text)))
+  if (!first || parameters?.[CHECKSUM] !== checksumOf(components.map(({ text }) => text)))
     return yield* readEntries(components, context);
   function* readPlainly(): Work<Reading> {
     const remarks: Reading['remarks'] = [];
@@ -152,6 +139,7 @@ function* readOwn(components: readonly Component[], context: CalendarContext): W
   return [{ type: 'own', title: textOf(first, 'summary'), json: String(json), readPlainly, remarks: [] }];
 }
 
+/** The same work, with its progress converted to a fraction of the whole file. */
 function* scaled<Result>(work: Work<Result>, toFraction: (fraction: number) => number): Work<Result> {
   for (let step = work.next(); ; step = work.next()) {
     if (step.done) return step.value;
@@ -173,7 +161,7 @@ function* readCalendar({ path, text }: SourceFile, { now, locale }: ReadContext)
     remarks: [],
   };
   const items: ImportItem[] = [];
-  const byRecord = yield* groupInSlices(entries, (component) => textOf(component, OWN_ID));
+  const byRecord = yield* groupInSteps(entries, (component) => textOf(component, OWN_ID));
   for (const [id, group] of byRecord) {
     const fraction = PARSING + ((1 - PARSING) * items.length) / byRecord.size;
     const work = id

@@ -44,7 +44,7 @@ function* parseRows(text: string): Work<{ rows: Row[]; isBroken: boolean }> {
   const table = text.slice(header?.index).replace(/\r\n?/g, '\n');
   const cells: string[][] = [];
   let isBroken = false;
-  for (let at = 0; at < table.length; yield undefined) {
+  for (let at = 0; at < table.length; yield) {
     const options = { delimiter, newline: '\n', preview: ROWS_AT_A_TIME, fastMode: false } as const;
     const { data, errors, meta } = Papa.parse<string[]>(table.slice(at), options);
     cells.push(...data);
@@ -55,7 +55,7 @@ function* parseRows(text: string): Work<{ rows: Row[]; isBroken: boolean }> {
   const rows: Row[] = [];
   for (const row of cells) {
     rows.push(Object.fromEntries(names.map((name, column) => [name, row[column]?.trim()])));
-    yield undefined;
+    yield;
   }
   return { rows, isBroken };
 }

@@ -1,5 +1,5 @@
-// Writes the stored records as a backup file lists them. Every field that format 1 requires is there for
-// other readers, and the schedule goes along for a restore.
+// Turns the stored records into those of a backup file: the reverse of upgrade.ts. Every field that format 1
+// requires is there for other programs, and the schedule goes along for a restore.
 import { doseTimes } from '@/data/modules/health/medications';
 import { cycleOf } from '@/data/modules/subscriptions/renewals';
 import type { Records } from '@/data/registry';
@@ -8,6 +8,7 @@ import { unpack } from '@/data/schedule/outcomes';
 import { firstSlot, isOff, lastPeriod, type Schedule, singleSchedule } from '@/data/schedule/schedule';
 import { type Day, LAST_DAY, laterDay } from '@/lib/dates/days';
 import { plannedDay } from '@/lib/dates/wallClock';
+import { memoByKey } from '@/lib/memo';
 import { slotsOf } from '@/lib/recurrence/timing';
 
 import type { FileRecord, SectionName } from './sections';
@@ -23,7 +24,7 @@ function presentStart(schedule: Schedule): string {
 const endOf = ({ end }: Schedule, start: string): Day | undefined =>
   end && laterDay(plannedDay(end), plannedDay(start));
 
-function spellReminder({
+function reminderInFile({
   schedule,
   ...fields
 }: Records['reminders'][number]): FileRecord<'reminders'> & { notificationIds: [] } {
@@ -35,7 +36,7 @@ function spellReminder({
   return { ...fields, startAt, ...timing, notificationIds: [] };
 }
 
-/** A bill's `paid` tells of its first date, which is the earlier of its rule's and its first payment's. */
+/** A bill's first date, and when that was paid. A payment from before the present rule makes the date earlier. */
 function firstPayment(
   records: Records,
   { id, schedule }: Records['bills'][number],
@@ -53,17 +54,18 @@ function firstPayment(
   };
 }
 
-function* spellTicks(
+function* ticksInFile(
   records: Records,
   section: 'completions' | 'doseLogs',
 ): Generator<FileRecord<typeof section>> {
   const medications = new Set(records.medications.map(({ id }) => id));
-  const onBills = new Set(
-    records.bills.flatMap((bill) => {
-      const { dueDate, paidAt } = firstPayment(records, bill);
-      return paidAt ? `${bill.id}@${dueDate}` : [];
-    }),
-  );
+  // A bill's first payment is written on the bill itself, and so is left out here.
+  const bills = new Map(records.bills.map((bill) => [bill.id, bill]));
+  const paidOnBill = memoByKey((id: string): string => {
+    const bill = bills.get(id);
+    const first = bill && firstPayment(records, bill);
+    return first?.paidAt ? first.dueDate : '';
+  });
   for (const page of records.outcomes) {
     const { recordId } = page;
     if (medications.has(recordId) !== (section === 'doseLogs')) continue;
@@ -74,22 +76,22 @@ function* spellTicks(
           scheduledAt: slot,
           [outcome.skipped ? 'skippedAt' : 'takenAt']: outcome.doneAt,
         };
-      } else if (!onBills.has(`${recordId}@${slot}`)) {
+      } else if (slot !== paidOnBill(recordId)) {
         yield { reminderId: recordId, occurrenceDate: plannedDay(slot), slot, ...outcome };
       }
     }
   }
 }
 
-function* mapped<Item, Result>(items: readonly Item[], spell: (item: Item) => Result): Generator<Result> {
-  for (const item of items) yield spell(item);
+function* mapped<Item, Result>(items: readonly Item[], convert: (item: Item) => Result): Generator<Result> {
+  for (const item of items) yield convert(item);
 }
 
 /** One array of the file. It is made as it is read, since years of ticks would not fit in one step. */
-export function spell(records: Records, section: SectionName): Iterable<object> {
+export function toFormat1(records: Records, section: SectionName): Iterable<object> {
   switch (section) {
     case 'reminders':
-      return mapped(records.reminders, spellReminder);
+      return mapped(records.reminders, reminderInFile);
     case 'bills':
       return mapped(records.bills, (bill): FileRecord<'bills'> => {
         const first = firstPayment(records, bill);
@@ -133,7 +135,7 @@ export function spell(records: Records, section: SectionName): Iterable<object> 
       }));
     case 'completions':
     case 'doseLogs':
-      return spellTicks(records, section);
+      return ticksInFile(records, section);
     default:
       return records[section];
   }
