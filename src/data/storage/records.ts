@@ -50,10 +50,10 @@ export function chained(records: Records, edits: ((records: Records) => Patch)[]
 
 function removeWhere(records: Records, name: CollectionName, field: string, values: Set<unknown>): Patch {
   const items = records[name] as readonly Record<string, unknown>[];
-  const removed = items.filter((item) => values.has(item[field]));
+  const [removed, kept] = partition(items, (item) => values.has(item[field]));
   if (removed.length === 0) return {};
 
-  const patch: Patch = { [name]: items.filter((item) => !values.has(item[field])) };
+  const patch: Patch = { [name]: kept };
   const ids = new Set(removed.map((item) => item.id));
   const cascade = (child: CollectionName, link: string): void => {
     Object.assign(patch, removeWhere({ ...records, ...patch }, child, link, ids));

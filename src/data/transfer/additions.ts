@@ -1,7 +1,7 @@
 // The records that one import adds: how they are counted, shown, added and taken back.
 import { describeSchedule } from '@/data/agenda/describe';
 import type { ModuleContext } from '@/data/module';
-import { shownText } from '@/data/modules/notes/text';
+import { shownTitle } from '@/data/modules/notes/text';
 import type { RecordOf, Records } from '@/data/registry';
 import { chained, type Patch, withoutRecords } from '@/data/storage/records';
 import type { Glyph } from '@/lib/glyphs';
@@ -28,6 +28,8 @@ export const COUNTED_COLLECTIONS = [
   'reminderLists',
 ] as const;
 
+type CountedName = (typeof COUNTED_COLLECTIONS)[number];
+
 export type Additions = { [Name in (typeof ADDED_COLLECTIONS)[number]]: RecordOf<Name>[] };
 
 export const noAdditions = (): Additions =>
@@ -40,7 +42,7 @@ export function withAdditions(records: Records, additions: Additions): Patch {
 }
 
 /** A long note is stored in parts, and counts once. */
-export const countOf = (additions: Additions, name: (typeof COUNTED_COLLECTIONS)[number]): number =>
+export const countOf = (additions: Additions, name: CountedName): number =>
   name === 'notes' ? additions.notes.filter(({ continues }) => !continues).length : additions[name].length;
 
 export const totalOf = (additions: Additions): number =>
@@ -51,19 +53,15 @@ export const totalOf = (additions: Additions): number =>
 
 /** The collections without the additions, and without what has been added to those since, such as ticks. */
 export function withoutAdditions(records: Records, additions: Additions): Patch {
-  const idsOf = (name: (typeof COUNTED_COLLECTIONS)[number]): string[] => additions[name].map(({ id }) => id);
   const without =
-    (name: (typeof COUNTED_COLLECTIONS)[number]) =>
+    (name: CountedName) =>
     (left: Records): Patch => {
       // A new list stays if the user has put a reminder of their own into it.
       const inUse = new Set(name === 'reminderLists' ? left.reminders.map(({ listId }) => listId) : []);
-      return withoutRecords(
-        left,
-        name,
-        idsOf(name).filter((id) => !inUse.has(id)),
-      );
+      const ids = additions[name].map(({ id }) => id).filter((id) => !inUse.has(id));
+      return withoutRecords(left, name, ids);
     };
-  return chained(records, COUNTED_COLLECTIONS.map(without));
+  return chained(records, COUNTED_COLLECTIONS.filter((name) => additions[name].length > 0).map(without));
 }
 
 interface ShownItem {
@@ -86,6 +84,6 @@ export function firstItemsOf(additions: Additions, context: ModuleContext): Show
     })),
     ...first(additions.appointments, ({ id, title }) => ({ id, glyph: 'appointment', title })),
     ...first(additions.specialDays, ({ id, title }) => ({ id, glyph: 'specialDay', title })),
-    ...first(notes, (note) => ({ id: note.id, glyph: 'note', title: shownText(note).title })),
+    ...first(notes, (note) => ({ id: note.id, glyph: 'note', title: shownTitle(note) })),
   ];
 }

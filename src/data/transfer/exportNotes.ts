@@ -3,7 +3,7 @@ import { strToU8, Zip, ZipPassThrough } from 'fflate';
 import { dump } from 'js-yaml';
 
 import type { Note } from '@/data/modules/notes/schema';
-import { shownText } from '@/data/modules/notes/text';
+import { shownTitle } from '@/data/modules/notes/text';
 import { joinBytes } from '@/data/storage/bytes';
 import type { Work } from '@/data/storage/slices';
 import type { Bytes } from '@/lib/platform/fileTypes';
@@ -38,7 +38,7 @@ export function* exportNotes(notes: readonly Note[], untitled: string): Work<Byt
   /** For each name that is taken, the last number tried after it. Most file systems ignore case. */
   const numbers = new Map<string, number>();
   for (const [index, note] of notes.entries()) {
-    const base = safeName(shownText(note).title) || untitled;
+    const base = safeName(shownTitle(note)) || untitled;
     let [name, number] = [base, numbers.get(base.toUpperCase()) ?? 1];
     while (numbers.has(name.toUpperCase())) name = `${base} (${++number})`;
     numbers.set(name.toUpperCase(), 1).set(base.toUpperCase(), number);

@@ -1,7 +1,7 @@
 // Decides what an import adds to the records that are already here, and what its preview must say.
 import type { Schema } from 'yup';
 
-import { shownText } from '@/data/modules/notes/text';
+import { shownTitle } from '@/data/modules/notes/text';
 import type { ReminderList } from '@/data/modules/reminders/schema';
 import { collections, type Records } from '@/data/registry';
 import { isObject, parseJson } from '@/data/storage/json';
@@ -135,7 +135,7 @@ function* addNote(item: NoteItem, planning: Planning): Work<void> {
   const remarks: Remarks = new Set(item.remarks);
   const notes = toNotes(item, id, planning, remarks);
   plan.additions.notes.push(...notes);
-  if (remarks.size > 0) remark(planning, remarks, shownText(notes[0] ?? item).title);
+  if (remarks.size > 0) remark(planning, remarks, shownTitle(notes[0] ?? item));
 }
 
 function addReminder(read: ReminderItem, planning: Planning): void {

@@ -45,6 +45,11 @@ beforeEach(() => {
   dismissTransfer();
 });
 
+async function undo() {
+  undoLast();
+  await new Promise((resolve) => useTransfer.subscribe(resolve));
+}
+
 test('an import changes nothing until it is confirmed, and Undo keeps what was added since', async () => {
   const { chosen, done } = choose();
   await done;
@@ -54,7 +59,7 @@ test('an import changes nothing until it is confirmed, and Undo keeps what was a
   await Promise.all([confirmImport(), confirmImport()]);
   expect(titles()).toEqual(['Task', 'Event', 'Mine', 'Note']);
   commit({ notes: [...stored().notes, note('Later')] });
-  undoLast();
+  await undo();
   expect([step().name, titles(), stored().reminderLists]).toEqual(['undone', ['Mine', 'Later'], []]);
 });
 
@@ -63,7 +68,7 @@ test('Undo keeps a new list that holds a reminder of the user’s own', async ()
   await confirmImport();
   const [task] = stored().reminders;
   commit({ reminders: [...stored().reminders, { ...task, id: 'own', title: 'Own' }] });
-  undoLast();
+  await undo();
   expect([titles(), stored().reminderLists]).toEqual([['Own', 'Mine'], [{ id: task.listId, name: 'Home' }]]);
 });
 

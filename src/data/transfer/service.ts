@@ -150,9 +150,12 @@ export async function includePast(includesPast: boolean): Promise<void> {
 
 const remove = (additions: Additions): void => commit(withoutAdditions(useStore.getState(), additions));
 
-export function undoImport(additions: Additions): void {
-  remove(additions);
+/** The pauses keep the tap, the removal and the drawing in separate tasks. */
+export async function undoImport(additions: Additions): Promise<void> {
   dismissNotice();
+  await pause();
+  remove(additions);
+  await pause();
   if (currentStep().name === 'imported') useTransfer.setState({ step: { name: 'undone' } });
 }
 
