@@ -56,7 +56,7 @@ export function expectViewsToAgree(diary: Diary) {
   const month = today.slice(0, 7);
   const dotted = within(month, `${month}-31`).filter(({ status }) => status !== 'skipped');
   const dots = new Set(dotted.map((row) => dayOf(diary.shownAt(row))));
-  expectSame('Dots', [...dayLoads(currentPlans(), month).keys()], [...dots]);
+  expectSame('Dots', [...atOnce(dayLoads(currentPlans(), month)).keys()], [...dots]);
 
   const { overdue, timed, untimed, settled } = dashboard();
   const settledToday = shown.filter((row) => row.status && [row.doneDay, dayOf(row.at)].includes(today));

@@ -1,8 +1,9 @@
 // A month's days in seven columns, each with a dot when it has items.
-import { type ReactNode, useMemo } from 'react';
+import { type ReactNode, useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useModuleContext, usePlans } from '@/components/hooks/context';
+import { useSlicedWork } from '@/components/hooks/pacing';
 import { AppText } from '@/components/ui/AppText';
 import { dayLoads } from '@/data/agenda/calendar';
 import { dateOf, type Day, firstDayOf, monthOf, weekFrom } from '@/lib/dates/days';
@@ -36,7 +37,7 @@ export function MonthGrid({ selected }: { selected: Day }): ReactNode {
   const { today, locale } = useModuleContext();
   const plans = usePlans();
   const month = monthOf(selected);
-  const loads = useMemo(() => dayLoads(plans, month), [plans, month]);
+  const loads = useSlicedWork(useCallback(() => dayLoads(plans, month), [plans, month]));
   const { lead, days } = monthGrid(month, locale.firstWeekday);
   return (
     <>
@@ -55,8 +56,8 @@ export function MonthGrid({ selected }: { selected: Day }): ReactNode {
             day={day}
             isToday={day === today}
             isSelected={day === selected}
-            count={loads.get(day)?.count ?? 0}
-            hasOnlyRoutines={loads.get(day)?.hasOnlyRoutines ?? false}
+            count={loads?.get(day)?.count ?? 0}
+            hasOnlyRoutines={loads?.get(day)?.hasOnlyRoutines ?? false}
           />
         ))}
       </View>

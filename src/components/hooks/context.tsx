@@ -2,11 +2,11 @@
 import { createContext, type ReactNode, use, useEffect, useSyncExternalStore } from 'react';
 
 import type { Plan } from '@/data/agenda/plan';
-import { modulePlans } from '@/data/derived';
+import { allPlans, modulePlans } from '@/data/derived';
 import type { ModuleContext } from '@/data/module';
-import type { RegisteredModule } from '@/data/registry';
+import type { Records, RegisteredModule } from '@/data/registry';
 import { useClock } from '@/data/services/clock';
-import { currentContext, currentPlans } from '@/data/services/context';
+import { currentContext } from '@/data/services/context';
 import { useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
 import type { Locale } from '@/lib/i18n/locale';
@@ -46,12 +46,18 @@ export const InSightContext = createContext(true);
 
 const ignoreChanges = () => (): void => undefined;
 
-/** Every module's plans. A tab that is out of sight catches up when it is shown, and so costs a tick nothing. */
-export function usePlans(): readonly Plan[] {
-  return useSyncExternalStore(use(InSightContext) ? subscribe : ignoreChanges, currentPlans);
+/**
+ * The present value of something that `data/derived.ts` caches. A tab that is out of sight catches up only when
+ * it is shown, so it does not slow a tick on another tab.
+ */
+export function useDerived<Value>(derive: (records: Records, context: ModuleContext) => Value): Value {
+  const isInSight = use(InSightContext);
+  return useSyncExternalStore(isInSight ? subscribe : ignoreChanges, () =>
+    derive(useStore.getState(), currentContext()),
+  );
 }
 
-export function useModulePlans(module: RegisteredModule): readonly Plan[] {
-  const context = useModuleContext();
-  return useStore((state) => modulePlans(module, state, context));
-}
+export const usePlans = (): readonly Plan[] => useDerived(allPlans);
+
+export const useModulePlans = (module: RegisteredModule): readonly Plan[] =>
+  useDerived((records, context) => modulePlans(module, records, context));

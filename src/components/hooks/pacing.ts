@@ -33,9 +33,10 @@ function* whileTrue<Result>(work: Work<Result>, goesOn: () => boolean): Work<Res
   return undefined;
 }
 
-function resultIfQuick<Result>(work: Work<Result>): Result | undefined {
+/** Runs the work for as long as a render may take. */
+function begun<Result>(work: Work<Result>): { work: Work<Result>; result: Result | undefined } {
   const until = performance.now() + RENDER_WORK_MS;
-  return atOnce(whileTrue(work, () => performance.now() < until));
+  return { work, result: atOnce(whileTrue(work, () => performance.now() < until)) };
 }
 
 /**
@@ -43,19 +44,19 @@ function resultIfQuick<Result>(work: Work<Result>): Result | undefined {
  * Long work goes on in slices, and until it ends this gives the result before it, or `undefined`.
  */
 export function useSlicedWork<Result extends object>(start: () => Work<Result>): Result | undefined {
-  const result = useMemo(() => resultIfQuick(start()), [start]);
+  const { work, result } = useMemo(() => begun(start()), [start]);
   const [latest, setLatest] = useState(result);
   if (result && result !== latest) setLatest(result);
   useEffect(() => {
     if (result) return undefined;
     let isCurrent = true;
     pause()
-      .then(() => inSlices(whileTrue(start(), () => isCurrent)))
+      .then(() => inSlices(whileTrue(work, () => isCurrent)))
       .then((late) => late && startTransition(() => setLatest(late)))
       .catch(reportFailure);
     return () => {
       isCurrent = false;
     };
-  }, [start, result]);
+  }, [work, result]);
   return result ?? latest;
 }

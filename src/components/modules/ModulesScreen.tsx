@@ -3,7 +3,7 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { useModuleContext, useTexts } from '@/components/hooks/context';
+import { useDerived, useTexts } from '@/components/hooks/context';
 import { shellMessages } from '@/components/shell/messages';
 import { AppText } from '@/components/ui/AppText';
 import { Slab } from '@/components/ui/Card';
@@ -14,15 +14,13 @@ import { ScrollScreen } from '@/components/ui/Screen';
 import { Touchable } from '@/components/ui/Touchable';
 import { moduleTile } from '@/data/derived';
 import { modules, type RegisteredModule } from '@/data/registry';
-import { useStore } from '@/data/storage/store';
 import { themedStyles } from '@/theme/theme';
 import { space } from '@/theme/tokens';
 
 function ModuleTile({ module }: { module: RegisteredModule }): ReactNode {
   const styles = useStyles();
-  const context = useModuleContext();
   const title = useTexts(module.title);
-  const tile = useStore((state) => moduleTile(module, state, context));
+  const tile = useDerived((records, context) => moduleTile(module, records, context));
   if (!tile) return null;
   return (
     <Touchable

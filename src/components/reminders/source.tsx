@@ -2,14 +2,13 @@
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { useModuleContext, useTexts } from '@/components/hooks/context';
+import { useDerived, useTexts } from '@/components/hooks/context';
 import { Button } from '@/components/ui/Button';
 import { glyphs } from '@/components/ui/glyphs';
 import { moduleSearchEntries } from '@/data/derived';
 import type { SearchEntry } from '@/data/module';
 import type { ReminderDraft } from '@/data/modules/reminders/schema';
 import { modules } from '@/data/registry';
-import { useStore } from '@/data/storage/store';
 
 import { reminderMessages } from './messages';
 
@@ -17,10 +16,10 @@ type Source = Pick<ReminderDraft, 'sourceModule' | 'sourceId'>;
 
 /** The record that a reminder is about, while it exists. */
 export function useSource({ sourceModule, sourceId }: Source): SearchEntry | undefined {
-  const context = useModuleContext();
   const module = modules.find(({ name }) => name === sourceModule);
-  return useStore(
-    (state) => module && moduleSearchEntries(module, state, context).find(({ id }) => id === sourceId),
+  return useDerived(
+    (records, context) =>
+      module && moduleSearchEntries(module, records, context).find(({ id }) => id === sourceId),
   );
 }
 

@@ -1,4 +1,5 @@
 // What the calendar shows: the occurrences of some days, and how full each day of a month is.
+import type { Work } from '@/data/storage/slices';
 import {
   addDays,
   type Day,
@@ -18,6 +19,7 @@ import type { Occurrence, Plan } from './plan';
 import { byTimeThenFlag } from './todayRows';
 
 const LONGEST_EVENT_DAYS = 31;
+const PLANS_PER_STEP = 20;
 
 /** An event of several whole days, such as an imported conference, is stored as a short daily series that lapses. */
 export function isLongEvent({ type, schedule }: Plan): boolean {
@@ -38,7 +40,7 @@ export const isRoutine = ({ plan, repeat }: Occurrence): boolean =>
 function unsortedBetween(plans: readonly Plan[], from: Day, to: Day): Occurrence[] {
   const last = earlierDay(to, addDays(NO_DATE, -1));
   const found: Occurrence[] = [];
-  for (const plan of plansBetween(plans, from, last)) {
+  for (const plan of plans) {
     for (const occurrence of openBetween(plan, from, last)) found.push(occurrence);
     for (const occurrence of settledBetween(plan, from, last)) found.push(occurrence);
   }
@@ -47,7 +49,7 @@ function unsortedBetween(plans: readonly Plan[], from: Day, to: Day): Occurrence
 
 /** Open, done and skipped occurrences, in order. */
 export const occurrencesBetween = (plans: readonly Plan[], from: Day, to: Day): Occurrence[] =>
-  unsortedBetween(plans, from, to).sort(byTimeThenFlag);
+  unsortedBetween(plansBetween(plans, from, to), from, to).sort(byTimeThenFlag);
 
 export const occurrencesOn = (plans: readonly Plan[], day: Day): Occurrence[] =>
   occurrencesBetween(plans, day, day);
@@ -59,14 +61,19 @@ export interface DayLoad {
 }
 
 /** The month's days that have an open or a done item. */
-export function dayLoads(plans: readonly Plan[], month: Month): ReadonlyMap<Day, DayLoad> {
+export function* dayLoads(all: readonly Plan[], month: Month): Work<ReadonlyMap<Day, DayLoad>> {
+  const [first, last] = [firstDayOf(month), lastDayOf(month)];
+  const plans = plansBetween(all, first, last);
   const loads = new Map<Day, DayLoad>();
-  for (const occurrence of unsortedBetween(plans, firstDayOf(month), lastDayOf(month))) {
-    if (occurrence.outcome?.skipped) continue;
-    const load = loads.get(occurrence.dueDay) ?? { count: 0, hasOnlyRoutines: true };
-    load.count += 1;
-    load.hasOnlyRoutines &&= isRoutine(occurrence);
-    loads.set(occurrence.dueDay, load);
+  for (let start = 0; start < plans.length; start += PLANS_PER_STEP) {
+    yield;
+    for (const occurrence of unsortedBetween(plans.slice(start, start + PLANS_PER_STEP), first, last)) {
+      if (occurrence.outcome?.skipped) continue;
+      const load = loads.get(occurrence.dueDay) ?? { count: 0, hasOnlyRoutines: true };
+      load.count += 1;
+      load.hasOnlyRoutines &&= isRoutine(occurrence);
+      loads.set(occurrence.dueDay, load);
+    }
   }
   return loads;
 }

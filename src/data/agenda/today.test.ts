@@ -244,7 +244,7 @@ test('a day’s dot counts open and done items, and is quiet for routines alone'
   });
   tick(calendarDay(TODAY)[0]);
   skipOccurrence(calendarDay('2027-03-05')[0], new Date());
-  expect(Object.fromEntries(dayLoads(currentPlans(), '2027-03'))).toEqual({
+  expect(Object.fromEntries(atOnce(dayLoads(currentPlans(), '2027-03')))).toEqual({
     [TODAY]: { count: 1, hasOnlyRoutines: true },
     '2027-03-06': { count: 2, hasOnlyRoutines: false },
     '2027-03-07': { count: 1, hasOnlyRoutines: false },
