@@ -51,6 +51,26 @@ interface Props {
 
 const groupOf = (row: number): number => Math.floor(row / GROUP_SIZE);
 
+const rowsOf = (group: number, count: number): number[] =>
+  Array.from(
+    { length: Math.min(GROUP_SIZE, count - group * GROUP_SIZE) },
+    (_, index) => group * GROUP_SIZE + index,
+  );
+
+/** Where each group begins and, last, where the rows end. */
+function groupTops(
+  count: number,
+  measured: Record<string, number>,
+  estimateHeight: Props['estimateHeight'],
+): number[] {
+  const tops = [measured.header ?? 0];
+  for (let group = 0; group * GROUP_SIZE < count; group++) {
+    const height = measured[group] ?? rowsOf(group, count).reduce((sum, row) => sum + estimateHeight(row), 0);
+    tops.push((tops[group] as number) + height);
+  }
+  return tops;
+}
+
 export function LongPage(props: Props): ReactNode {
   const { ref, count, renderRow, estimateHeight, alwaysDrawnRows = [], target, fills, onResize } = props;
   const styles = useStyles();
@@ -91,44 +111,33 @@ export function LongPage(props: Props): ReactNode {
     // A browser reports 0 for a screen that another one covers.
     if (height > 0) setMeasured((known) => (known[name] === height ? known : { ...known, [name]: height }));
   };
-  const rowsOf = (group: number): number[] =>
-    Array.from(
-      { length: Math.min(GROUP_SIZE, count - group * GROUP_SIZE) },
-      (_, index) => group * GROUP_SIZE + index,
-    );
-
-  // Where each group begins. Groups that are not drawn become a margin above the next one that is.
-  const tops = [measured.header ?? 0];
-  for (let group = 0; group * GROUP_SIZE < count; group++) {
-    const height = measured[group] ?? rowsOf(group).reduce((sum, row) => sum + estimateHeight(row), 0);
-    tops.push((tops[group] as number) + height);
-  }
+  const tops = groupTops(count, measured, estimateHeight);
   const from = pendingTarget ? (tops[groupOf(pendingTarget.row)] ?? 0) - windowHeight / 4 : scrolledTo;
-  const parts: ReactNode[] = [];
-  let skipped = 0;
-  for (let group = 0; group < tops.length - 1; group++) {
-    const [top, bottom] = [tops[group] as number, tops[group + 1] as number];
-    const isNear = bottom > from - MARGIN && top < from + windowHeight + MARGIN / 2;
-    if (!isNear && !alwaysDrawnRows.some((row) => row !== undefined && groupOf(row) === group)) {
-      skipped += bottom - top;
-      continue;
-    }
-    parts.push(
-      <View key={group} style={[{ marginTop: skipped }, fills && styles.grow]} onLayout={measure(group)}>
-        {rowsOf(group).map((row) => (
-          <View
-            key={row}
-            ref={row === target?.row ? targetRow : undefined}
-            collapsable={false}
-            style={fills && styles.grow}
-          >
-            {renderRow(row)}
-          </View>
-        ))}
-      </View>,
-    );
-    skipped = 0;
-  }
+  const drawnGroups = tops.slice(0, -1).flatMap((top, group) => {
+    const isNear = (tops[group + 1] as number) > from - MARGIN && top < from + windowHeight + MARGIN / 2;
+    return isNear || alwaysDrawnRows.some((row) => row !== undefined && groupOf(row) === group) ? group : [];
+  });
+  // The height of the groups that are left out before a drawn group or, past the last, before the page's end.
+  const gapBefore = (index: number): number =>
+    (tops.at(drawnGroups[index] ?? -1) as number) - (tops[(drawnGroups[index - 1] ?? -1) + 1] as number);
+  const parts = drawnGroups.map((group, index) => (
+    <View
+      key={group}
+      style={[{ marginTop: gapBefore(index) }, fills && styles.grow]}
+      onLayout={measure(group)}
+    >
+      {rowsOf(group, count).map((row) => (
+        <View
+          key={row}
+          ref={row === target?.row ? targetRow : undefined}
+          collapsable={false}
+          style={fills && styles.grow}
+        >
+          {renderRow(row)}
+        </View>
+      ))}
+    </View>
+  ));
 
   return (
     <InputScrollView
@@ -150,7 +159,7 @@ export function LongPage(props: Props): ReactNode {
         <View onLayout={measure('header')}>{props.header}</View>
         <View style={styles.grow} testID={props.testID}>
           {parts}
-          <View style={{ height: skipped }} />
+          <View style={{ height: gapBefore(drawnGroups.length) }} />
           {props.footer}
         </View>
       </View>

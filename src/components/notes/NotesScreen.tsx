@@ -9,7 +9,7 @@ import LockOpen from 'lucide-react-native/icons/lock-open';
 import NotebookPen from 'lucide-react-native/icons/notebook-pen';
 import Tag from 'lucide-react-native/icons/tag';
 import Trash2 from 'lucide-react-native/icons/trash-2';
-import { type ReactNode, startTransition, useDeferredValue, useState } from 'react';
+import { type ReactNode, startTransition, useDeferredValue, useMemo, useState } from 'react';
 
 import { useTexts, useToday } from '@/components/hooks/context';
 import { useKeptState, useKeptText } from '@/components/lock/useKeptState';
@@ -107,19 +107,26 @@ function NoteList({ untrashed, labels }: Props): ReactNode {
     : labels.some(({ name }) => name === chosenFilter.label);
   const filter = filterStillExists ? chosenFilter : NO_FILTER;
 
-  const found = words.length > 0 ? findNotes(untrashed, words, filter, showsPrivate) : undefined;
-  const groups = found ? [] : notesByAge(untrashed, today, filter);
-  const listed = found ?? groups.flatMap(([, group]) => group);
-  const selection = useSelection(listed.map(({ id }) => id));
-  const rows = found
-    ? section(t.found(found.length), keyedByPosition('found', found), { key: 'found' })
-    : groups.flatMap(([name, group]) =>
-        section(
-          t.groups[name],
-          group.map((note) => ({ key: note.id, hit: note })),
-          { tone: name === 'pinned' ? 'blue' : undefined },
-        ),
-      );
+  // The React Compiler does not memoise this, and each key in the search field would list every note again.
+  const { listed, ids, rows } = useMemo(() => {
+    const found = words.length > 0 ? findNotes(untrashed, words, filter, showsPrivate) : undefined;
+    const groups = found ? [] : notesByAge(untrashed, today, filter);
+    const notes = found ?? groups.flatMap(([, group]) => group);
+    return {
+      listed: notes,
+      ids: notes.map(({ id }) => id),
+      rows: found
+        ? section(t.found(found.length), keyedByPosition('found', found), { key: 'found' })
+        : groups.flatMap(([name, group]) =>
+            section(
+              t.groups[name],
+              group.map((note) => ({ key: note.id, hit: note })),
+              { tone: name === 'pinned' ? 'blue' : undefined },
+            ),
+          ),
+    };
+  }, [untrashed, words, filter, showsPrivate, today, t]);
+  const selection = useSelection(ids);
   const startSelecting = (id?: string): void => startTransition(() => selection.start(id));
 
   const addNote = (): void => {
@@ -195,7 +202,7 @@ function NoteList({ untrashed, labels }: Props): ReactNode {
         renderRow={renderRow}
         header={header}
         empty={
-          found ? (
+          words.length > 0 ? (
             <NothingFound />
           ) : (
             <EmptyState icon={NotebookPen} title={emptyTitle} hint={t.emptyHint} onAdd={addNote} />

@@ -4,6 +4,7 @@ import Trash2 from 'lucide-react-native/icons/trash-2';
 import type { ReactNode } from 'react';
 
 import { useTexts, useToday } from '@/components/hooks/context';
+import { useRecordsWhileFocused } from '@/components/search/results';
 import { Button, IconButton } from '@/components/ui/Button';
 import { ask } from '@/components/ui/dialogs';
 import { ListScreen } from '@/components/ui/ListScreen';
@@ -15,7 +16,6 @@ import type { Note } from '@/data/modules/notes/schema';
 import { shownOpening } from '@/data/modules/notes/text';
 import { linkedIdsOf } from '@/data/search/reminderHits';
 import { currentTexts } from '@/data/services/context';
-import { useStore } from '@/data/storage/store';
 import { caption } from '@/lib/i18n/messages';
 import { shorten } from '@/lib/text/cut';
 
@@ -85,7 +85,7 @@ function DeletedNoteRow({ note, hasReminder }: { note: Note; hasReminder: boolea
 export function TrashScreen(): ReactNode {
   const t = useTexts(notesMessages);
   const today = useToday();
-  const records = useStore();
+  const records = useRecordsWhileFocused();
   const stored = records.notes;
   const sources = linkedIdsOf(records, today);
   const notes = notesInTrash(stored, today, sources);

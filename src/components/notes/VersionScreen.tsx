@@ -1,7 +1,7 @@
 // One version of a note, to read, to compare with the one before, and to restore.
 
 import { router, useLocalSearchParams } from 'expo-router';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useDeferredValue, useState } from 'react';
 import { Text, View } from 'react-native';
 
 import { useModuleContext, useTexts } from '@/components/hooks/context';
@@ -68,6 +68,7 @@ function OneVersion({ note, versions }: HistoryProps): ReactNode {
     return index < 0 ? [] : [versions[index], versions[index + 1]];
   });
   const [view, setView] = useState<'text' | 'changes'>('text');
+  const drawnView = useDeferredValue(view);
   if (!version) return <GoneNote />;
 
   const restore = (): void => {
@@ -95,7 +96,11 @@ function OneVersion({ note, versions }: HistoryProps): ReactNode {
           />
         )}
         <Slab style={layout.fill}>
-          <VersionText key={view} version={version} earlier={view === 'changes' ? earlier : undefined} />
+          <VersionText
+            key={drawnView}
+            version={version}
+            earlier={drawnView === 'changes' ? earlier : undefined}
+          />
         </Slab>
       </View>
     </Screen>

@@ -88,5 +88,7 @@ export function SubjectScreen(): ReactNode {
 
 export function useDueTasks(subject: CareSubject): DueTask[] {
   const careTasks = useStore((state) => state.careTasks);
-  return dueTasksOf(tasksOf(careTasks, subject.id), useModulePlans(petsPlantsModule), useToday());
+  const plans = useModulePlans(petsPlantsModule);
+  const today = useToday();
+  return dueTasksOf(tasksOf(careTasks, subject.id), plans, today);
 }

@@ -58,9 +58,13 @@ const titleOf = <Draft extends Timing>({ title }: Props<Draft>, draft: Draft): s
   typeof title === 'string' ? title : title(draft);
 
 function NewRecord<Draft extends Timing>(props: Props<Draft>): ReactNode {
-  const { collection, schema, blank, newKey = `${collection}:new`, onAdd, children } = props;
+  const { collection, schema, blank, newKey, onAdd, children } = props;
   const [initial] = useKeptState('blank', () => blank() as Draft);
-  const form = useForm({ key: newKey, initial, check: (draft) => problemsOf(schema, draft) });
+  const form = useForm({
+    key: newKey ?? `${collection}:new`,
+    initial,
+    check: (draft) => problemsOf(schema, draft),
+  });
   return (
     <EditorFrame
       title={titleOf(props, form.values)}

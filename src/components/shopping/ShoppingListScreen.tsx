@@ -18,7 +18,7 @@ import { shoppingModule } from '@/data/modules/shopping';
 import { clearChecked, toggleItem, untickAll } from '@/data/modules/shopping/actions';
 import { itemEditor, itemsOf, listAsText, listEditor } from '@/data/modules/shopping/items';
 import { shoppingMessages } from '@/data/modules/shopping/messages';
-import type { ShoppingItem } from '@/data/modules/shopping/schema';
+import type { ShoppingItem, ShoppingList } from '@/data/modules/shopping/schema';
 import { reportFailure, showNotice } from '@/data/services/notices';
 import { useStore } from '@/data/storage/store';
 import { partition } from '@/lib/groups';
@@ -51,13 +51,11 @@ function ItemRow({ item, words }: { item: ShoppingItem; words?: Words }): ReactN
   );
 }
 
-export function ShoppingListScreen(): ReactNode {
+function ItemList({ list }: { list: ShoppingList }): ReactNode {
   const t = useTexts(shoppingMessages);
-  const list = useRouteRecord('shoppingLists', shoppingModule.href);
   const items = useStore((state) => state.shoppingItems);
   const openedHit = useOpenedHit();
   const search = useTexts(searchMessages);
-  if (!list) return null;
 
   const { open, checked } = itemsOf(items, list.id);
   // The item that a search found is shown at the top, so that it is in view however long the list is.
@@ -110,6 +108,11 @@ export function ShoppingListScreen(): ReactNode {
       <ItemEntryField listId={list.id} />
     </ListScreen>
   );
+}
+
+export function ShoppingListScreen(): ReactNode {
+  const list = useRouteRecord('shoppingLists', shoppingModule.href);
+  return list && <ItemList list={list} />;
 }
 
 const styles = StyleSheet.create({

@@ -50,11 +50,8 @@ export function SubscriptionsScreen(): ReactNode {
   const t = useTexts(subscriptionsMessages);
   const context = useModuleContext();
   const subscriptions = useStore((state) => state.trackedSubscriptions);
-  const { active, paused } = subscriptionGroups(
-    subscriptions,
-    useModulePlans(subscriptionsModule),
-    context.today,
-  );
+  const plans = useModulePlans(subscriptionsModule);
+  const { active, paused } = subscriptionGroups(subscriptions, plans, context.today);
   return (
     <ListScreen
       title={useTexts(subscriptionsModule.title)}

@@ -15,7 +15,7 @@ import { wholeNote } from './parts';
 import { noteVersionSchema } from './schema';
 import { closeNote, currentDraft, restoreVersion, undoOrRedo, writeNote } from './writing';
 
-// The days that these tests skip really pass, so thinning is as eager as it can be.
+// The app distrusts a clock that jumps ahead. Here it must believe the jumps, or nothing would be thinned.
 jest.mock('@/data/services/housekeeping', () => ({ trustedNow: () => new Date() }));
 
 const [SECOND, MINUTE, DAY] = [1000, 60_000, 86_400_000];
@@ -23,7 +23,7 @@ const [SECOND, MINUTE, DAY] = [1000, 60_000, 86_400_000];
 let disk: ReturnType<typeof memoryStore>;
 let app: Awaited<ReturnType<typeof launch>>;
 
-/** A new process on what the disk holds. It saves only when a test says so. */
+/** Launches the app anew on what the disk holds. It saves only when a test says so. */
 async function start(values = disk.values) {
   useStore.setState(initialState, true);
   useDrafts.setState({}, true);
@@ -31,7 +31,7 @@ async function start(values = disk.values) {
   app = await launch(disk, { ...useStore, subscribe: () => () => undefined });
 }
 
-/** The app saves each change in the next task, so a kill finds it stored. */
+/** Kills and relaunches the app. The real one saves straight after each change, so this saves first. */
 const kill = () => app.flushStore().then(() => start());
 const wait = (ms: number) => jest.setSystemTime(Date.now() + ms);
 const stored = (id = 'note') => useStore.getState().notes.find((note) => note.id === id);

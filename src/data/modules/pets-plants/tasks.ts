@@ -4,7 +4,6 @@ import type { Href } from 'expo-router';
 
 import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
 import type { PlanContext } from '@/data/module';
-import type { LogRecords } from '@/data/schedule/log';
 import type { Language } from '@/lib/i18n/messages';
 import type { RepeatRule } from '@/lib/recurrence/rule';
 
@@ -19,11 +18,6 @@ export const taskEditor = (params: { id: string; slot?: string } | { subjectId: 
   pathname: '/pets-plants/task-edit',
   params,
 });
-
-export interface PetsPlantsRecords extends LogRecords {
-  careSubjects: readonly CareSubject[];
-  careTasks: readonly CareTask[];
-}
 
 export const CARE_ACTIONS = ['feed', 'water', 'vet', 'fertilize'] as const;
 
