@@ -262,7 +262,7 @@ test('deleting a note that was opened again from its reminder leads to the list'
   await save(page);
   await page.getByTestId('note-reminder').click();
   await page.getByTestId('reminder-source').click();
-  await page.getByTestId('note-delete').last().click();
+  await page.getByTestId('note-delete').filter({ visible: true }).click();
   await expect(page.getByTestId('note-editor')).toHaveCount(0);
   await expect(page.getByTestId('note-row')).toContainText(['Soup']);
   await expect(page.getByTestId('undo-bar')).toContainText('1 linked reminder will still alert');
