@@ -56,6 +56,7 @@ export function expectPromisesKept({ occurrence, before, after }, save: () => vo
   if (rules.some(isSeveralADay) || changed.date || changed.time) return;
   const count = ({ shown }, day: string) => shown.filter(({ dueDay }) => dueDay === day).length;
   const doubled = days.filter((day) => count(is, day) > Math.max(1, count(was, day)));
-  expect(['no day doubles', doubled]).toEqual(['no day doubles', []]);
+  // An edit can switch an alarm on, which brings back all that each day had.
+  if (!wasOff) expect(['no day doubles', doubled]).toEqual(['no day doubles', []]);
   expect(['a snooze stays', is.snoozes]).toEqual(['a snooze stays', was.snoozes]);
 }

@@ -57,12 +57,12 @@ export function noteTime(): void {
   storePremium({ ...record, askedAt, seenAt: now });
 }
 
-export function adoptStatus(status: Status): void {
+function adoptStatus(status: Status): void {
   storePremium(answered(status));
   useStoreContact.setState({ isPending: status.pending, problem: undefined });
 }
 
-export async function checkStatus(billing: Billing): Promise<void> {
+async function checkStatus(billing: Billing): Promise<void> {
   noteTime();
   const question = asked(storedPremium(), new Date());
   storePremium(question);
@@ -77,7 +77,7 @@ export async function checkStatus(billing: Billing): Promise<void> {
 }
 
 /** True if there was a purchase to finish. A failure is tried again at the next launch or resume. */
-export async function finishPurchases(billing: Billing): Promise<boolean> {
+async function finishPurchases(billing: Billing): Promise<boolean> {
   return (await withTimeLimit(billing.finishPurchases(), STORE_TIME_LIMIT_MS).catch(noteProblem)) ?? false;
 }
 
@@ -90,7 +90,7 @@ async function isRetryDue(): Promise<boolean> {
  * Confirms open purchases to the store, which would refund them otherwise. Then checks the status, if that is
  * due.
  */
-export async function catchUpWithStore(billing: Billing): Promise<void> {
+async function catchUpWithStore(billing: Billing): Promise<void> {
   const isRetry = await isRetryDue();
   const hasFinished = await finishPurchases(billing);
   noteTime();
