@@ -45,6 +45,12 @@ test("renaming a pet renames its tasks' plans", () => {
   expect(new Set(titles)).toEqual(new Set(['Boncuk']));
 });
 
+test("a new day makes no plan anew but a vehicle's, whose due day can depend on it", () => {
+  const before = new Set(allPlans(records, context));
+  const fresh = allPlans(records, contextOn('2027-01-07')).filter((plan) => !before.has(plan));
+  expect(new Set(fresh.map(({ sourceModule }) => sourceModule))).toEqual(new Set(['vehicle']));
+});
+
 test('plans follow a change of language', () => {
   const amountIn = (inContext) =>
     allPlans(records, inContext).find(({ id }) => id === records.bills[0].id).detail;

@@ -3,28 +3,29 @@
 import { memoEach, memoLast } from '@/lib/memo';
 
 import type { Plan } from './agenda/plan';
-import type { ModuleContext, PerRecord, PlanContext } from './module';
+import type { ModuleContext, PerRecord, PlanContext, RecordContext } from './module';
 import { type CollectionName, LOG_NAMES, modules, type Records, type RegisteredModule } from './registry';
 import { EMPTY_LOG, type Log, logOf } from './schedule/log';
 import type { Work } from './storage/slices';
 
 /** What was made of one record, and from which inputs. */
-interface Made {
-  context: ModuleContext;
-  log: Log;
+interface Made extends PlanContext {
   related: unknown;
   result: unknown;
 }
 
+const isSame = (a: unknown, b: unknown): boolean =>
+  a === b || (Array.isArray(a) && Array.isArray(b) && isSameList(a, b));
+
 const madeBy = memoEach((_make: object) => new WeakMap<object, Made>());
 
 /**
- * Every record's results, in order. A result is the same object as last time unless its record, its log, its
- * related record or the context has changed. The agenda, the scheduler and search skip those that are the same.
+ * Every record's results, in order. A result is the same object as last time unless its record or another of
+ * its inputs has changed. The agenda, the scheduler and search skip those that are the same.
  */
 function resultsOf<Result>(
   sources: readonly PerRecord<PlanContext, Result>[],
-  context: ModuleContext,
+  { locale, currency }: RecordContext,
   logWithId: (id: string) => Log = () => EMPTY_LOG,
 ): readonly Result[] {
   const results: Result[] = [];
@@ -34,8 +35,13 @@ function resultsOf<Result>(
       const log = logWithId(logIdOf?.(record) ?? record.id);
       const related = relatedOf?.(record);
       let made = known.get(record);
-      if (made?.context !== context || made.log !== log || made.related !== related) {
-        made = { context, log, related, result: make(record, { ...context, log }, related) };
+      if (
+        made?.log !== log ||
+        made.locale !== locale ||
+        made.currency !== currency ||
+        !isSame(made.related, related)
+      ) {
+        made = { locale, currency, log, related, result: make(record, { locale, currency, log }, related) };
         known.set(record, made);
       }
       if (Array.isArray(made.result)) results.push(...made.result);
@@ -61,7 +67,9 @@ const NO_PLANS: readonly Plan[] = [];
 
 export const modulePlans = cachedPerModule(
   (module, records, context) =>
-    module.plans ? resultsOf(module.plans(records), context, (id) => logOf(records, id)) : NO_PLANS,
+    module.plans
+      ? resultsOf(module.plans(records, context.today), context, (id) => logOf(records, id))
+      : NO_PLANS,
   LOG_NAMES,
 );
 
@@ -115,7 +123,7 @@ export function* prepareSearchEntries(
 /** Makes the plans of records that are about to be committed, so that the commit finds them cached. */
 export function* preparePlans(records: Records, context: ModuleContext): Work<void> {
   for (const module of modules) {
-    yield* cacheResults(module.plans?.(records) ?? [], context, (id) => logOf(records, id));
+    yield* cacheResults(module.plans?.(records, context.today) ?? [], context, (id) => logOf(records, id));
     modulePlans(module, records, context);
     yield;
   }

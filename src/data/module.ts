@@ -34,20 +34,24 @@ export type RecordsOf<Defined> = {
   readonly [Name in keyof Defined]: Defined[Name] extends Collection<infer Item> ? readonly Item[] : never;
 };
 
-export interface ModuleContext {
-  today: Day;
+/** What a record's plan or search entry is worded with. It has no date, so that those outlive midnight. */
+export interface RecordContext {
   locale: Locale;
   /** The default currency. */
   currency: string;
 }
 
-export interface PlanContext extends ModuleContext {
+export interface ModuleContext extends RecordContext {
+  today: Day;
+}
+
+export interface PlanContext extends RecordContext {
   /** What became of this record's occurrences. */
   log: Log;
 }
 
 interface Lookups<Item, Related> {
-  /** What the result shows of another record, such as the name of an item's list. */
+  /** What else the result depends on, such as the name of an item's list. For several things, give an array. */
   relatedOf?(record: Item): Related | undefined;
   /** The id under which the record's occurrences are logged, if it is not its own. */
   logIdOf?(record: Item): string;
@@ -104,11 +108,11 @@ export interface Module<Own = Collections, Data = RecordsOf<Own> & LogRecords> {
   /** Puts the module on the Modules tab. */
   tile?(data: Data, context: ModuleContext, plans: readonly Plan[]): Tile;
   /** Puts records on the dashboard, the calendar and the alert plan. */
-  plans?(data: Data): PerRecord<PlanContext, Plan>[];
+  plans?(data: Data, today: Day): PerRecord<PlanContext, Plan>[];
   /** What else follows from a tick or, without an outcome, from taking it back: a paid bill's expense. */
   onSettled?(data: Data, occurrence: Occurrence, outcome: Outcome | undefined): Partial<Data>;
   /** Puts records in the app-wide search, in this order. */
-  searchEntries?(data: Data): PerRecord<ModuleContext, SearchEntry>[];
+  searchEntries?(data: Data): PerRecord<RecordContext, SearchEntry>[];
   /** Its search hits are in date order and can be ticked. Each entry must have a plan with the same id. */
   hasTickableHits?: boolean;
   /**

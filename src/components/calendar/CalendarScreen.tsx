@@ -3,7 +3,7 @@ import { type ReactNode, use, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { AgendaRow } from '@/components/agenda/AgendaRow';
-import { InSightContext, useTexts, useToday } from '@/components/hooks/context';
+import { InSightContext, useTexts, useTime, useToday } from '@/components/hooks/context';
 import { useIsDrawn } from '@/components/hooks/pacing';
 import { shellMessages } from '@/components/shell/messages';
 import { CardList } from '@/components/ui/CardList';
@@ -12,7 +12,6 @@ import { Title } from '@/components/ui/Header';
 import { Screen } from '@/components/ui/Screen';
 import { occurrenceKey } from '@/data/agenda/plan';
 import { isLate } from '@/data/agenda/today';
-import { useClock } from '@/data/services/clock';
 import type { Day } from '@/lib/dates/days';
 import { space } from '@/theme/tokens';
 
@@ -50,7 +49,7 @@ function TitleAndViews(): ReactNode {
 
 function CalendarList({ day, view }: { day: Day | undefined; view: CalendarView }): ReactNode {
   const today = useToday();
-  const now = useClock((clock) => clock.time);
+  const now = useTime();
   const rows = useCalendarRows(day, view);
   return (
     <Screen inTabs testID={view === 'week' ? 'week' : undefined}>

@@ -6,7 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { AgendaRow } from '@/components/agenda/AgendaRow';
 import { AlertsBanner } from '@/components/alerts/AlertsBanner';
 import { BackupNotice } from '@/components/backup/BackupNotice';
-import { usePlans, useTexts, useToday } from '@/components/hooks/context';
+import { usePlans, useTexts, useTime, useToday } from '@/components/hooks/context';
 import { AdBanner } from '@/components/premium/AdBanner';
 import { QuickAddBar } from '@/components/quickAdd/QuickAddBar';
 import { CardList } from '@/components/ui/CardList';
@@ -15,7 +15,6 @@ import { Screen } from '@/components/ui/Screen';
 import { occurrenceKey } from '@/data/agenda/plan';
 import { isLate, todayAgenda } from '@/data/agenda/today';
 import { figuresOf, todayRows } from '@/data/agenda/todayRows';
-import { useClock } from '@/data/services/clock';
 import { space } from '@/theme/tokens';
 
 import { FilterChips, useFilter } from './filter';
@@ -31,7 +30,7 @@ import { useDayRows } from './useDayRows';
 function DayList(): ReactNode {
   const t = useTexts(dashboardMessages);
   const today = useToday();
-  const now = useClock((clock) => clock.time);
+  const now = useTime();
   const isEvening = useIsEvening();
   const filter = useFilter();
   const plans = usePlans();

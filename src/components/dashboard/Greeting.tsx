@@ -6,10 +6,9 @@ import Search from 'lucide-react-native/icons/search';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { useModuleContext, useTexts } from '@/components/hooks/context';
+import { useModuleContext, useTexts, useTime } from '@/components/hooks/context';
 import { AppText } from '@/components/ui/AppText';
 import { IconButton } from '@/components/ui/Button';
-import { useClock } from '@/data/services/clock';
 import { formatDay } from '@/lib/dates/format';
 import type { Time } from '@/lib/dates/wallClock';
 import { commonMessages } from '@/lib/i18n/common';
@@ -30,14 +29,14 @@ function partOfDay(time: Time): keyof typeof dashboardMessages.en.greetings {
 }
 
 /** From 18:00 until midnight, when people look to the next day. */
-export const useIsEvening = (): boolean => useClock(({ time }) => time >= EVENING);
+export const useIsEvening = (): boolean => useTime() >= EVENING;
 
 export function Greeting({ filter }: { filter: Filter }): ReactNode {
   const styles = useStyles();
   const t = useTexts(dashboardMessages);
   const common = useTexts(commonMessages);
   const { today, locale } = useModuleContext();
-  const part = useClock((clock) => partOfDay(clock.time));
+  const part = partOfDay(useTime());
   return (
     <View style={styles.block}>
       <View style={styles.row}>

@@ -3,11 +3,10 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { useModuleContext, usePlans, useTexts } from '@/components/hooks/context';
+import { useModuleContext, usePlans, useTexts, useTime } from '@/components/hooks/context';
 import { AppText, type Tone } from '@/components/ui/AppText';
 import { Touchable } from '@/components/ui/Touchable';
 import { nextAlarm } from '@/data/agenda/nextAlarm';
-import { useClock } from '@/data/services/clock';
 import { useStore } from '@/data/storage/store';
 import { formatRelativeDay, formatTime } from '@/lib/dates/format';
 import { plannedDay, plannedTime, toPlannedAt } from '@/lib/dates/wallClock';
@@ -41,7 +40,7 @@ function Figure({ value, label, tone, onPress, testID }: FigureProps): ReactNode
 function NextAlarm(): ReactNode {
   const t = useTexts(dashboardMessages);
   const { today, locale } = useModuleContext();
-  const now = useClock((clock) => clock.time);
+  const now = useTime();
   const snoozes = useStore((state) => state.alerts.snoozes);
   const canRing = useStore((state) => state.settings.notificationsEnabled);
   const plans = usePlans();

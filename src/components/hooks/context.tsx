@@ -1,5 +1,5 @@
 // Hooks that give a component today's date, the locale, its texts and the plans.
-import { createContext, type ReactNode, use, useEffect, useSyncExternalStore } from 'react';
+import { createContext, type ReactNode, use, useDeferredValue, useEffect, useSyncExternalStore } from 'react';
 
 import type { Plan } from '@/data/agenda/plan';
 import { allPlans, modulePlans } from '@/data/derived';
@@ -9,6 +9,7 @@ import { useClock } from '@/data/services/clock';
 import { currentContext } from '@/data/services/context';
 import { useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
+import type { Time } from '@/lib/dates/wallClock';
 import type { Locale } from '@/lib/i18n/locale';
 import type { Localized } from '@/lib/i18n/messages';
 import { declareLanguage } from '@/lib/platform/appearance';
@@ -21,7 +22,12 @@ function subscribe(listener: () => void): () => void {
 }
 
 export function ContextProvider({ children }: { children: ReactNode }): ReactNode {
-  const context = useSyncExternalStore(subscribe, currentContext);
+  const latest = useSyncExternalStore(subscribe, currentContext);
+  // A new day redraws every screen, so it is deferred and drawn in slices. A language is not, or a launch
+  // would show the device's language before the chosen one.
+  const deferred = useDeferredValue(latest);
+  const context =
+    deferred.locale === latest.locale && deferred.currency === latest.currency ? deferred : latest;
   const { language } = context.locale;
   useEffect(() => declareLanguage(language), [language]);
   return <Context value={context}>{children}</Context>;
@@ -36,6 +42,9 @@ export function useModuleContext(): ModuleContext {
 export const useLocale = (): Locale => useModuleContext().locale;
 
 export const useToday = (): Day => useModuleContext().today;
+
+/** The time, to the minute. It is deferred as the day is, so that the two change together at midnight. */
+export const useTime = (): Time => useDeferredValue(useClock((clock) => clock.time));
 
 export function useTexts<Texts>(messages: Localized<Texts>): Texts {
   return messages[useLocale().language];

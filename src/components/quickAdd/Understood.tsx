@@ -11,13 +11,12 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { useModuleContext, useTexts } from '@/components/hooks/context';
+import { useModuleContext, useTexts, useTime } from '@/components/hooks/context';
 import { AppText } from '@/components/ui/AppText';
 import { Slab } from '@/components/ui/Card';
 import { Chip, ChipRow } from '@/components/ui/Chip';
 import { glyphs } from '@/components/ui/glyphs';
 import { PASTE_LIMIT, type Reading, readLine } from '@/data/modules/reminders/quickAdd';
-import { useClock } from '@/data/services/clock';
 import { useStore } from '@/data/storage/store';
 import { momentOf } from '@/lib/dates/wallClock';
 import { caption } from '@/lib/i18n/messages';
@@ -40,7 +39,7 @@ const ICONS = {
 
 function useReading(dismissed: readonly string[]): Reading & LabelContext {
   const { today, locale } = useModuleContext();
-  const time = useClock((clock) => clock.time);
+  const time = useTime();
   const lists = useStore((records) => records.reminderLists);
   return { now: momentOf(today, time), language: locale.language, lists, dismissed, today, locale };
 }

@@ -2,7 +2,7 @@
 import type { Href } from 'expo-router';
 
 import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
-import type { ModuleContext, PlanContext } from '@/data/module';
+import type { PlanContext, RecordContext } from '@/data/module';
 import { lastSettledSlot } from '@/data/schedule/log';
 import type { Outcome } from '@/data/schedule/outcomes';
 import { singleSchedule } from '@/data/schedule/schedule';
@@ -65,7 +65,7 @@ export function withDebtPayment(
 export function describeDebt(
   debt: Debt,
   minor: Minor,
-  { locale: { language }, currency }: ModuleContext,
+  { locale: { language }, currency }: RecordContext,
 ): string {
   return caption(
     DIRECTIONS[debt.direction][language],

@@ -1,6 +1,6 @@
 // The search entries of bills, debts and transactions.
 import { describeSchedule } from '@/data/agenda/describe';
-import { type ModuleContext, perRecord, type PerRecord, type SearchEntry } from '@/data/module';
+import { perRecord, type PerRecord, type RecordContext, type SearchEntry } from '@/data/module';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { caption } from '@/lib/i18n/messages';
 import { formatMoney } from '@/lib/money/format';
@@ -13,7 +13,7 @@ import type { Bill, Debt, FinanceRecords, Transaction } from './schema';
 
 const billEntry = (
   { id, payee, amountMinor, currency, schedule }: Bill,
-  { locale }: ModuleContext,
+  { locale }: RecordContext,
 ): SearchEntry => ({
   id,
   glyph: 'bill',
@@ -23,7 +23,7 @@ const billEntry = (
   href: billEditor(id),
 });
 
-const debtEntry = (debt: Debt, context: ModuleContext): SearchEntry => ({
+const debtEntry = (debt: Debt, context: RecordContext): SearchEntry => ({
   id: debt.id,
   glyph: 'debt',
   title: debt.counterparty,
@@ -34,7 +34,7 @@ const debtEntry = (debt: Debt, context: ModuleContext): SearchEntry => ({
 
 const transactionEntry = (
   { id, category, categoryTyped, note, amountMinor, currency, date }: Transaction,
-  { locale: { language } }: ModuleContext,
+  { locale: { language } }: RecordContext,
 ): SearchEntry => ({
   id,
   glyph: 'transaction',
@@ -48,7 +48,7 @@ export const financeEntries = ({
   bills,
   debts,
   transactions,
-}: FinanceRecords): PerRecord<ModuleContext, SearchEntry>[] => [
+}: FinanceRecords): PerRecord<RecordContext, SearchEntry>[] => [
   perRecord(bills, billEntry),
   perRecord(debts, debtEntry),
   perRecord(latestFirst(transactions), transactionEntry),

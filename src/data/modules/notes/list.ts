@@ -2,7 +2,13 @@
 
 import type { Href } from 'expo-router';
 
-import { type ModuleContext, perRecord, type PerRecord, type SearchEntry } from '@/data/module';
+import {
+  type ModuleContext,
+  perRecord,
+  type PerRecord,
+  type RecordContext,
+  type SearchEntry,
+} from '@/data/module';
 import { fillIndex, findEntries } from '@/data/search/find';
 import type { Work } from '@/data/storage/slices';
 import { addDays, type Day, daysBetween } from '@/lib/dates/days';
@@ -69,7 +75,7 @@ export function pinnedEntries(notes: readonly Note[]): SearchEntry[] {
 
 const listedEntryOf = (note: Note): SearchEntry => entryOf(note);
 
-const unlistedEntryOf = (note: Note, { locale }: ModuleContext): SearchEntry => ({
+const unlistedEntryOf = (note: Note, { locale }: RecordContext): SearchEntry => ({
   id: note.id,
   glyph: 'note',
   title: note.private ? notesMessages[locale.language].privateNote : shownTitle(note),
@@ -81,7 +87,7 @@ const unlistedEntryOf = (note: Note, { locale }: ModuleContext): SearchEntry => 
  * The entries for the app-wide search. Private and trashed notes are never found, but a reminder can still
  * link to them.
  */
-export const noteEntries = (notes: readonly Note[]): PerRecord<ModuleContext, SearchEntry>[] => [
+export const noteEntries = (notes: readonly Note[]): PerRecord<RecordContext, SearchEntry>[] => [
   perRecord(
     untrashedNotes(notes).filter((note) => !note.private),
     listedEntryOf,

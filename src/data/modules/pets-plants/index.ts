@@ -1,8 +1,8 @@
 import {
   defineCollection,
   defineModule,
-  type ModuleContext,
   perRecord,
+  type RecordContext,
   type SearchEntry,
 } from '@/data/module';
 import { groupBy } from '@/lib/groups';
@@ -20,7 +20,7 @@ const bySubject = (tasks: readonly CareTask[]): Map<string, CareTask[]> =>
 
 const subjectEntry = (
   { id, kind, name }: CareSubject,
-  { locale }: ModuleContext,
+  { locale }: RecordContext,
   actionLines: string = '',
 ): SearchEntry => ({
   id,

@@ -2,8 +2,8 @@ import { describeSchedule } from '@/data/agenda/describe';
 import {
   defineCollection,
   defineModule,
-  type ModuleContext,
   perRecord,
+  type RecordContext,
   type SearchEntry,
 } from '@/data/module';
 import { caption } from '@/lib/i18n/messages';
@@ -13,7 +13,7 @@ import { type Reminder, reminderListSchema, reminderSchema } from './schema';
 
 const title = { en: 'Reminders and alarms', tr: 'Hatırlatıcılar ve alarmlar' };
 
-const searchEntryOf = (reminder: Reminder, _: ModuleContext, listName?: string): SearchEntry => ({
+const searchEntryOf = (reminder: Reminder, _: RecordContext, listName?: string): SearchEntry => ({
   id: reminder.id,
   glyph: reminder.kind,
   title: reminder.title,

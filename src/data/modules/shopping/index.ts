@@ -1,8 +1,8 @@
 import {
   defineCollection,
   defineModule,
-  type ModuleContext,
   perRecord,
+  type RecordContext,
   type SearchEntry,
 } from '@/data/module';
 import { caption } from '@/lib/i18n/messages';
@@ -22,7 +22,7 @@ const listEntry = ({ id, name }: ShoppingList): SearchEntry => ({
 
 const itemEntry = (
   { id, listId, text, qty, checked }: ShoppingItem,
-  _: ModuleContext,
+  _: RecordContext,
   listName?: string,
 ): SearchEntry => ({
   id,

@@ -2,8 +2,8 @@ import { describeSchedule } from '@/data/agenda/describe';
 import {
   defineCollection,
   defineModule,
-  type ModuleContext,
   perRecord,
+  type RecordContext,
   type SearchEntry,
 } from '@/data/module';
 import { formatMoney, formatTotals } from '@/lib/money/format';
@@ -15,7 +15,7 @@ const aMonth = { en: 'a month', tr: 'aylık toplam' };
 
 const subscriptionEntry = (
   { id, name, priceMinor, currency, schedule }: Subscription,
-  { locale }: ModuleContext,
+  { locale }: RecordContext,
 ): SearchEntry => ({
   id,
   glyph: 'subscription',

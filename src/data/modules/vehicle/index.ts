@@ -1,8 +1,8 @@
 import {
   defineCollection,
   defineModule,
-  type ModuleContext,
   perRecord,
+  type RecordContext,
   type SearchEntry,
 } from '@/data/module';
 import { formatRelativeDay } from '@/lib/dates/format';
@@ -27,15 +27,16 @@ const vehicleEntry = ({ id, name, plate }: Vehicle): SearchEntry => ({
   href: vehiclePage(id),
 });
 
-const maintenanceEntry = (record: Maintenance, context: ModuleContext, vehicleName?: string): SearchEntry => {
+const maintenanceEntry = (record: Maintenance, context: RecordContext, vehicleName?: string): SearchEntry => {
   const { id, type, date, costMinor, currency = context.currency, isPlanned } = record;
-  const { today, locale } = context;
+  const { locale } = context;
   return {
     id,
     glyph: 'service',
     title: type,
     text: caption(vehicleName, costMinor !== undefined && formatMoney(costMinor, currency, locale.language)),
-    detail: () => (isPlanned ? describeDue(record, context) : formatRelativeDay(date, today, locale)),
+    detail: (shown) =>
+      isPlanned ? describeDue(record, shown) : formatRelativeDay(date, shown.today, locale),
     href: maintenanceEditor(isPlanned ? { serviceId: id } : { id }),
   };
 };

@@ -61,8 +61,12 @@ function lacksInterval(record: Maintenance): boolean {
   return record.nextDueKm !== undefined && record.everyKm === undefined && !months && !days && !km;
 }
 
-function planOfOpenService(record: Maintenance, context: PlanContext, vehicle?: Vehicle): Plan | undefined {
-  const day = vehicle && dueDayOf({ record, vehicle }, context.today);
+function planOfOpenService(
+  record: Maintenance,
+  context: PlanContext,
+  [vehicle, today]: [Vehicle?, Day?] = [],
+): Plan | undefined {
+  const day = vehicle && today && dueDayOf({ record, vehicle }, today);
   if (!day) return undefined;
   const t = vehicleMessages[context.locale.language];
   return {
@@ -72,7 +76,7 @@ function planOfOpenService(record: Maintenance, context: PlanContext, vehicle?: 
       ? () => maintenanceEditor({ serviceId: record.id, step: 'log' })
       : undefined,
     describeDone() {
-      const next = describeDue(followUp(record, vehicle, context.today), context);
+      const next = describeDue(followUp(record, vehicle, today), { ...context, today });
       return next ? t.next(next) : t.noNext;
     },
   };
@@ -94,14 +98,19 @@ function planOfDoneService(
   };
 }
 
-export function servicePlans({ vehicles, maintenance }: VehicleRecords): PerRecord<PlanContext, Plan>[] {
+export function servicePlans(
+  { vehicles, maintenance }: VehicleRecords,
+  today: Day,
+): PerRecord<PlanContext, Plan>[] {
   const byId = new Map(vehicles.map((vehicle) => [vehicle.id, vehicle]));
-  const relatedOf = ({ vehicleId }: Maintenance): Vehicle | undefined => byId.get(vehicleId);
+  const vehicleOf = ({ vehicleId }: Maintenance): Vehicle | undefined => byId.get(vehicleId);
   const open = comingServices(vehicles, maintenance).map(({ record }) => record);
   const done = maintenance.filter(({ follows }) => follows);
   return [
-    perRecord(open, planOfOpenService, { relatedOf }),
-    perRecord(done, planOfDoneService, { relatedOf, logIdOf: ({ id, follows }) => follows ?? id }),
+    perRecord(open, planOfOpenService, {
+      relatedOf: (record): [Vehicle?, Day?] => [vehicleOf(record), today],
+    }),
+    perRecord(done, planOfDoneService, { relatedOf: vehicleOf, logIdOf: ({ id, follows }) => follows ?? id }),
   ];
 }
 
