@@ -50,7 +50,7 @@ function firstMatches(tokens: readonly Token[], at: number, grammar: Grammar, mo
     }
   }
   if (whole === undefined) return matches;
-  // The start of a word that no pattern names, such as the "Sam" of "Sam's".
+  // The start of an ordinary word, such as the "Sam" of "Sam's".
   matches.push({ symbol: UNKNOWN_STEM, end: at + 1, meaning: NOTHING });
   let end = at + 1;
   while (tokens[end]?.word === word) end += 1;

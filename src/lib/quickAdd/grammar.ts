@@ -3,7 +3,7 @@ import { groupBy } from '@/lib/groups';
 import { fold } from '@/lib/text/fold';
 
 import { LISTS, type Meaning } from './meaning';
-import type { Vocabulary } from './vocabulary';
+import type { Rule, Vocabulary } from './vocabulary';
 import { SHARED_RULES } from './sharedRules';
 
 /** One place in a pattern, such as `on|by` or `<number:count>?`. */
@@ -31,6 +31,8 @@ export interface Grammar extends Pick<Vocabulary, 'falseFriends' | 'uncountable'
   byFirst: Map<string, Wording[]>;
   /** Every word, suffix and `<rule>` that some pattern names. */
   symbols: Set<string>;
+  /** Those of them that fit no shape. */
+  reserved: Set<string>;
   /** A suffix's name by its spelling. */
   suffixes: Map<string, string>;
   shapes: [rule: string, shape: RegExp][];
@@ -55,6 +57,7 @@ const fillsList = ({ fields }: Element): boolean =>
 export function compileGrammar(vocabulary: Vocabulary): Grammar {
   const {
     rules,
+    lookalikes,
     suffixes = {},
     shapes = {},
     joiners = '',
@@ -72,24 +75,32 @@ export function compileGrammar(vocabulary: Vocabulary): Grammar {
     return element;
   }
 
-  for (const [name, rule] of [SHARED_RULES, ...rules].flatMap((group) => Object.entries(group))) {
-    for (const [pattern, meaning] of Object.entries(rule)) {
-      const elements = pattern.split(' ').map(elementOf);
-      const isList = elements.some(fillsList);
-      const firstRequired = elements.findIndex(({ optional }) => !optional);
-      elements.slice(0, firstRequired + 1).forEach(({ choices }, skipped) => {
-        const rest = elements.slice(skipped);
-        for (const first of choices)
-          wordings.push({ rule: `<${name}>`, first, elements: rest, meaning, isList });
-      });
+  /** Gives every symbol that has been named so far. */
+  function addRules(groups: Record<string, Rule>[]): Set<string> {
+    for (const [name, rule] of groups.flatMap((group) => Object.entries(group))) {
+      for (const [pattern, meaning] of Object.entries(rule)) {
+        const elements = pattern.split(' ').map(elementOf);
+        const isList = elements.some(fillsList);
+        const firstRequired = elements.findIndex(({ optional }) => !optional);
+        elements.slice(0, firstRequired + 1).forEach(({ choices }, skipped) => {
+          const rest = elements.slice(skipped);
+          for (const first of choices)
+            wordings.push({ rule: `<${name}>`, first, elements: rest, meaning, isList });
+        });
+      }
     }
+    return new Set([...compiled.values()].flatMap(({ choices }) => choices));
   }
+
+  const reserved = addRules([SHARED_RULES, ...rules]);
+  const symbols = addRules([lookalikes]);
   const spellings = Object.entries(suffixes).flatMap(([name, forms]) =>
     forms.split(' ').map((form): [string, string] => [fold(form), name]),
   );
   return {
     byFirst: groupBy(wordings, ({ first }) => first),
-    symbols: new Set([...compiled.values()].flatMap(({ choices }) => choices)),
+    symbols,
+    reserved,
     suffixes: new Map(spellings),
     shapes: Object.entries(shapes),
     joiners: new Set(joiners.split(' ')),

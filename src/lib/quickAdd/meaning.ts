@@ -26,6 +26,7 @@ export type Need =
   | 'habitual' // An adverb such as "weekly" says how often, and does not only name a thing.
   | 'outlasting' // Its length is more than the repeat's step.
   | 'repeating' // The line has a repeat.
+  | 'beforeRepeat' // A repeat follows it.
   | 'beforeEnd' // The line has a repeat, whose end follows it.
   | 'daily' // The line has a repeat that goes by days of the week.
   | 'hourly' // The line has a repeat within the day.
@@ -126,7 +127,9 @@ export interface Meaning {
   /** Read so only if its date is near, and on any weekday named. Otherwise "Friday 17.10" is a day and a time. */
   onlyIfSoon?: boolean;
   /** Words that are understood, and yet belong in the title. */
-  keeps?: 'first' | 'rest' | 'all';
+  keeps?: 'first' | 'rest' | 'allButLast' | 'all';
+  /** At the start of a line, this day also names the thing: "Halloween 6pm". */
+  occasion?: boolean;
   /** How many letters the first word loses in the title: "içmeyi hatırlat" leaves "iç". */
   cuts?: number;
 }

@@ -44,6 +44,8 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   ['twoDigits', /^([0-5]\d)$/, whole],
   // Before "to 7pm", these are no hour that begins a range.
   ['manyMinutes', /^(15|2[05])$/, whole],
+  // As ordinals, smaller numbers often count a thing: "Friday 2nd interview".
+  ['fiveOrMore', /^([5-9]|[0-3]\d)$/, whole],
   ['year', /^((?:19|20)\d\d)$/, year],
   ['year', /^'(\d\d)$/, year],
   ['shortYear', /^(\d\d)$/, year],
@@ -64,10 +66,15 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   ['dottedTime', /^(\d\d?)\.(\d\d)$/, clock],
   // "16.20h" is a time, where "1.20h" is how long.
   ['lateDottedTime', /^(0?[6-9]|[12]\d)\.(\d\d)$/, clock],
-  ['paddedTime', /^(0\d)([0-5]\d)$/, clock],
+  // Unlike 0532, these seldom begin a phone number.
+  ['paddedTime', /^(0\d)([0-5][05])$/, clock],
   // Unlike 1200 and 2027, these are seldom amounts or years.
+  ['timetableTime', /^(0\d)([0-5]\d)$/, clock],
   ['timetableTime', /^(1[0-8]|2[1-3])([0-5]5|[1-4]0)$/, clock],
   ['packedTime', /^(\d\d?)([0-5][05])$/, clock],
+  // "1500 hours" is a time, where "150 hours" is how long.
+  ['fourDigitTime', /^(\d\d)([0-5][05])$/, clock],
+  ['likelyTime', /^(0\d)([0-5]\d)$/, clock],
   ['likelyTime', /^(\d\d?)(15|30|45)$/, clock],
   // Unlike 12.50 and 3.30, these are seldom prices.
   ['roundTime', /^(0\d|[7-9]|[12]\d)\.(00|15|30|45)$/, clock],

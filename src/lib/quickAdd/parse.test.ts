@@ -217,7 +217,7 @@ describe('another app’s due date', () => {
     expect(read(text)).toEqual(timing);
   });
 
-  test.each(['', 'every blue moon', 'Feb 5 or so', 'twice a week', 'today tomorrow', '3pm EST'])(
+  test.each(['', 'every blue moon', 'Feb 5 if dry', 'twice a week', 'today tomorrow', '3pm EST'])(
     '"%s" is not read in part',
     (text) => {
       expect(read(text)).toBeUndefined();

@@ -82,8 +82,9 @@ function understandAround(marks: Mark[], words: Word[], isWanted: Filter, option
 }
 
 /** What a phrase leaves of one of its words in the title. */
-function remainsOf({ start, meaning: { keeps, cuts } }: Phrase, index: number, typed: string): string {
-  if (keeps !== 'all' && keeps !== (index === start ? 'first' : 'rest')) return '';
+function remainsOf({ start, end, meaning: { keeps, cuts } }: Phrase, index: number, typed: string): string {
+  const isKept = { first: index === start, rest: index > start, allButLast: index < end - 1, all: true };
+  if (!keeps || !isKept[keeps]) return '';
   return cuts ? withoutPunctuation(typed).normalize().slice(0, -cuts) : typed;
 }
 

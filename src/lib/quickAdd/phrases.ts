@@ -90,16 +90,12 @@ export function findPhrases(words: readonly Word[], monthFirst: boolean, today: 
   const all = read.filter(({ meaning, closes, end }) => !meaning.final || closes || sureStarts.has(end));
   const texts = all.filter(({ kind, meaning }) => kind === 'text' && !meaning.yields);
 
-  // "At 5" is no time when "5 kg" runs on past it.
+  // A phrase can lose to one that begins inside it and runs on past it. "At 5" is no time in "at 5 kg".
   const isOverrun = ({ kind, start, end, meaning }: Phrase): boolean => {
-    if (
-      (kind === 'repeat' && !meaning.yields) ||
-      (kind === 'text' && !meaning.yields) ||
-      words[end - 1]?.endsClause
-    )
-      return false;
-    const rivals = meaning.yields ? sure : texts;
-    return rivals.some((rival) => rival.start > start && rival.start < end && rival.end > end);
+    if (words[end - 1]?.endsClause) return false;
+    const overruns = (other: Phrase): boolean => other.start > start && other.start < end && other.end > end;
+    const losesToText = kind !== 'text' && kind !== 'repeat';
+    return (losesToText && texts.some(overruns)) || (!!meaning.yields && sure.some(overruns));
   };
 
   const chosen: Phrase[] = [];

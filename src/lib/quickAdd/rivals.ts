@@ -37,8 +37,10 @@ function withRolesSettled(phrases: Phrase[]): Phrase[] {
     if (meaning.needs === 'hourly' && !isHourly) return { ...phrase, kind: 'text' };
     if (kind === 'time' && isHourly && meaning.deadline) return { ...phrase, meaning: { until: meaning } };
     if (kind === 'time' && isHourly) return taken;
-    // In "daily standup", the word is also part of the name.
-    const isName = meaning.needs === 'habitual' && !NEEDS.closing(phrase, phrases);
+    // In "daily standup" and "Halloween 6pm", the first word is also part of the name.
+    const isName = meaning.occasion
+      ? phrase.start === 0
+      : meaning.needs === 'habitual' && !NEEDS.closing(phrase, phrases);
     if (isName) return { ...phrase, meaning: { ...meaning, keeps: 'all' } };
     if (kind !== 'end') return phrase;
     // "Sale ends Friday" keeps its verb, and "every day ends Friday" does not.

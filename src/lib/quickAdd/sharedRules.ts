@@ -31,6 +31,7 @@ export const SHARED_RULES: Record<string, Rule> = {
     '<monthDay> -|/ <year>',
     '<numberedMonthDay> -|/ <shortYear>',
     '<year> -|/ <monthDay>',
+    '<shortDate>|<closedDate> <year>',
     '<digits:date> -|/ <year> -|/ <monthName:month>',
     '<monthName:month> -|/ <year> -|/ <digits:date>',
   ),

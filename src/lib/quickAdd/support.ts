@@ -2,6 +2,7 @@
 // "sat" is a day in "sat 3pm", and a word of the title in "study for SAT".
 import { DAYS_IN, isPlainWeekday, isWait, isWithinDay, type Meaning, type Need } from './meaning';
 import { type Phrase, saysWhen } from './phrases';
+import type { PhraseKind } from './vocabulary';
 
 const isContent = (phrase: Phrase): boolean =>
   saysWhen(phrase) || phrase.kind === 'kind' || phrase.kind === 'warning';
@@ -43,6 +44,9 @@ const follows = (phrase: Phrase, all: Phrase[]): boolean =>
 
 const precedes = (phrase: Phrase, all: Phrase[]): boolean =>
   all.some((other) => other.start === phrase.end && canSupport(other, phrase));
+
+const kindAfter = ({ end }: Phrase, all: Phrase[]): PhraseKind | undefined =>
+  all.find(({ start }) => start === end)?.kind;
 
 function goesByWeekday(meaning: Meaning): boolean {
   const { unit, count = 1, weekdays, monthWeek } = meaning;
@@ -90,8 +94,8 @@ export const NEEDS: Record<Need, (phrase: Phrase, all: Phrase[]) => boolean> = {
     NEEDS.outer(phrase, all) &&
     all.every(({ kind, meaning }) => kind !== 'repeat' || daysIn(meaning) < daysIn(phrase.meaning)),
   repeating: (_, all) => all.some(({ kind }) => kind === 'repeat'),
-  beforeEnd: (phrase, all) =>
-    NEEDS.repeating(phrase, all) && all.some(({ kind, start }) => kind === 'end' && start === phrase.end),
+  beforeRepeat: (phrase, all) => kindAfter(phrase, all) === 'repeat',
+  beforeEnd: (phrase, all) => NEEDS.repeating(phrase, all) && kindAfter(phrase, all) === 'end',
   daily: (_, all) => all.some(({ kind, meaning }) => kind === 'repeat' && goesByWeekday(meaning)),
   hourly: (_, all) => all.some(({ meaning }) => isWithinDay(meaning)),
   linked: (_, all) => all.some(({ kind }) => kind === 'link'),

@@ -65,7 +65,7 @@ export function tokenize(words: readonly Word[], grammar: Grammar): Token[] {
     }
     const head = tokens[first];
     if (head && words[word - 1]?.typed.endsWith(',')) head.followsComma = true;
-    if (head && !grammar.symbols.has(head.text)) head.whole = pieces.join('');
+    if (head && !grammar.reserved.has(head.text)) head.whole = pieces.join('');
   });
   return tokens;
 }

@@ -36,6 +36,8 @@ export type PhraseKind = (typeof PHRASE_KINDS)[number];
 export interface Vocabulary {
   /** Rules by name. Where several groups use one name, the rule has the patterns of them all. */
   rules: Record<string, Rule>[];
+  /** One more group. The words that only it names are ordinary ones, and so still fit the shapes. */
+  lookalikes: Record<string, Rule>;
   /** Each suffix by the name that patterns use, with its spellings. */
   suffixes?: Record<string, string>;
   /** Rules for words known by their shape, tried on the folded word. */

@@ -76,7 +76,8 @@ export const calendar = {
       'mid -? <whichWeek>',
     ),
     ...saying({ weekdays: [5] }, 'the? end of <whichWeek>', 'late <whichWeek>'),
-    ...saying({ weekdays: [5], count: 0, unit: 'week' }, 'the? end of the? week', 'eow'),
+    'the? end of the? week': { weekdays: [5], count: 0, unit: 'week' },
+    eow: { weekdays: [5], count: 0, unit: 'week', needs: 'closing' },
     '<firstDay> of <quarterStart:month> <whichYear>?': {},
     '<lastDay> of <quarterEnd:month> <whichYear>?': {},
     '<lastDay> of the|this year': { month: 12 },
@@ -130,14 +131,17 @@ export const calendar = {
       '<weekday> -|/|on <monthDay> <whichYear>?',
       '<weekday> -? <fullDate>|<shortDate>|<looseDate>|<versionDate>',
       '<weekday> the <fullDate>|<shortDate>',
-      '<weekday> the? <ordinal:date>',
-      '<weekday> on the <ordinal:date>',
+      '<weekday> <fiveOrMore:date> st|nd|rd|th',
+      '<weekday> on? the <ordinal:date>',
       'this|<next>|<coming> <weekday> -? <writtenDate>|<looseDate> <year>?',
-      'this|<next>|<coming> <weekday> the? <digits:date> st|nd|rd|th',
+      'this|<next>|<coming> <weekday> the? <digitOrdinal:date>',
       '<writtenDate>|<closedDate> <year>? a? <weekday>',
       '<monthDay> <weekday> <year>',
       'in <monthName:month> on <weekday> the? <ordinal:date>',
     ),
+    // Not in "Friday first thing", nor in "Friday 2nd interview".
+    '<weekday> <digitOrdinal:date>': { onlyIfSoon: true },
+    '<weekday> <ordinal:date>': { final: true },
 
     // A day found by its place in a month.
     ...anyOf(
@@ -175,7 +179,7 @@ export const calendar = {
     ),
     ...saying({ monthEnd: true }, 'the? eom', 'the last of <whichMonth>'),
     'month -? end': { monthEnd: true, needs: 'closing' },
-    '<next>|<coming> <digits:date> st|nd|rd|th': { final: true },
+    '<next>|<coming> <digitOrdinal:date>': { final: true },
     'the <ordinal:date>': { needs: 'closing' },
 
     // A weekday of some week.

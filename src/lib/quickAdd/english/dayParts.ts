@@ -40,7 +40,7 @@ export const dayParts = {
 
     // Other names, from morning to night.
     ...saying({ part: 'morning' }, 'first thing in? the? morning', 'at breakfast time'),
-    'first thing': { part: 'morning', needs: 'beside' },
+    ...saying({ part: 'morning', needs: 'beside' }, 'first thing', 'at|by? <start> of the? day'),
     ...saying(
       { part: 'morning', needs: 'enclosed' },
       'in? the? early|late? am',

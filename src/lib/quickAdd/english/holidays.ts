@@ -66,7 +66,8 @@ export const holidays = {
     'on|by <whichHoliday>': { needs: 'outer' },
     'on|by? <holidayOffset:offset> <whichHoliday>': { needs: 'outer' },
     // A name alone is more often part of the title: "buy lamb Easter".
-    '<holiday>': { needs: 'before' },
+    '<holiday>': { needs: 'before', occasion: true },
+    '<atTime> <whichHoliday>': { final: true },
     ...saying(
       { needs: 'appended' },
       'this|<next>|<coming> <holiday>',
@@ -81,7 +82,7 @@ export const holidays = {
     'on? <movingHoliday> <step>|<adverb>',
     // Here the holiday is what the title is about.
     'for|about|of|to|re|at|over|from|before|after|since|with|and|or|the|a|my|our|last|happy|merry <whichHoliday>',
-    'decide|agree|work|focus|spend|save|less|more|money on <whichHoliday>',
+    'decide|agree|work|focus|spend|save|less|more|money|started|<writing> on <whichHoliday>',
     'father christmas',
     'plan|planning|organise|organize|celebrate|discuss|host|book|sort|prep|prepare|cancel|spend|<viewing> out? <whichHoliday>',
   ),

@@ -27,9 +27,9 @@ export const english: Vocabulary = {
     timedDays,
     repeats,
     requests,
-    lookalikes,
     leftovers,
   ],
+  lookalikes,
   shapes: { word: /^[a-z]+$/ },
   mistypable:
     'tomorrow tonight tuesday wednesday thursday saturday january february august september october november december afternoon midnight minutes',

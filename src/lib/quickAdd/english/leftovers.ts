@@ -12,6 +12,7 @@ export const leftovers = {
     '<until> <anyTime>|<part>',
     '<until> the <part>',
     '<number> to <wait>',
+    'by the <unit>|<hourWord>',
     'to <weekday>|<nearDay>',
     '<anyTime> or at? <anyTime>',
   ),
@@ -23,12 +24,18 @@ export const leftovers = {
     'of|after|before|from|past|following|till|until|til|through|thru|between|since|than|plus|minus|every|each|except',
   ),
 
+  zoneName: anyOf(
+    'eastern|pacific|central|mountain|uk|us|turkey|india|china|japan',
+    'london|paris|berlin|istanbul|dubai|singapore|tokyo|sydney|chicago',
+    'new? york',
+  ),
   zone: anyOf(
     'utc|gmt|est|edt|cst|cdt|mst|mdt|pst|pdt|cet|cest|eet|eest|bst|acst|acdt|aest|aedt|awst|nzst|nzdt|jst|kst|sgt|hkt|msk',
-    'eastern|pacific|central|mountain|uk|us|london|turkey|istanbul|india|china|japan|singapore|sydney standard|daylight? time',
+    '<zoneName> standard|daylight? time',
   ),
-  unmistakable: anyOf('yesterday|<sureTime>', '<span>|<wait> ago'),
+  unmistakable: anyOf('yesterday|<sureTime>', '<colonTime> z', '<span>|<wait> ago'),
   stray: {
+    or: { needs: 'between' },
     ...saying(
       { needs: 'before' },
       '<timeWord>|<ordinal> <tie> the?',
@@ -61,7 +68,7 @@ export const leftovers = {
       'of <year>',
       'from now',
       'and|& <digits>|<ordinal>',
-      '<digits> st|nd|rd|th',
+      '<digitOrdinal>',
       'on the last',
       '<monthName> <year>',
       'at <unclearNumber>|<dottedTime> <half>?',
@@ -71,6 +78,9 @@ export const leftovers = {
   unread: {
     ...anyOf(
       '<time> <zone>',
+      '<time> your|their|his|her time',
+      '<time> +|- <paddedTime>',
+      '<time> + <colonTime>',
       'at <hour> <hourWord>',
       'other|previous|every|each <weekday>',
       'black|cyber|good|easter|ash|palm|holy|whit <weekday>',
@@ -110,6 +120,10 @@ export const leftovers = {
       'next <weekday> week|fortnight',
       '<ordinal> <workday>|<unit>',
       'at <digits> past',
+      '<time> et|ist|eastern|pacific',
+      '<time> + <twoDigits>',
+      '<date> <numberWord> past',
+      '<at> <digits> to <hour>',
     ),
   },
 } satisfies Record<string, Rule>;

@@ -4,7 +4,7 @@ import { anyOf, type Rule, saying } from '../vocabulary';
 export const lookalikes = {
   label: anyOf(
     'room|flat|apt|apartment|suite|gate|platform|seat|row|floor|page|pages|chapter|verse|psalm|episode|season',
-    'no|number|size|version|v|ios|android|python|level|step|channel|route|line|score|ratio|scale|ref|pin',
+    'no|number|size|version|v|ios|android|ubuntu|python|level|step|channel|route|line|score|ratio|scale|ref|pin',
     'pay|owe|owes|costs|cost|price|worth|transfer|refund',
   ),
   measure: anyOf(
@@ -21,12 +21,19 @@ export const lookalikes = {
   namesake: anyOf(
     'matthew|mark|luke|john|acts|james|peter|timothy|isaiah|jeremiah|daniel|joshua|samuel|ruth',
   ),
-  // The shape `<word>` fits only words that no pattern names, so ordinary nouns and names that one does are added here.
+  // The shape `<word>` fits no word that a pattern of another file names. These are ordinary words all the same.
   word: anyOf(
     'lady|saint|saints|valentine|patrick|martin|luther|king|president|columbus|independence|memorial|veterans|canadian',
-    'christmas|xmas|halloween|thanksgiving|boxing|mother|father|baby|pet|cat|dog|tea|money|planning|focus|mock|little|local',
+    'christmas|xmas|halloween|thanksgiving|boxing|mother|father|tea|money|planning|focus|little|local|calendar|rest|<zoneName>',
   ),
   viewing: anyOf('watch|rewatch|stream'),
+  /** After these, "on" gives the subject: "essay on Thanksgiving". */
+  writing: anyOf('essay|paper|worksheet|homework|project|poster|poem|article|notes'),
+  /** Here "due" is part of the title, where "essay due Friday" leaves only "essay". */
+  dueInTitle: anyOf(
+    'is|are|was|were|be|not|falls|fall|comes|past|amount|balance|total|baby due',
+    '<unknownStem>|what|it s due',
+  ),
   text: {
     ...anyOf(
       '<digits> <word> <word>? <street>',
@@ -44,11 +51,20 @@ export const lookalikes = {
       'stop|drop|swing|come|pass by',
       'super|casual|taco|mothering|blue|ruby|advent|remembrance <weekday>',
       'in 2|3|4 d',
+      // Sizes: "buy bulb in 40w".
+      'buy|order|get|find|exchange a|the|some? new? <word> <word>? in <looseSpan>',
+      'seat|seats|sit in <looseSpan>',
+      'bring|give|donate <digits> p',
+      'by the <unit>|<hourWord> from',
+      'think|rid|care|dispose of',
+      'work|stay|snack|eat up? late',
+      'leave|arrive early',
+      '<dueInTitle>',
       'take|book a week|fortnight',
       'take|book|give|turn|turns|is <number> weeks',
       '<unknownStem> s <ordinal>',
-      'his|her|my|our|their|your|a|came|come|finish|finished|place|placed|in|to|it|this|that <digits> st|nd|rd|th',
-      '<ordinal> and|or|&|- <digits> st|nd|rd|th',
+      'his|her|my|our|their|your|a|came|come|finish|finished|place|placed|in|to|it|this|that <digitOrdinal>',
+      '<ordinal> and|or|&|- <digitOrdinal>',
       // Monday, or a month.
       'next mo',
       'the|my|his|her|practice|mock|study|take|retake|baby|pet|house|cat|dog|and|she|he|i|we|they sat',
@@ -83,7 +99,8 @@ export const lookalikes = {
       'at 5|10 to <hour> <half>',
       'cancel|move|reschedule|postpone|confirm|skip the|my? <weekday> <word>',
       'book|take|request <day> off',
-      'not on|at? <day>|<sureTime>',
+      'not on|at? <day>|<partOfToday>|<likelyDate>|<sureTime>|<colonTime>',
+      'not at <vagueTime>',
       'on? <day> or on? <day>',
       'at? <hour>|<sureTime>|<colonTime> or at? <hour>|<sureTime>|<colonTime>',
       // These do not say on which days.
@@ -96,14 +113,27 @@ export const lookalikes = {
     '<digits>? <monthName>|<weekday> <street>': { final: true },
     // The last number could be a year, a date or an hour.
     ...saying({ final: true }, 'on? <weekday>? <monthDay> <lateHour>|10|24', 'on <weekday> <lateHour>'),
+    // A king, a symphony or a birthday.
+    ...saying(
+      { final: true, yields: true },
+      'read|study|learn|practise|practice|plan|organise|organize|celebrate <word> <digitOrdinal>',
+      'listen to <word> <digitOrdinal>',
+      '<writing> on|about <word> <digitOrdinal>',
+      'gift|present|card|cake|balloons for <word> <digitOrdinal>',
+    ),
+    // A section, a version or a distance. Only the number's value is taken, or a time after it would be stranded.
+    ...saying(
+      { yields: true },
+      'exercise|section|question|problem|unit|figure|table|release|deploy|install|run <nearDate:value>',
+      'update|upgrade to <nearDate:value>',
+    ),
     'set|keep the? thermostat|heating|boiler at <amount>': { yields: true },
     'the|my|our <digits> <monthName> <word>': { yields: true },
     'the|my|our <monthName> <digits>|<ordinal> <word>': { yields: true },
     'shares|stock|stocks|priced at <amount>': { yields: true },
     'rent|hire|book|reserve|pack|stay|away': { once: true },
-    'what|where|who|how|why|which|if|whether': { asks: true },
     'breakfast|wake|sunrise': { hint: 'morning' },
-    'get up': { hint: 'morning' },
+    'get|wake up early?': { hint: 'morning' },
     lunch: { hint: 'noon' },
     'dinner|supper|drinks|party|pub|movie|cinema|concert|theatre|theater|gig': { hint: 'evening' },
     'bed|bedtime': { hint: 'night' },

@@ -55,6 +55,7 @@ export const repeats = {
       '<once> in|per <span>',
       'once|repeat|repeating <adverb>',
       'repeat|repeating <step>',
+      'on a <adverb> basis',
     ),
     '<every> other|alternate <unit>': { count: 2 },
     '<every> other|alternate quarter': { count: 6, unit: 'month' },
@@ -96,6 +97,7 @@ export const repeats = {
   repeat: {
     // A step alone.
     '<step>': {},
+    ...saying({ final: true }, '<step> or so|two', '<step> once'),
     '<adverb>': { needs: 'habitual' },
     // Amid the title it describes a thing: "buy everyday shoes".
     everyday: { unit: 'day', needs: 'outer' },
@@ -107,6 +109,7 @@ export const repeats = {
       '<howOften:timesADay> a|per|every|each|/ day',
       '<howOften:timesADay> daily',
     ),
+    '<every> day twice': { timesADay: 2, final: true },
     '<once> an|per hour': { gap: { hours: 1 } },
     hourly: { gap: { hours: 1 }, needs: 'closing' },
 
@@ -124,7 +127,7 @@ export const repeats = {
 
     // Days of the week.
     ...anyOf(
-      'on? <every> <weekdays>|<dayGroup>|<pluralDays>',
+      'on? <every> single? <weekdays>|<dayGroup>|<pluralDays>',
       '<every>|on? <mixedDays>',
       'every <weekday> and? every <weekday>',
       '<every> <weekday> to <weekday:through>',
@@ -153,7 +156,7 @@ export const repeats = {
 
     // Days of the month.
     ...anyOf(
-      '<every> <monthWeek> <weekday>',
+      'on? <every> <monthWeek> <weekday>',
       'on|at|every|each? <dayInMonth>|<firstDay> day? of|in <step>',
       'on? the? <digits:date> of <step>',
       'on? <dates> day|days? of? <step>',
@@ -167,7 +170,7 @@ export const repeats = {
       { unit: 'month' },
       '<every> <dayInMonth>|<firstDay> of|in the|a? month',
       '<every> <digits:date>|<dates> of the? month',
-      '<every> <digits:date> st|nd|rd|th',
+      '<every> <digitOrdinal:date>',
       '<every> month <nthDay>',
       'monthly <nthDay>',
       'on? <nthDay>|<lastDay> <every> month',

@@ -16,15 +16,17 @@ export const requests = {
     'wake me up?': { alarm: true },
   },
   link: { 'to|about|that|for': { needs: 'requested' } },
+  text: { 'what|where|who|how|why|which|if|whether': { asks: true } },
   filler: {
-    'is|are': { needs: 'stated' },
-    'will be': { needs: 'stated' },
-    // After a title, these words can be its own: "check in tomorrow".
+    ...saying({ needs: 'stated' }, 'is|are|due', 'will be'),
     ...saying(
-      { needs: 'between' },
-      'on|in|at|of the?',
-      'the|/|c|ca|latest|earliest|preferably|ideally|say|sometime|anytime|right|just',
+      { needs: 'before' },
+      'maybe|perhaps|probably|possibly|preferably|ideally|sometime|anytime|exactly|roughly|approximately|approx|circa',
+      'at the latest|earliest',
     ),
+    'recurring|repeats|repeating|usually': { needs: 'beforeRepeat' },
+    // After a title, these words can be its own: "check in tomorrow".
+    ...saying({ needs: 'between' }, 'on|in|at|of the?', 'the|/|c|ca|latest|earliest|say|right|just'),
   },
   lead: { 'the day': { unit: 'day' }, '<number:count> - <unit>': {} },
   leads: anyOf('<lead:warnings>', '<lead:warnings> <ahead>? ,|and|& <leads>'),

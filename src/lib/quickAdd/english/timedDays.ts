@@ -11,7 +11,7 @@ export const timedDays = {
     // The time stands between two parts of the day's name.
     ...anyOf(
       'on? <weekday> <timeOfDay> on|-? <writtenDate> <whichYear>?',
-      'on? <weekday> <timeOfDay> on? the <digits:date> st|nd|rd|th',
+      'on? <weekday> <timeOfDay> on? the <digitOrdinal:date>',
       'on? <weekday> <timeOfDay> of? <whichWeek>',
       '<whichWeek> <timeOfDay> on? <weekday>',
       'on? the <ordinal:date> <timeOfDay> of? <namedMonth>',
@@ -38,6 +38,7 @@ export const timedDays = {
       'on the <weekday> <part>',
     ),
     'first thing on? <day> morning': { part: 'morning' },
+    'by|at? the? start of <todayOrTomorrow>|<weekday>': { part: 'morning', final: true },
     'by|at? the? end of the|this? <todayOrTomorrow>|<weekday>': { part: 'endOfDay' },
     'by|at? the? end of <monthDay>': { part: 'endOfDay', final: true, yields: true },
     // A wait of no minutes gives the present time of day.
@@ -47,10 +48,14 @@ export const timedDays = {
       '<nearDay> at? <thisTime>',
       'at? this time on? <day>',
       'at? <thisTime> in <span>',
+      'in <span> at <thisTime>',
     ),
 
     // A number that could be an amount is a time, since it follows a date.
     'on? <weekday>? <writtenDate> <year>? <timetableTime>': { final: true },
+
+    // Alone, "at 3 a week" would be a price.
+    '<atTime>|<sureTime> a week from|on <day>': { offset: { unit: 'week' } },
 
     // A number that could be an hour is a date, since a time stands beside it.
     ...anyOf('on? <weekday> <digits:date> <atTime>', 'on? <likelyDottedDate> <inPart>'),

@@ -30,7 +30,6 @@ export const times = {
   },
   /** Only beside a half of the day, or after "at", are these a time: "730", "7 30". */
   bareTime: anyOf('<packedTime>', '<digitHour> <twoDigits:minute>'),
-  timetableTime: anyOf('<paddedTime>'),
   noon: saying(
     { hour: 12, half: 'given' },
     '12|twelve? noon|midday|noontime|noonish',
@@ -84,7 +83,7 @@ export const times = {
     ...anyOf('<namedTime> -? ish', '<vagueTime> <half> -? ish'),
     '12|12:00 <half> <namedTime>': { half: 'given' },
     '<manyMinutes:minutesTo> to|till|before <hour> <half>': {},
-    '<packedTime>|<timetableTime> h|hrs': { half: 'given' },
+    '<fourDigitTime>|<timetableTime> h|hrs': { half: 'given' },
     '<colonTime> a': { half: 'am', final: true },
     '<colonTime> p': { half: 'pm' },
     '<lateHour> h <twoDigits:minute>?': { half: 'given' },
@@ -112,7 +111,7 @@ export const times = {
   precision: anyOf(
     'sharp|exactly|precisely|approximately|approx|roughly',
     'on the dot',
-    'or so',
+    'or so|thereabouts',
     'onwards|onward',
     'at the latest|earliest',
     'local|my time',
@@ -131,6 +130,8 @@ export const times = {
       '<at>? <sureTime> <precision>?',
       'at|@ <roughly>|exactly|precisely|like? <vagueTime> <precision>?',
       '<at> <dial> <precision>?',
+      '<at> <hour> at the latest|earliest',
+      'from <sureTime>|<colonTime> onwards|onward',
       '<colonTime> <precision>',
       'near|nearly|almost <sureTime>|<colonTime>',
       'close to <sureTime>',
@@ -138,26 +139,31 @@ export const times = {
       '<at> <dottedTime> h|hrs',
       'at|@ <lateHour> hours',
       '<earlyOrLate>? <leadingPart> at|@|around <anyTime>',
-      'in|on the <part> at? <anyTime>',
+      'in|on the <part> at <anyTime>',
       '<leadingPart> <sureTime>|<colonTime>',
       'starting|beginning|starts at|from <anyTime>',
     ),
+    // In "in the evening 3 days from now", the day wins.
+    'in|on the <part> <anyTime>': { yields: true },
     // Their last word could begin more of the title.
     ...saying(
       { final: true },
       'at|@ <digitHour> <twoDigits:minute>',
       'at <digits:minutesTo> before <hour>',
-      '<at>? <sureTime>|<colonTime> latest|earliest',
+      '<at>? <sureTime>|<colonTime> the? latest|earliest',
       '<at>? <sureTime>|<colonTime> or later|earlier',
       '<vagueTime> sharp',
+      'at|by <hour> latest|earliest',
+      'from <sureTime>|<colonTime> on',
       '<early:shift> <hour>',
       'the? next <namedTime>',
     ),
 
     // Without a colon: "at 730", "0730 hours", "oh eight hundred".
-    '<at> <likelyTime>|<paddedTime>': { needs: 'outer' },
+    '<at> <likelyTime>': { needs: 'outer' },
     '<at> <packedTime>|<timetableTime>': { needs: 'beside' },
     '<paddedTime>': { needs: 'enclosed' },
+    '<fourDigitTime> hours': { half: 'given', needs: 'beside' },
     ...saying(
       { half: 'given' },
       '<at> <bareTime> hours|hrs',
@@ -170,8 +176,8 @@ export const times = {
       'oh|o|zero <hour> hundred hours?',
     ),
 
-    // With one letter for the half of the day: "6a", "3p".
-    '<digitHour> a': { half: 'am', needs: 'beside', final: true },
+    // With one letter for the half of the day: "Friday 6a", "3p Friday". In "class 6a Friday" it is a name.
+    '<digitHour> a': { half: 'am', needs: 'after', final: true },
     '<digitHour> p': { half: 'pm', needs: 'beside', final: true },
     'at|@ <digitHour>|<dial> a': { half: 'am', final: true },
     'at|@ <digitHour>|<dial> p': { half: 'pm' },
@@ -182,10 +188,12 @@ export const times = {
       { needs: 'closing' },
       '<numberWord:hour> -? <spokenMinute:minute>',
       'by|before|after|<roughly> <hour>',
+      'not before|after <hour>',
     ),
     '<lateDottedTime> h|hrs': { needs: 'after' },
     '<numberWord:hour>': { needs: 'enclosed' },
     'half <numberWord:hour>': { minute: 30, needs: 'closing' },
+    'half <digitHour>': { minute: 30, needs: 'beside', final: true },
     'for <hour>|<dottedTime>': { needs: 'requested' },
     'for <sureTime>|<colonTime>': { needs: 'outer' },
 

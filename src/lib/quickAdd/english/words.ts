@@ -12,8 +12,9 @@ export const words = {
   teens: counted('ten eleven twelve thirteen fourteen fifteen sixteen seventeen eighteen nineteen', 10),
   numberWord: anyOf('<teens>'),
   firstNine: counted('first second third fourth fifth sixth seventh eighth ninth|nineth'),
+  digitOrdinal: anyOf('<digits> st|nd|rd|th'),
   ordinal: {
-    ...anyOf('<digits> st|nd|rd|th', '<firstNine>', '<tens> -? <firstNine>'),
+    ...anyOf('<digitOrdinal>', '<firstNine>', '<tens> -? <firstNine>'),
     ...counted(
       'tenth eleventh twelfth|twelveth|twelth thirteenth fourteenth fifteenth sixteenth seventeenth eighteenth nineteenth twentieth',
       10,
@@ -38,6 +39,10 @@ export const words = {
     'friday|fri|firday|fridy|friady|fridya': weekday(5),
     saturday: weekday(6),
     'sunday|sundy|sunady|sundya': weekday(7),
+    '<doubtfulWeekday>': {},
+  },
+  /** These are also other words. */
+  doubtfulWeekday: {
     mon: weekday(1, 'closing'),
     wed: weekday(3, 'closing'),
     sat: weekday(6, 'besideOrAppended'),

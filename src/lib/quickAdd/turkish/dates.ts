@@ -34,22 +34,30 @@ export const dates = {
       '<calendarDay>|<looseDate> -de',
       '<calendarDay>|<looseDate>|<dottedDate>|<versionDate> tarihinde',
       '<calendarDay> gün -i',
+      '<calendarDay> tarihine',
       '<monthName:month> <digits:date> -de',
       '<nearDay>|<plainWeekday>|<calendarDay> -e',
       '<nearDay>|<namedDay> gün? <within>',
       '<nearDay> bu zaman|zamanlar|zamanlarda',
       '<day> bir ara',
+      '<day> gibi|civarı|civarında|falan|filan',
       '<latest> <day> -e|-de?',
     ),
     '<fromDay> önce': { eve: true },
 
     // A day and a time that cannot be told apart as two phrases.
-    ...anyOf('<dottedDate> -de? <part>? saat <vagueTime> -de?', '<weekday> <part> -i? <monthDay> -de?'),
+    ...anyOf(
+      '<dottedDate> -de? <part>? saat <vagueTime> -de|<about>?',
+      '<weekday> <part> -i? <monthDay> -de?',
+      '<part> <monthDay> <year>? -de',
+      '<part> <monthDay> <year>',
+    ),
     'bu <part> -e? kadar|dek?': { count: 0, unit: 'day' },
     // A wait of no minutes gives the present time of day.
     ...saying(
       { minutes: 0 },
       '<nearDay> bu|aynı saat|vakit -de',
+      '<span> sonra bu|aynı saat|vakit -de',
       '<nearDay> bu|aynı saatlerde|vakit|vakitler|vakitlerde',
     ),
 
@@ -76,7 +84,7 @@ export const dates = {
 
     // The first day of a repeat.
     ...anyOf('<day> tarihinden|gününden itibaren|başlayarak', '<digits:date> -inden itibaren|başlayarak'),
-    '<day> -den? itibaren|başlayarak': { starts: true },
+    ...saying({ starts: true }, '<day> -den? itibaren|başlayarak', '<day> itibariyle|itibarıyla'),
     '<monthDay>|<fullDate>|<nearDay> -den': { starts: true, needs: 'beforeEnd' },
     '<monthName:month> -den itibaren|başlayarak': { starts: true, needs: 'repeating' },
     '<next>? haftadan itibaren|başlayarak': { starts: true, count: 1, unit: 'week' },

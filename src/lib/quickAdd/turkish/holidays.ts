@@ -22,7 +22,7 @@ export const holidays = {
   fromDay: anyOf('<holidayStem> -inden', '<holiday> -den'),
   date: {
     ...anyOf('bu|<next>? <holidayStem> -inde', 'bu|<next>? <holiday> -de|-inde'),
-    '<holidayStem> -i': { needs: 'before' },
+    '<holidayStem> -i': { needs: 'before', occasion: true },
     // The night that is celebrated is the one before.
     'yılbaş -i akşam|gece -inde': { ...onDate(31, 12), part: 'evening' },
     'yılbaş -i akşam|gece -i': { ...onDate(31, 12), part: 'evening', needs: 'before' },

@@ -17,7 +17,8 @@ const NOUNS_LIKE_VERBS =
   'malzeme|sinema|elma|dondurma|gorusme|sozlesme|bulusma|durusma|firma|forma|dolma|kiyma|pijama|krema|klima|diploma|mama';
 
 export const turkish: Vocabulary = {
-  rules: [words, spans, calendar, holidays, dates, offsets, times, repeats, requests, lookalikes, leftovers],
+  rules: [words, spans, calendar, holidays, dates, offsets, times, repeats, requests, leftovers],
+  lookalikes,
   suffixes,
   shapes: {
     /** The second noun of a compound, as a subject and as an object: "cuma toplantısı", "gece lambasını". */
@@ -39,6 +40,8 @@ export const turkish: Vocabulary = {
   },
   falseFriends: /^(şal|uç|ön$|önd)/i,
   mistypable: 'pazartesi çarşamba perşembe cumartesi ağustos önümüzdeki',
-  // A Turkish number is followed by the singular, so the 8 of "bu akşam 8 çocukları al" is an hour.
-  uncountable: /^[a-z]{3,}l[ae]r(?:[aei]|d[ae])|^(?:anne|baba|abla|abi|teyze|hala|dayi|amca|dede|esi)m/,
+  // A Turkish number is followed by the singular, so the 8 of "bu akşam 8 çocukları al" is an hour. Nor is "my mother" counted.
+  // But "8 sınıflara" is the eighth grade, and "2 anneme" is her share.
+  uncountable:
+    /^(?!sinif)[a-z]{3,}l[ae]r(?:[aei]|d[ae])|^(?:anne|baba|abla|abi|teyze|hala|dayi|amca|dede|esi)m(?:i|l[ae])$/,
 };

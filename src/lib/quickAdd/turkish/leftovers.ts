@@ -10,6 +10,7 @@ export const leftovers = {
   tie: anyOf('sonraki|önceki|itibaren|boyunca|kadar|her'),
   unmistakable: anyOf('dün', '<dial>|<digitHour> -de'),
   stray: {
+    '<or>': { needs: 'between' },
     ...saying(
       { needs: 'before' },
       '<unit>|<weekday> -in',
@@ -35,6 +36,9 @@ export const leftovers = {
     '<part> ortası|ortasında',
     'gece yarısından|yarısını',
     'öbür <weekday>',
+    '<weekday> -i <weekday> -e bağlayan <part>',
+    'her|bu|<next> <yearWord> <monthName> -de',
+    'her|bu|<next> <yearWord> <monthName> ay -inde',
     '<number> -inci <weekday>',
     'sondan <monthWeek> <day>',
     '<digits> ve|ile <monthDay>',

@@ -12,10 +12,11 @@ export const lookalikes = {
   event: anyOf('töreni|tatili|planı|planını|programı|indirimi|stadı|bulvarı|parkı', 'bayram -i'),
   nationalDate: anyOf('23 nisan', '19 mayıs', '30 ağustos', '29 ekim', '10 kasım'),
   postponed: anyOf('ertele|ertelendi|kaydır|alındı'),
-  or: anyOf('veya|yada', 'ya da'),
+  // After a number, "ya" is taken for a suffix that was typed apart.
+  or: anyOf('veya|yada', 'ya|-e da'),
+  periodEnd: anyOf('<yearWord>|ay son -i', 'yılson|ayson -i'),
   meal: anyOf('yemeği|yemeğine|yemeğini|yemeğinde|yemeğinden'),
-  // A shape fits only words that no pattern names, so those that one does are added here.
-  compound: anyOf('parti|kına|kahvaltı|sinema|tiyatro|dizi -i'),
+  // These add to the shapes of the same names in `index.ts`.
   afterWhat: anyOf('yemek|kahvaltı|maç|tatil|bayram -den'),
   boarded: anyOf('seans -i|-ine'),
   text: {
@@ -27,7 +28,7 @@ export const lookalikes = {
       '<calendarDay> tarihli',
       '<span> önceki|sonraki',
       '<weekday>|<monthDay> günkü',
-      '<day> -e <postponed>',
+      '<day> -e|tarihine <postponed>',
       '<day> -den <day> -e al|<postponed>',
       '<nationalDate> kostümü|kıyafeti|şiiri|ödevi|konseri|etkinliği|yürüyüşü|bayrağı|süsleri',
       '<weekday> namaz|pazar -ine|-inde|-inden',
@@ -43,14 +44,17 @@ export const lookalikes = {
       '<number> buçuk <measure>|<hourWord>|<unit>',
       'bir ara ver|öğün|sınav|rapor|kablo|sokak',
       'gün son -i raporu',
+      '<periodEnd> <compound>|raporu|raporunu|hesapları|hesaplarını|sayımı|kapanışı',
+      'ocağın baş -ine geç',
+      'ayakkabı|numara|beden|ortalama|faiz|puan|boy|kilo <number> buçuk',
       'günlük yaz|tut|süt|yumurta',
       'gece gündüz',
       'bir aralık',
       'iki|üç|dört -de bir',
       '<afterWhat> <span>|<wait> sonra',
       '<afterWhat> <span>|<wait> önce',
-      '<day> değil',
-      'saat? <vagueTime> -de? değil',
+      '<day> -de|-e? değil',
+      '<hourMarker>? <vagueTime> -de? değil',
       '<day> <or> <day>',
       'saat? <vagueTime> -de? <or> <vagueTime> -de?',
       // To some this is next week, and to others the one after.
@@ -65,6 +69,7 @@ export const lookalikes = {
     // Fractions: "3'te 1". In "sabah 7'de 1 tablet", the time wins.
     '<digits> -de 1': { yields: true },
     '<digits> -de <digits> -i|-in|oranında': { yields: true },
+    'alıştırma|soru|ünite|konu <nearDate:value>': { yields: true },
     // "Annemi bir ara" is "give my mother a call".
     '<object> bir|bi ara': { final: true },
     'kirala|kiralık|tatil|izin|rezervasyon': { once: true },

@@ -28,7 +28,7 @@ export const offsets = {
   },
   calendarDay: anyOf('<fromDay> <offset:offset>'),
   date: {
-    '<number:count> haftaya': { unit: 'week' },
+    '<number:count> haftaya kadar?': { unit: 'week' },
     ...anyOf(
       '<latest>? <away> <later>',
       '<fromNow> <away> <later>|-de',

@@ -1,5 +1,5 @@
 // Turkish ways of asking for a reminder, an alarm or a warning.
-import { anyOf, type Rule } from '../vocabulary';
+import { anyOf, type Rule, saying } from '../vocabulary';
 
 export const requests = {
   remind: anyOf(
@@ -22,6 +22,12 @@ export const requests = {
     'uyandır|kaldır': { alarm: true, needs: 'linked' },
   },
   link: { 'bana|beni': {}, '<doing>': { keeps: 'first', cuts: 4, needs: 'before' } },
+  filler: saying(
+    { needs: 'before' },
+    'belki|muhtemelen|tercihen|tahminen|yaklaşık',
+    'aşağı yukarı',
+    'en erken',
+  ),
   leads: anyOf('<lead:warnings>', '<lead:warnings> <ahead>? ,|ve|ile <leads>'),
   ahead: anyOf('önce|önceden|evvel|evvelden|öncesinde|öncesinden|kala'),
   warn: anyOf(

@@ -7,6 +7,7 @@ export const times = {
   /** Said in words. "On beş" is fifteen, and not five past ten. */
   dictatedTime: {
     '<numberWord:hour> <spokenMinute:minute>': {},
+    '<numberWord:hour> sıfır sıfır': {},
     'sıfır <ones:hour> <spokenMinute:minute>': { half: 'given' },
   },
   /** An hour that needs "saat" or a suffix to be one. */
@@ -134,6 +135,7 @@ export const times = {
       'saat <digitHour> <digits:minute> -de',
       '<part> <digitHour> <twoDigits:minute> -de',
       '<lateHour> <twoDigits:minute> -de',
+      'saat <digitHour> 00',
     ),
 
     // Doubtful times.
@@ -144,7 +146,12 @@ export const times = {
     '<dictatedTime> -e?': { needs: 'outer' },
     '<part> <numberWord:hour>|<digitHour>': { final: true },
     ...saying({ needs: 'afterAndNoAmount' }, '<plainNumber:hour>', '<lateHour> <twoDigits:minute>'),
-    ...saying({ needs: 'beside' }, '<digitHour>|<plainNumber:hour> -e', '<dial>|<digitHour> için'),
+    ...saying(
+      { needs: 'beside' },
+      '<digitHour>|<plainNumber:hour> -e',
+      '<dial>|<digitHour> için',
+      '<timetableTime> -de',
+    ),
     '<digitHour> -den önce|sonra': { needs: 'after' },
     // These are also "on him" and "and also".
     'on -de': { hour: 10, needs: 'beside' },
@@ -159,6 +166,8 @@ export const times = {
       '<endOfDay>',
     ),
     ...saying({ needs: 'after' }, '<part> -i|-inde|-ine', '<part> -ine kadar|dek'),
+    'erken saatte|saatlerde': { part: 'morning', needs: 'after' },
+    'geç saatte|saatlerde': { part: 'evening', needs: 'after' },
     ...saying({ part: 'morning' }, 'sabah -e karşı', 'sabah -in köründe'),
     ...saying({ hour: 10, part: 'morning' }, 'kuşluk vakti|vaktinde', 'sabah ortası|ortasında'),
     ...saying(
