@@ -31,7 +31,9 @@ function decodeEntities(text: string): string {
 
 /** Where a link leads. Google sends links through an address of its own, which holds the real one. */
 function addressIn(attributes: string): string {
-  const address = decodeEntities(/\shref=["']?((?:https?|mailto|tel):[^"'\s]*)/i.exec(attributes)?.[1] ?? '');
+  const [, , quoted, bare] = /\shref=(?:(["'])(.*?)\1|(\S*))/i.exec(attributes) ?? [];
+  const address = decodeEntities(quoted ?? bare ?? '');
+  if (!/^(https?|mailto|tel):/i.test(address)) return '';
   const isDetour = address.startsWith('https://www.google.com/url?');
   return (isDetour && new URL(address).searchParams.get('q')) || address;
 }

@@ -68,6 +68,7 @@ describe('an event', () => {
       '<a href="https://www.google.com/url?q=https://example.com/a&amp;sa=D">https://example.<wbr>com/a</a>',
       'https://example.com/a',
     ],
+    [`<a href="https://example.com/Ali's list">List</a>`, "List (https://example.com/Ali's list)"],
     ['<a href="mailto:ali@example.com">ali@example.com</a>', 'ali@example.com'],
     ['<style>p{color:red}</style><!-- x --><table><tr><td>Gate</td><td>B4</td></tr></table>', 'Gate B4'],
     [

@@ -66,7 +66,9 @@ export const keepReader: Reader = {
   *read({ path, text }) {
     const subject = fileNameOf(path);
     try {
-      const item = toItem(keepNoteSchema().validateSync(JSON.parse(text)));
+      // A field that is null counts as absent.
+      const fields: unknown = JSON.parse(text, (_, value) => value ?? undefined);
+      const item = toItem(keepNoteSchema().validateSync(fields));
       // A drawing with no words leaves nothing to import.
       if (isBlank(item)) return { items: [], remarks: item.remarks.map((kind) => ({ kind, subject })) };
       return { items: [item], remarks: [] };

@@ -15,6 +15,13 @@ describe('Google Keep', () => {
       ...fields,
     });
 
+  test('takes a note with fields that are null', async () => {
+    const { records } = await importFile(
+      fileOf('a.json', keep({ title: null, labels: null, textContent: 'Süt' })),
+    );
+    expect(records.notes).toMatchObject([{ title: '', body: 'Süt' }]);
+  });
+
   test('gives each note once, whatever the folder is called, and names the pictures', async () => {
     const list = [
       { text: 'Süt', isChecked: true },
