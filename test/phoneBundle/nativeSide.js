@@ -39,6 +39,22 @@ const installing = (name, members) => ({
 
 const disk = new Map(Object.entries(JSON.parse(host.storedText)));
 
+/** A file that was opened into the app. */
+class OpenedFile {
+  constructor(uri) {
+    const content = new Uint8Array(host.files[uri] ?? []);
+    const handle = {
+      readBytes: (count) => content.slice(handle.offset, handle.offset + count),
+      close: nothing,
+    };
+    Object.assign(this, { uri, size: content.length, bytes: async () => content, open: () => handle });
+  }
+
+  validatePath() {}
+}
+
+const scrypt = { deriveKey: async (...request) => new Uint8Array(host.scrypt(...request)).buffer };
+
 const reactNativeModules = {
   AppState: constants({ initialAppState: 'active' }),
   DeviceInfo: constants({ Dimensions: { window: SCREEN, screen: SCREEN } }),
@@ -73,10 +89,14 @@ const expoModules = {
   ExpoCrypto: { getRandomValues: host.getRandomValues },
   ExpoFontLoader: { getLoadedFonts: () => [] },
   ExpoLocalization: { getLocales: () => [{ languageCode: 'en' }], getCalendars: () => [{}] },
+  FileSystem: { FileSystemFile: OpenedFile },
 };
 
 let shownViews = [];
+let viewsMade = 0;
 let sendEvent;
+/** By test id, what React knows the latest such view by. */
+const handles = new Map();
 
 const copyOf = (view, props, children = [...view.children]) => ({
   props: { ...view.props, ...props },
@@ -87,6 +107,8 @@ const renderer = withAnyMethod({
   createNode(_tag, type, _rootTag, props, handle) {
     // Nothing is drawn inside a safe area until it has been measured.
     if (type === 'RNCSafeAreaProvider') setTimeout(() => sendEvent(handle, 'topInsetsChange', SAFE_AREA));
+    viewsMade++;
+    handles.set(props?.testID, handle);
     return { props: { ...props }, children: [] };
   },
   cloneNode: (view) => copyOf(view),
@@ -100,11 +122,17 @@ const renderer = withAnyMethod({
   registerEventHandler: (handler) => (sendEvent = handler),
 });
 
-const outlineOf = ({ props, children }) => `${props.testID ?? props.text ?? ''}(${children.map(outlineOf)})`;
+const outlineOf = ({ props, children }) =>
+  `${props.testID ?? ''} ${props.text ?? ''}(${children.map(outlineOf)})`;
 
 Object.assign(globalThis, {
-  /** The tree of views on screen, with their test ids and texts, as one string. */
-  screenOutline: () => shownViews.map(outlineOf).join(),
+  /** The views on screen as one string. Its count changes even if a route only leads back to the same screen. */
+  screenOutline: () => `${viewsMade} ${shownViews.map(outlineOf)}`,
+  sendTo: (testId, type, event) => sendEvent(handles.get(testId), type, event),
+  NitroModulesProxy: withAnyMethod(
+    { version: host.nitroVersion, createHybridObject: () => scrypt },
+    () => ({}),
+  ),
   HermesInternal: { hasPromise: () => true, enablePromiseRejectionTracker: nothing },
   RN$Bridgeless: true,
   RN$registerCallableModule: nothing,

@@ -1,7 +1,8 @@
-// Starts a phone's release bundle in Node, on stored sample records, and opens every route. Jest runs the
-// sources, so only this notices when tree shaking drops code that a phone needs. The native side is a stand-in.
+// Starts a phone's release bundle in Node, on stored sample records, and opens every route and two files.
+// Jest runs the sources, so only this notices when tree shaking drops code that a phone needs.
 // `npm run test:bundle` takes Android's bundle, and `npm run test:bundle -- ios` the iPhone's.
 const { execFileSync } = require('node:child_process');
+const { scryptSync } = require('node:crypto');
 const fs = require('node:fs');
 const path = require('node:path');
 const { setTimeout: sleep } = require('node:timers/promises');
@@ -11,6 +12,14 @@ const { routes } = require('../../scripts/routes');
 
 const TIME_LIMIT_MS = 30_000;
 const POLL_MS = 100;
+
+const fixture = (name) => fs.readFileSync(path.join(__dirname, '../fixtures', name));
+
+const PASSWORD = 'yeşil şemsiye 7';
+const FILES = {
+  'file:///a.ics': Buffer.from('BEGIN:VTODO\nSUMMARY:Milk\nEND:VTODO\n'),
+  'file:///a.age': fixture('sample-backup.json.age'),
+};
 
 /** Runs the command that Gradle and Xcode run for a release build. */
 function exportBundle(platform) {
@@ -33,7 +42,11 @@ function launch(bundle) {
     onError,
     queueMicrotask,
     getRandomValues: (bytes) => crypto.getRandomValues(bytes),
-    storedText: fs.readFileSync(path.join(__dirname, '../fixtures/stored-1.1.0.json'), 'utf8'),
+    scrypt: (password, salt, N, r, p, maxmem, length) =>
+      scryptSync(Buffer.from(password), Buffer.from(salt), length, { N, r, p, maxmem }),
+    nitroVersion: require('react-native-nitro-modules/package.json').version,
+    storedText: String(fixture('stored-1.1.0.json')),
+    files: FILES,
   };
   const phone = vm.createContext({ host, setTimeout, clearTimeout, setInterval, clearInterval, TextEncoder });
   for (const filename of [path.join(__dirname, 'nativeSide.js'), bundle])
@@ -45,25 +58,34 @@ function launch(bundle) {
 async function main() {
   const phone = launch(exportBundle(process.argv[2] ?? 'android'));
 
-  /** Waits until the screen differs from `before` and has stopped changing. Returns its outline. */
-  async function nextScreen(name, before) {
-    let last = before;
+  const open = (url) => phone.__rctDeviceEventEmitter.emit('url', { url });
+  let shown = '';
+
+  /** Waits until the screen has changed, holds the test id or text if one is given, and has stopped changing. */
+  async function expectScreen(after, wanted = '') {
+    const before = shown;
     for (const start = Date.now(); Date.now() - start < TIME_LIMIT_MS; await sleep(POLL_MS)) {
-      const shown = phone.screenOutline();
-      if (shown !== before && shown === last) return shown;
-      last = shown;
+      const last = shown;
+      shown = phone.screenOutline();
+      if (shown !== before && shown === last && shown.includes(wanted)) return;
     }
-    throw new Error(`${name} drew nothing.`);
+    throw new Error(`The expected screen did not show after ${after}.`);
   }
 
-  let shown = '';
-  while (!shown.includes('summary')) shown = await nextScreen('The launch', shown);
-  const others = routes().filter((route) => route !== '/');
-  for (const route of others) {
-    phone.__rctDeviceEventEmitter.emit('url', { url: `dailyorganizer://${route}` });
-    shown = await nextScreen(route, shown);
+  await expectScreen('the launch', 'summary');
+  open('file:///a.ics');
+  await expectScreen('opening a calendar', 'import-confirm');
+  open('file:///a.age');
+  await expectScreen('opening a protected backup', 'restore-password');
+  phone.sendTo('restore-password', 'topChange', { text: PASSWORD, eventCount: 1 });
+  await expectScreen('typing its password', PASSWORD);
+  phone.sendTo('restore-password', 'topSubmitEditing', {});
+  await expectScreen('entering its password', 'restore-confirm');
+  for (const route of routes()) {
+    open(`dailyorganizer://${route}`);
+    await expectScreen(`opening ${route}`);
   }
-  console.log(`The bundle launched, and drew ${others.length + 1} routes.`);
+  console.log(`The bundle launched, read both files, and drew ${routes().length} routes.`);
   // The app's own timers would keep Node running.
   process.exit();
 }

@@ -19,7 +19,7 @@ import { type Component, type Property, propertyOf, textOf } from './components'
 /** What a clock shows, as minutes since it showed midnight on 1 January 1970. */
 type ClockMinutes = number;
 
-export interface Zone {
+interface Zone {
   /** How many minutes the device's clock is ahead of this zone's, when this zone's shows `clock`. */
   shiftAt(clock: ClockMinutes): number;
   /** The days on which the shift at noon differs from the day before. */
