@@ -15,6 +15,8 @@ export interface Match {
 /** No phrase is longer, and this keeps a line of nothing but weekdays quick. */
 const TOKEN_LIMIT = 24;
 export const UNKNOWN_STEM = '<unknownStem>';
+/** Stands between two tokens of one word, as between "fri" and "@" in "fri@3". */
+export const NO_SPACE = '<noSpace>';
 const NOTHING: Meaning = {};
 
 /** The fields that take a rule's whole meaning, as those of `LISTS` do. The rest take its value. */
@@ -44,6 +46,7 @@ function firstMatches(tokens: readonly Token[], at: number, grammar: Grammar, mo
   if (unsplit) matches.push({ symbol: unsplit, end: at + 2, meaning: NOTHING });
   // A comma is no token, so that patterns can ignore it. Those that name it find it here.
   if (followsComma) matches.push({ symbol: ',', end: at, meaning: NOTHING });
+  if (tokens[at - 1]?.word === word) matches.push({ symbol: NO_SPACE, end: at, meaning: NOTHING });
   if (isNumeral(text)) {
     for (const [rule, meaning] of readNumeral(text, monthFirst)) {
       matches.push({ symbol: `<${rule}>`, end: at + 1, meaning });

@@ -30,6 +30,7 @@ test.each([
   ['Friday week review', { title: 'week review', startAt: '2027-01-08' }],
   ['jab Tuesday week at 3pm', { title: 'jab', startAt: '2027-01-19T15:00' }],
   ['10 Kasım annemi ara', { title: 'annemi ara', startAt: '2027-11-10' }],
+  ['haftaya çar kontrol', { title: 'kontrol', startAt: '2027-01-13' }],
   ['29 Ekim dişçi', { title: 'dişçi', startAt: '2027-10-29' }],
   ['bu akşam dersini çalış', { title: 'dersini çalış', startAt: '2027-01-06T19:00' }],
 ])('"%s" still says when', (line, expected) => {

@@ -15,6 +15,8 @@ export type Need =
   | 'between' // Days, times or repeats stand on both sides.
   | 'closing' // Its clause ends with it, or another phrase follows.
   | 'enclosed' // It is both `after` and `closing`: "tomorrow 5".
+  | 'enclosedOrBeforeDate' // It is `enclosed`, or a date that has no hour follows: "early on 5 March".
+  | 'onlyDay' // The line has no sure day.
   | 'outer' // It is not in the middle of the title.
   | 'opening' // The line begins with it.
   | 'appended' // It ends the line or stands before a phrase, and is not the object of a lone verb.
@@ -114,6 +116,8 @@ export interface Meaning {
   hint?: 'morning' | 'noon' | 'evening' | 'night';
   /** A word that rules out an implied repeat: "rent a car for 10 days", "at 3 and again at 5". */
   once?: boolean;
+  /** A verb of the title, like "submit", for a thing that is done once. With it, "until Friday" means "by Friday". */
+  finishes?: boolean;
   /** A word of the title, like "where", that opens a clause which needs its verb. */
   asks?: boolean;
 
@@ -122,8 +126,6 @@ export interface Meaning {
   yields?: boolean;
   /** Not read so at all when more of the title follows: "Friday week", but "Friday week review". */
   final?: boolean;
-  /** Read so only when it is typed without spaces, as in "tomorrow@5". With spaces, each part makes its own chip. */
-  oneWord?: boolean;
   /** Read so only if its date is near, and on any weekday named. Otherwise "Friday 17.10" is a day and a time. */
   onlyIfSoon?: boolean;
   /** Words that are understood, and yet belong in the title. */

@@ -60,6 +60,7 @@ export const NUMERALS: [rule: string, shape: RegExp, read: Reader][] = [
   // Seconds are dropped. With a small hour, as in 1:45:30, it is more often how long something took.
   ['colonTime', /^(0[5-9]|[12]\d):(\d\d)[:.][0-5]\d(?:[.,]\d+)?$/, clock],
   ['secondsTime', /^(\d|0[0-4]):(\d\d):(?!00$)[0-5]\d(?:[.,]\d+)?$/, clock],
+  ['elapsedTime', /^\d\d?:\d\d:\d\d$/, () => ({})],
   // Any time without its colon. Most such numbers are not times, so patterns need a word such as "pm" with it.
   ['packedClock', /^(\d\d?)([0-5]\d)$/, clock],
   ['packedClock', /^(\d\d)([0-5]\d)[0-5]\d$/, clock],

@@ -42,7 +42,6 @@ function readIn(grammar: Grammar, words: readonly Word[], monthFirst: boolean): 
       const kind = KINDS.get(symbol);
       const end = tokens[next]?.word ?? words.length;
       if (!kind || tokens[next - 1]?.word === end) continue;
-      if (meaning.oneWord && end > start + 1) continue;
       if (kind !== 'stray' && !isPossible(kind, meaning)) continue;
       const following = tokens[next]?.text;
       const closes =

@@ -6,7 +6,7 @@ import type { PhraseKind } from './vocabulary';
 
 const LEAP_YEAR = 2000;
 const SHORTEST_MONTH = 28;
-const LONGEST_SHIFT = 12 * 60;
+const LONGEST_SHIFT = 24 * 60;
 
 function isOnTheClock({ hour = 0, minute = 0, minutesTo = 0, shift }: Meaning): boolean {
   const isHour = hour < 24 || (hour === 24 && minute === 0);
@@ -44,6 +44,6 @@ export function isPossible(kind: PhraseKind, meaning: Meaning): boolean {
     (!until || isOnTheClock(until)) &&
     (!offset || isPossible(kind, offset)) &&
     (!clocks || clocks.every(isOnTheClock)) &&
-    (!dates || dates.every(isOnTheCalendar))
+    (!dates || dates.every((one) => isOnTheCalendar({ month: meaning.month, ...one })))
   );
 }

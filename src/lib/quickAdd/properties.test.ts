@@ -6,7 +6,7 @@ import { isPlannedAt, localDay, plannedDay, plannedTime } from '@/lib/dates/wall
 import { repeatSchema } from '@/lib/recurrence/schema';
 import { nextSeriesDay } from '@/lib/recurrence/series';
 
-import { UNKNOWN_STEM } from './chart';
+import { NO_SPACE, UNKNOWN_STEM } from './chart';
 import { english } from './english';
 import { compileGrammar } from './grammar';
 import { NUMERALS } from './numerals';
@@ -111,6 +111,7 @@ test.each([
 ])('every rule that the %s patterns name exists', (_, vocabulary) => {
   const { byFirst, symbols, shapes } = compileGrammar(vocabulary);
   const defined = new Set([
+    NO_SPACE,
     UNKNOWN_STEM,
     ...[...byFirst.values()].flat().map(({ rule }) => rule),
     ...[...NUMERALS, ...shapes].map(([rule]) => `<${rule}>`),

@@ -48,7 +48,7 @@ function monthly(said: Meaning, from: Day, every: Step): Repeat {
 
 /** The rule, and its first day on or after `from`. `said` holds the repeat and any date that places it. */
 export function repeatOf(said: Meaning, from: Day): Repeat {
-  const { count = 1, afterDone, month, monthWeek } = said;
+  const { count = 1, afterDone, month, monthWeek, dates } = said;
   const unit = said.unit ?? (monthWeek ? 'month' : 'week');
   const every = count > 1 ? { every: count } : {};
   const weekdays = remainingWeekdays(said);
@@ -60,6 +60,11 @@ export function repeatOf(said: Meaning, from: Day): Repeat {
   if (unit === 'year' && month && monthWeek) {
     return beginningSoonest({ freq: 'yearly', month, monthWeek, weekdays }, from, every);
   }
+  if (unit === 'year' && dates) {
+    // Only a monthly rule holds several dates.
+    const [first = from] = dates.map((one) => dayOf({ ...one, month }, from)).sort();
+    return monthly(said, first, { every: 12 * count });
+  }
   if (unit === 'year') {
     const start = month ? dayOf({ ...said, unit: undefined, year: undefined }, from) : from;
     return { start, repeat: { freq: 'yearly', ...every } };
@@ -70,11 +75,11 @@ export function repeatOf(said: Meaning, from: Day): Repeat {
   return { start: from, repeat: count > 1 ? { freq: 'interval', intervalDays: count } : { freq: 'daily' } };
 }
 
-/** "Every Friday at midnight" rings as Saturday begins. */
-export function oneDayLater({ start, repeat }: Repeat): Repeat {
+/** "Every Friday at midnight" rings as Saturday begins, so its weekdays move by one day. */
+export function movedByDays({ start, repeat }: Repeat, days: number): Repeat {
   if (repeat.freq !== 'weekly') return { start, repeat };
-  const weekdays = repeat.weekdays?.map((day) => (day % 7) + 1).sort();
-  return { start: addDays(start, 1), repeat: { ...repeat, weekdays } };
+  const weekdays = repeat.weekdays?.map((day) => ((day + days + 6) % 7) + 1).sort();
+  return { start: addDays(start, days), repeat: { ...repeat, weekdays } };
 }
 
 export function endOf(said: Meaning, start: Day, today: Day): Day {

@@ -24,6 +24,12 @@ function isCourse({ course }: Meaning, phrases: Phrase[]): boolean {
   return course === 'always' || (!hasDay && phrases.some(saysTime));
 }
 
+/** "Submit the form until Friday" is due then. "Keep the receipt until Friday" is not. */
+function isDeadline(end: Meaning, phrases: Phrase[]): boolean {
+  const namesLastDay = !end.lasting && !end.occurrences;
+  return !!end.deadline || (namesLastDay && phrases.some(({ meaning }) => meaning.finishes));
+}
+
 /** Ends and ranges belong to a repeat. Without one, "cumaya kadar" is a day, and "for 10 days" is text. */
 function withRolesSettled(phrases: Phrase[]): Phrase[] {
   const repeats = phrases.some(
@@ -45,7 +51,7 @@ function withRolesSettled(phrases: Phrase[]): Phrase[] {
     if (kind !== 'end') return phrase;
     // "Sale ends Friday" keeps its verb, and "every day ends Friday" does not.
     if (repeats || isCourse(meaning, phrases)) return taken;
-    return { ...phrase, kind: meaning.deadline ? 'date' : 'text' };
+    return { ...phrase, kind: isDeadline(meaning, phrases) ? 'date' : 'text' };
   });
 }
 

@@ -20,8 +20,8 @@ import { dayOf, firstDayOfRule, startOfUnit } from './days';
 import { isPlainWeekday, isWait, isWithinDay, type Meaning, minutesIn } from './meaning';
 import type { PhraseKind } from './vocabulary';
 import type { Phrase } from './phrases';
-import { endOf, oneDayLater, placesItself, type Repeat, repeatOf } from './repeat';
-import { type Minutes, minutesMeant } from './time';
+import { endOf, movedByDays, placesItself, type Repeat, repeatOf } from './repeat';
+import { type Minutes, minutesMeant, notBelowZero } from './time';
 import { timesInADay, withinDayOf } from './withinDay';
 
 interface Said {
@@ -66,6 +66,9 @@ function gather(phrases: readonly Phrase[]): Said {
 const isDaysAhead = (date: Meaning | undefined, days: number): boolean =>
   date?.unit === 'day' && date.count === days && !date.offset && !date.weekdays;
 
+/** 1 for a time that falls after the named day, -1 for one that falls before it, and otherwise 0. */
+const daysOver = (minutes: Minutes): number => Math.floor(minutes / DAY_MINUTES);
+
 /** The earliest day on which a series may begin. */
 function earliestStart(date: Meaning | undefined, isMonthly: boolean, today: Day): Day {
   // In "every month on the 31st", the date names no first day: February has none, and still counts.
@@ -103,6 +106,12 @@ function afterWait({ all, date }: Said, now: Date): PlannedAt {
   return localPlannedAt(new Date(from.getTime() + minutesIn(all) * MINUTE_MS));
 }
 
+/** "Before Friday" is Thursday, and "before next month" is the last day of this one. */
+function dayBefore(day: Day, date: Meaning): Day {
+  const period = !placesItself(date) && !date.offset && date.unit;
+  return addDays(period ? startOfUnit(day, period) : day, -1);
+}
+
 function once({ date, all }: Said, now: Date): PlannedAt {
   const [today, passed] = [localDay(now), minutesOf(localTime(now))];
   const tomorrow = addDays(today, 1);
@@ -112,14 +121,14 @@ function once({ date, all }: Said, now: Date): PlannedAt {
   const skipsToday = date && isPlainWeekday(date) ? isOver || minutes === undefined : isOver && !date?.month;
   const from = skipsToday ? tomorrow : today;
   const day = date ? dayOf(date, today, from) : from;
-  if (minutes === undefined) return date?.eve ? laterDay(today, addDays(day, -1)) : day;
+  if (minutes === undefined) return date?.eve ? laterDay(today, dayBefore(day, date)) : day;
 
   // Before dawn, "tonight at 2" is this night, and "tomorrow morning" is the morning about to come.
   const isThisNight = day === today && passed < Math.min(DAWN, minutes - DAY_MINUTES);
   const wakes = (all.alarm || all.part === 'morning') && !isOver && minutes < NOON;
   const isThisMorning = isDaysAhead(date, 1) && passed < LATEST_BEDTIME && wakes;
   if (isThisNight || isThisMorning) return toPlannedAt(today, timeAt(minutes));
-  return toPlannedAt(minutes >= DAY_MINUTES ? addDays(day, 1) : day, timeAt(minutes));
+  return toPlannedAt(addDays(day, daysOver(minutes)), timeAt(notBelowZero(minutes)));
 }
 
 function onceADay(said: Said, repeat: Meaning, now: Date): Timing {
@@ -131,10 +140,11 @@ function onceADay(said: Said, repeat: Meaning, now: Date): Timing {
   const passed = minutesOf(localTime(now));
   const minutes = minutesMeant(said.all, passed, 'other');
   const isWeekly = repeat.weekdays !== undefined || repeat.unit === 'week';
-  const isOver = minutes !== undefined && (isWeekly ? minutes : minutes % DAY_MINUTES) <= passed;
+  const isOver =
+    minutes !== undefined && (isWeekly ? minutes : notBelowZero(minutes) % DAY_MINUTES) <= passed;
   const named = firstOfSeries(said, localDay(now), isOver);
-  const series = minutes !== undefined && minutes >= DAY_MINUTES ? oneDayLater(named) : named;
-  const time = minutes === undefined ? undefined : timeAt(minutes);
+  const series = movedByDays(named, daysOver(minutes ?? 0));
+  const time = minutes === undefined ? undefined : timeAt(notBelowZero(minutes));
   return { startAt: toPlannedAt(series.start, time), repeat: series.repeat };
 }
 
@@ -147,7 +157,7 @@ function severalADay(said: Said, now: Date): Timing {
   const isOneDay =
     !repeat && (date ? !date.starts : all.once || (all.until && (all.hour ?? all.part) === undefined));
   const series = firstOfSeries(said, today, last <= passed && !isDaysAhead(date, 0));
-  const day = addDays(series.start, Math.floor(first / DAY_MINUTES));
+  const day = addDays(series.start, daysOver(first));
   const timing = {
     startAt: isWait(all) ? afterWait(said, now) : toPlannedAt(day, timeAt(first)),
     repeat: { ...series.repeat, ...rule },

@@ -6,7 +6,7 @@ export const SHARED_RULES: Record<string, Rule> = {
   number: anyOf('<digits>|<numberWord>', '<hundreds> <numberWord>?'),
   hour: anyOf('<digitHour>', '<numberWord:hour>'),
   /** Hours and minutes in digits: "9:30", "9.30". */
-  dial: anyOf('<colonTime>|<dottedTime>|<secondsTime>'),
+  dial: anyOf('<colonTime>|<dottedTime>'),
   // Of "2-3 days", the sooner counts.
   span: anyOf('<number:count> <unit>', '<digits:count> - <digits> <unit>'),
   wait: anyOf(
@@ -40,15 +40,17 @@ export const SHARED_RULES: Record<string, Rule> = {
       '<day>',
       '<fullDate>|<packedDate> t|_ <stampTime>',
       '<fullDate> <dottedTime>',
+      // A word goes into a chip whole, so a time typed onto its day shares that chip: "next fri@3pm".
+      '<date> <noSpace> @ <sureTime>|<vagueTime>',
+      '<day> <noSpace> -|/? <noSpace> <sureTime>|<colonTime>',
       '+ <away>',
       '<day> + <span:offset>|<spans:offset>',
     ),
     '<likelyDate>': { needs: 'outer' },
     '<nearDate>': { needs: 'beside', onlyIfSoon: true },
-    '<day> <sureTime>|<colonTime>': { oneWord: true },
   },
   /** The time in "2028-03-05T06:30", which is on the 24-hour clock. */
-  stampTime: { '<dial>|<digitHour>|<packedClock>': { half: 'given' } },
+  stampTime: { '<dial>|<secondsTime>|<digitHour>|<packedClock>': { half: 'given' } },
   spans: anyOf('<span> <and>? <span:offset>|<spans:offset>'),
   severalUnits: anyOf(
     '<spans>',
@@ -89,7 +91,7 @@ export const SHARED_RULES: Record<string, Rule> = {
   },
   /** How long before the due time a warning comes. */
   lead: anyOf('<span>|<wait>'),
-  repeat: anyOf('<dayRange>'),
+  repeat: anyOf('<dayRange>', '<repeat> <noSpace> @ <sureTime>|<vagueTime>'),
   time: {
     '<colonTime>|<roundTime>': {},
     '<dottedTime>|<secondsTime>': { needs: 'beside' },

@@ -48,6 +48,8 @@ const precedes = (phrase: Phrase, all: Phrase[]): boolean =>
 const kindAfter = ({ end }: Phrase, all: Phrase[]): PhraseKind | undefined =>
   all.find(({ start }) => start === end)?.kind;
 
+const namesDate = ({ meaning }: Phrase): boolean => !!meaning.date && !!meaning.month;
+
 function goesByWeekday(meaning: Meaning): boolean {
   const { unit, count = 1, weekdays, monthWeek } = meaning;
   return weekdays ? !monthWeek : (unit === 'day' && count === 1) || isWithinDay(meaning);
@@ -74,6 +76,10 @@ export const NEEDS: Record<Need, (phrase: Phrase, all: Phrase[]) => boolean> = {
     all.some((other) => other.start === end && saysWhen(other)),
   closing: (phrase, all) => phrase.closes || precedes(phrase, all),
   enclosed: (phrase, all) => follows(phrase, all) && NEEDS.closing(phrase, all),
+  enclosedOrBeforeDate: (phrase, all) =>
+    NEEDS.enclosed(phrase, all) ||
+    (precedes(phrase, all.filter(namesDate)) && !all.some(({ meaning }) => meaning.hour !== undefined)),
+  onlyDay: (_, all) => !all.some(({ kind, meaning }) => kind === 'date' && !meaning.needs),
   outer: (phrase, all) => phrase.start === 0 || phrase.closes || NEEDS.beside(phrase, all),
   opening: (phrase) => phrase.start === 0,
   appended: (phrase, all) => (precedes(phrase, all) ? phrase.start !== 1 : phrase.isLast && phrase.start > 1),

@@ -3,7 +3,10 @@ import { DAY_MINUTES } from '@/lib/dates/wallClock';
 
 import { type DayPart, type Meaning, minutesIn } from './meaning';
 
-/** Minutes from the start of the named day. The small hours of its night count on past 24:00. */
+/**
+ * Minutes from the start of the named day. The small hours of its night count on past 24:00,
+ * and "2 hours before 1am" is below zero.
+ */
 export type Minutes = number;
 
 const HALF_DAY = DAY_MINUTES / 2;
@@ -56,13 +59,17 @@ function hourOfDay(hour: number, { half, part, hint, fromDusk }: Meaning): numbe
 /** Whether the hour could be in either half of the day. */
 const isOpen = ({ hour = 0, half, part }: Meaning): boolean => hour >= 1 && hour <= 12 && !(half ?? part);
 
+/** A time on the day before, counted from that day's own start. */
+export const notBelowZero = (minutes: Minutes): Minutes => (minutes < 0 ? minutes + DAY_MINUTES : minutes);
+
 function onTheClock(meaning: Meaning): Minutes | undefined {
   const { hour, minute = 0, minutesTo = 0, shift, part, until } = meaning;
   const whole = hour === undefined ? part && USUAL_HOURS[part] : hourOfDay(hour, meaning);
   if (whole === undefined) return undefined;
   const minutes = whole * 60 + minute - minutesTo + (shift ? minutesIn(shift) * (shift.back ? -1 : 1) : 0);
   const end = isOpen(meaning) && until && !isOpen(until) ? onTheClock(until) : undefined;
-  if (end === undefined) return minutes < 0 ? minutes + DAY_MINUTES : minutes;
+  // "Ten to 12am" ends the named day, as "ten to midnight" does.
+  if (end === undefined) return whole === 0 && minute === 0 ? notBelowZero(minutes) : minutes;
   // "9-11pm" begins in the evening. "9-21" is written on the 24-hour clock.
   const morning = minutes % HALF_DAY;
   const beginsLate =
@@ -77,8 +84,10 @@ export function minutesMeant(
   day: 'today' | 'none' | 'other',
 ): Minutes | undefined {
   const { hour, minute, part, hint, until } = meaning;
-  const minutes = onTheClock(meaning);
-  if (minutes === undefined || minutes > now || day === 'other') return minutes;
+  const named = onTheClock(meaning);
+  if (named === undefined || day === 'other') return named;
+  const minutes = notBelowZero(named);
+  if (minutes > now) return minutes;
   // "This evening" at 20:10 is 21:00.
   if (hour === undefined) return day === 'today' || part === 'endOfDay' ? now - (now % 60) + 60 : minutes;
   if (!isOpen(meaning) || hint || until || hour === 12 || minutes >= HALF_DAY) return minutes;
@@ -89,7 +98,7 @@ export function minutesMeant(
 
 /** The time that follows another in a list or a range: after 9, "1" is 13:00. */
 export function minutesAfter(previous: Minutes, meaning: Meaning): Minutes {
-  const minutes = onTheClock(meaning) ?? previous;
+  const minutes = notBelowZero(onTheClock(meaning) ?? previous);
   if (!isOpen(meaning)) return minutes;
   const morning = minutes % HALF_DAY;
   return morning > previous ? morning : morning + (morning + HALF_DAY > previous ? HALF_DAY : DAY_MINUTES);
@@ -99,7 +108,7 @@ export function minutesAfter(previous: Minutes, meaning: Meaning): Minutes {
 export function listedMinutes([first, ...rest]: readonly Meaning[], { part, hint }: Meaning): Minutes[] {
   // "6 and 18" is written on the 24-hour clock.
   const half = rest.some(({ hour = 0 }) => hour > 12) ? 'given' : undefined;
-  const times = [onTheClock({ part, hint, half, ...first }) ?? 0];
+  const times = [notBelowZero(onTheClock({ part, hint, half, ...first }) ?? 0)];
   for (const clock of rest) times.push(minutesAfter(times.at(-1) ?? 0, clock));
   return times;
 }

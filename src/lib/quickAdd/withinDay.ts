@@ -4,7 +4,7 @@ import type { RepeatRule } from '@/lib/recurrence/rule';
 import { timesOfDay } from '@/lib/recurrence/timing';
 
 import { type Meaning, minutesIn } from './meaning';
-import { listedMinutes, type Minutes, minutesAfter, minutesMeant, USUAL_HOURS } from './time';
+import { listedMinutes, type Minutes, minutesAfter, minutesMeant, notBelowZero, USUAL_HOURS } from './time';
 
 interface WithinDay {
   rule: Pick<RepeatRule, 'times' | 'everyMinutes' | 'hours'>;
@@ -33,7 +33,8 @@ function spread(count: number, first: Minutes, last: Minutes): Minutes[] {
 export function withinDayOf(said: Meaning, now?: Minutes): WithinDay {
   const { clocks, gap = {}, timesADay, until } = said;
   if (clocks) return atTimes(listedMinutes(clocks, said));
-  const named = minutesMeant(said, 0, 'other');
+  const meant = minutesMeant(said, 0, 'other');
+  const named = meant && notBelowZero(meant);
   const everyMinutes = minutesIn(gap);
   const first = named ?? (timesADay || now === undefined ? MORNING : now + everyMinutes);
   const last = until && minutesAfter(first, until);

@@ -185,7 +185,8 @@ export const calendar = {
     // A weekday of some week.
     ...anyOf(
       'the? <weekday> of|in? <whichWeek>',
-      '<whichWeek> s|preferably|ideally? on? <weekday>',
+      '<whichWeek> s|preferably|ideally|maybe|perhaps|probably? say? on? <weekday>',
+      '<whichWeek> how|what about on? <weekday>',
       '<coming> <weekday>|<weekend>',
       'this|the <weekend>',
     ),

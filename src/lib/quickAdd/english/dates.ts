@@ -34,6 +34,7 @@ export const dates = {
     'or so|thereabouts|later|earlier|sooner|before',
     'at the latest|earliest',
   ),
+  allDay: anyOf('all -? day long?', 'for? the whole|entire day'),
   partOfToday: {
     ...saying({ count: 0, unit: 'day', ...NIGHT }, 'tonight|tonite', '2 nite', 'to - night'),
     'this noon|midday|lunchtime': { count: 0, unit: 'day', part: 'noon' },
@@ -67,6 +68,10 @@ export const dates = {
       'at? some|any time|point on? <day>',
       'some|any day <laterWeek>',
       'sometime? around <day>',
+      'towards|toward|near <boundary>',
+      'towards|toward|near <firstDay>|<lastDay> of <whichMonth>|<monthName:month>',
+      '<allDay> on? <day>',
+      'due <noSpace> <day>',
       'later on? <todayOrTomorrow>|<weekday>',
       'by|for|later|early|late|sometime? <partOfToday>',
       'last thing <partOfToday>',
@@ -74,6 +79,8 @@ export const dates = {
     ...saying(
       { final: true },
       'on a <weekday>',
+      'sometime? during|throughout <day>',
+      'on? <day> <allDay>|daytime',
       'on? the <weekday> <monthDay>?',
       'at <weekday> <monthDay>',
       'on the <monthDay> <whichYear>?',
@@ -88,6 +95,7 @@ export const dates = {
       '<partOfToday> late|later',
     ),
     'by|in? <next>|<coming> <longUnit>': { count: 1, final: true },
+    'on|by? next <clippedWeekday>': { count: 1, unit: 'week', final: true },
     'by|at year -? end': { month: 12, monthEnd: true },
     ...saying({ eve: true }, 'just|right|shortly? before <day>', 'prior to <day>'),
     // In "at 4 Jan 7", the 4 is an hour.
@@ -115,6 +123,7 @@ export const dates = {
       'on? <writtenDate> <year>? -|on <weekday>',
       'on? <clippedWeekday> <writtenDate> <year>?',
     ),
+    tod: { count: 0, unit: 'day', needs: 'appended' },
     'the? next|following day': { count: 1, unit: 'day', needs: 'closing' },
     ...saying({ weekdays: [3], needs: 'appended' }, 'midweek', 'mid -? week'),
 

@@ -19,6 +19,16 @@ export const dayParts = {
     afternoon: { part: 'afternoon' },
     evening: { part: 'evening' },
   },
+  /** The app knows no place, so these have fixed hours. */
+  twilight: {
+    ...saying(
+      { hour: 5, part: 'morning' },
+      'dawn|daybreak|sunrise|sunup',
+      'the? crack of dawn',
+      'first light',
+    ),
+    'dusk|nightfall|sunset|sundown': { part: 'evening' },
+  },
   time: {
     ...anyOf('sometime? in|during the <earlyOrLate>? <part>', '<earlyOrLate>|later in the? <part>'),
     ...saying(
@@ -37,15 +47,23 @@ export const dayParts = {
       '<earlyOrLate> <partPlural>',
     ),
     '<parts>': { needs: 'closing' },
+    // Before a bare weekday, these are more often the title's: "fetch the kids early Friday".
+    'very? early': { part: 'morning', needs: 'enclosedOrBeforeDate' },
+    'very? late': { part: 'evening', needs: 'enclosedOrBeforeDate' },
 
     // Other names, from morning to night.
+    'at|around <twilight>': { final: true },
     ...saying({ part: 'morning' }, 'first thing in? the? morning', 'at breakfast time'),
-    ...saying({ part: 'morning', needs: 'beside' }, 'first thing', 'at|by? <start> of the? day'),
+    ...saying(
+      { part: 'morning', needs: 'beside' },
+      'first thing',
+      'bright and early',
+      'at|by? <start> of the? day',
+    ),
     ...saying(
       { part: 'morning', needs: 'enclosed' },
       'in? the? early|late? am',
       'a m',
-      'very? early',
       'as early as possible',
       'early in the day',
     ),
@@ -60,7 +78,7 @@ export const dayParts = {
     'after work': { part: 'endOfDay', needs: 'beside' },
     cob: { part: 'endOfDay', needs: 'enclosed' },
     ...saying({ part: 'evening', final: true }, 'at? dinnertime|suppertime', 'at dinner|supper time'),
-    ...saying({ part: 'evening', needs: 'enclosed' }, 'very? late', 'late in the day'),
+    'late in the day': { part: 'evening', needs: 'enclosed' },
     'late? at night': NIGHT,
     ...saying({ part: 'night' }, 'at bedtime', 'at bed time'),
   },

@@ -14,6 +14,10 @@ import { timedDays } from './timedDays';
 import { times } from './times';
 import { words } from './words';
 
+/** Verbs that come before "road" or "lane" in a task. */
+const NO_STREET_NAMES =
+  'check|inspect|clear|clean|sweep|shovel|grit|fix|repair|report|avoid|take|plan|book|pay|renew|buy|order|get|call|ask|visit|watch|practise|practice';
+
 export const english: Vocabulary = {
   rules: [
     words,
@@ -30,7 +34,11 @@ export const english: Vocabulary = {
     leftovers,
   ],
   lookalikes,
-  shapes: { word: /^[a-z]+$/ },
+  shapes: {
+    word: /^[a-z]+$/,
+    /** The "King" of "at 10 King Street", but not the "check" of "at 5 check road". */
+    streetName: new RegExp(`^(?!(${NO_STREET_NAMES})$)[a-z]+$`),
+  },
   mistypable:
     'tomorrow tonight tuesday wednesday thursday saturday january february august september october november december afternoon midnight minutes',
   joiners: 'with without before after for and if when at in to on please -',

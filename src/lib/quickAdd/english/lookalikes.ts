@@ -21,8 +21,11 @@ export const lookalikes = {
   namesake: anyOf(
     'matthew|mark|luke|john|acts|james|peter|timothy|isaiah|jeremiah|daniel|joshua|samuel|ruth',
   ),
-  // The shape `<word>` fits no word that a pattern of another file names. These are ordinary words all the same.
-  word: anyOf(
+  word: anyOf('<ordinaryWord>'),
+  streetName: anyOf('<ordinaryWord>'),
+  // A shape fits no word that a pattern of another file names. These are ordinary words all the same.
+  ordinaryWord: anyOf(
+    'dawn|sunrise|sunset|light|bright|long|tod',
     'lady|saint|saints|valentine|patrick|martin|luther|king|president|columbus|independence|memorial|veterans|canadian',
     'christmas|xmas|halloween|thanksgiving|boxing|mother|father|tea|money|planning|focus|little|local|calendar|rest|<zoneName>',
   ),
@@ -34,23 +37,40 @@ export const lookalikes = {
     'is|are|was|were|be|not|falls|fall|comes|past|amount|balance|total|baby due',
     '<unknownStem>|what|it s due',
   ),
+  /** After these, a length says how long: "study 2 hours before Friday". */
+  activity: anyOf(
+    'study|revise|practise|practice|read|work|run|walk|train|exercise|volunteer|log|fast|rest|sleep|open',
+  ),
+  /** Things that are sold by the birthday, such as an 18th or a 21st. */
+  partyGoods: anyOf('balloon|balloons|banner|banners|bunting|candle|candles|decorations|topper|badge|sash'),
+  // A time after it shows that the number is a date after all.
+  date: { '<partyGoods> <digitOrdinal:date> <atTime>': { keeps: 'first' } },
   text: {
     ...anyOf(
-      '<digits> <word> <word>? <street>',
+      '<digits> <streetName> <word>? <street>',
       '<ordinal> floor|street|avenue|ave|row|page|line|attempt|try|grade|shelf|door|edition|century',
       '7 -? eleven',
       'psalm|verse|score|ratio|scale <colonTime>',
       '<scripture> <colonTime>',
+      'clip|video|recording|podcast|audio|footage|timestamp at|from? <elapsedTime>',
+      // Half and whole marathons, in miles and kilometres.
+      'run|race 13.1|26.2|21.1',
+      'the|about eoy',
       'read|reread|study|memorize|memorise <digits>? <namesake> <colonTime>',
       '<viewing> <span> later',
       '<viewing> friday the 13 th',
       'friday the 13 th movie|movies|film|films|marathon',
-      'look|looking|aim at <number>|<monthDay>',
+      'look|looking|aim at <number>|<monthDay>|<twilight>',
+      'knife|knives|blade|blades|scissors|saw|chisel|needle|needles|pencil|pencils <number> sharp',
+      '<activity> <word>? <wait> before|after <day>',
+      '<activity> <allDay>',
+      'with|to|for|from|and|call|ring|text|email|ask|tell|meet|see tod|sal',
+      'the|corn cob',
       'heating|thermostat|oven|boiler on <number>',
       '<number> a <unit>',
       'stop|drop|swing|come|pass by',
       'super|casual|taco|mothering|blue|ruby|advent|remembrance <weekday>',
-      'in 2|3|4 d',
+      '<word>|<digits>|it|this|that in 2|3|4 d',
       // Sizes: "buy bulb in 40w".
       'buy|order|get|find|exchange a|the|some? new? <word> <word>? in <looseSpan>',
       'seat|seats|sit in <looseSpan>',
@@ -58,11 +78,11 @@ export const lookalikes = {
       'by the <unit>|<hourWord> from',
       'think|rid|care|dispose of',
       'work|stay|snack|eat up? late',
-      'leave|arrive early',
+      'leave|arrive|bed early',
       '<dueInTitle>',
       'take|book a week|fortnight',
-      'take|book|give|turn|turns|is <number> weeks',
-      '<unknownStem> s <ordinal>',
+      'take|book|give|turn|turns|is|sober|pregnant|notice <number> weeks',
+      '<unknownStem>|<ordinaryWord> s <ordinal>',
       'his|her|my|our|their|your|a|came|come|finish|finished|place|placed|in|to|it|this|that <digitOrdinal>',
       '<ordinal> and|or|&|- <digitOrdinal>',
       // Monday, or a month.
@@ -118,6 +138,8 @@ export const lookalikes = {
       { final: true, yields: true },
       'read|study|learn|practise|practice|plan|organise|organize|celebrate <word> <digitOrdinal>',
       'listen to <word> <digitOrdinal>',
+      '<partyGoods> <digitOrdinal>',
+      'birthday card|cake|present|gift <digitOrdinal>',
       '<writing> on|about <word> <digitOrdinal>',
       'gift|present|card|cake|balloons for <word> <digitOrdinal>',
     ),
@@ -127,11 +149,24 @@ export const lookalikes = {
       'exercise|section|question|problem|unit|figure|table|release|deploy|install|run <nearDate:value>',
       'update|upgrade to <nearDate:value>',
     ),
+    // Earlier or later than usual, whatever the part of the day.
+    ...saying(
+      { final: true, yields: true },
+      'finish|finishes|start|starts|close|closes|open|opens|ends|home|working|running|be|is <earlyOrLate>',
+      'pick|collect|fetch|drop up|off? the? <word> up|off? <earlyOrLate>',
+    ),
     'set|keep the? thermostat|heating|boiler at <amount>': { yields: true },
     'the|my|our <digits> <monthName> <word>': { yields: true },
     'the|my|our <monthName> <digits>|<ordinal> <word>': { yields: true },
     'shares|stock|stocks|priced at <amount>': { yields: true },
     'rent|hire|book|reserve|pack|stay|away': { once: true },
+    ...saying(
+      { finishes: true },
+      'finish|complete|submit|send|deliver|return|reply|respond|register|decide|pay',
+      'hand in',
+    ),
+    // "Pay for parking until Friday" says how long.
+    'pay for <word>': {},
     'breakfast|wake|sunrise': { hint: 'morning' },
     'get|wake up early?': { hint: 'morning' },
     lunch: { hint: 'noon' },

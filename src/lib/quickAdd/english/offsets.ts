@@ -75,7 +75,7 @@ export const offsets = {
       'starting in <span>',
       'after <away> from <now>',
       '<someWeeks> from <now> <weekday>',
-      '<early:shift> <day>|<partOfToday> at? <clockTime>|<noon>',
+      '<early:shift> <day>|<partOfToday> at? <clockTime>|<namedTime>',
       '<early:shift> <day>|<partOfToday> at <vagueTime>',
       'in <offset:offset> <day>',
     ),
@@ -94,6 +94,22 @@ export const offsets = {
     'in an hour and? <twoDigits:minutes>|<plainMinute:minutes>': { hours: 1, final: true },
     '<away> out': { needs: 'requested' },
     'for <wait>': { needs: 'requested' },
+    // As a chat bot is told: "remind me 2d 9:00".
+    ...saying(
+      { needs: 'requested', final: true },
+      '<number:minutes> <minuteWord>',
+      '<number:hours> <hourWord>',
+      '<looseSpan>',
+    ),
+    // Hours count from the midnight that begins the day.
+    '<waitBefore:shift> <day>': {
+      hour: 24,
+      offset: { unit: 'day', back: true },
+      needs: 'appended',
+      final: true,
+    },
+    '<wait:shift> after <weekday>|<calendarDay>': { hour: 0, needs: 'appended', final: true },
+    'week from <day>': { offset: { unit: 'week' } },
     'after <away>': { needs: 'closing' },
     // British: "Friday week" and "a week tomorrow" are a week after that day.
     'on|this? <weekday>|<todayOrTomorrow> week': { offset: { unit: 'week' }, final: true },

@@ -75,8 +75,9 @@ export const repeats = {
     '<every> <number:count>? <weekWord>': { unit: 'week' },
     '<every> other|second week': { count: 2, unit: 'week' },
   },
-  listedDate: anyOf('the? <ordinal:date>|<digits:date>', '<lastDay>', 'the last'),
+  listedDate: { ...anyOf('the? <ordinal:date>|<digits:date>', '<lastDay>'), 'the last': { monthEnd: true } },
   dates: anyOf('<listedDate:dates> ,|and|& <listedDate:dates>|<dates>'),
+  datesOfMonth: anyOf('<dates> of? <monthName:month>', '<monthName:month> on? day|days? <dates>'),
   howOften: { twice: { value: 2 }, thrice: { value: 3 }, '<number> times|x': {} },
   gap: {
     '<wait>': {},
@@ -161,6 +162,7 @@ export const repeats = {
       'on? the? <digits:date> of <step>',
       'on? <dates> day|days? of? <step>',
       '<step>|<adverb> on <dates>',
+      '<step>|<adverb> on? day|days <dates>',
       '<step>|<adverb> on|at <dayInMonth>|<firstDay>|<dates> of the month',
     ),
     // "Every month on the 5th of May" is a step and a date.
@@ -199,6 +201,12 @@ export const repeats = {
       { unit: 'year', month: 1, date: 1 },
       'on|at? <firstDay> of <every> year',
       'on? the? first day of <every> year',
+    ),
+    ...saying(
+      { unit: 'year', final: true, yields: true },
+      '<every>|yearly|annually year? on? <datesOfMonth>',
+      'on? <datesOfMonth> <every> year',
+      'on? <datesOfMonth> yearly|annually',
     ),
     '<every> year on the first day': { unit: 'year', month: 1, date: 1, final: true },
     'on|at? <lastDay> of <every> year': { unit: 'year', month: 12, date: 31 },

@@ -37,6 +37,7 @@ export const timedDays = {
       '<timeOfDay> on? <day>|<partOfToday> sharp|exactly|precisely',
       'on the <weekday> <part>',
     ),
+    ...saying({ part: 'endOfDay' }, 'last thing on? <day>', 'cob <day>'),
     'first thing on? <day> morning': { part: 'morning' },
     'by|at? the? start of <todayOrTomorrow>|<weekday>': { part: 'morning', final: true },
     'by|at? the? end of the|this? <todayOrTomorrow>|<weekday>': { part: 'endOfDay' },
@@ -68,6 +69,10 @@ export const timedDays = {
       'in the <earlyOrLate>? <part> on the? <dottedDate>',
     ),
 
-    ...saying({ oneWord: true }, '<day> @|-|/ <anyTime>', '<looseDate> @ <anyTime>'),
+    // They share a word: "fri-3", "2pm-Tuesday".
+    ...anyOf(
+      'on|this? <weekday>|<todayOrTomorrow> <noSpace> -|/ <noSpace> <vagueTime>',
+      '<at>? <clockTime> <noSpace> -|/|@? <noSpace> <day>',
+    ),
   },
 } satisfies Record<string, Rule>;

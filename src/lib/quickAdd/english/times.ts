@@ -60,10 +60,11 @@ export const times = {
     ...anyOf('<shift:shift> <fullHour>', '<hour> o clock', '<hour> oclock'),
     '<digits:minutesTo> to|till|before <namedTime>': {},
   },
-  early: { '<wait> before|to': { back: true }, '<wait> past|after': {} },
+  waitBefore: { '<wait> before': { back: true } },
+  early: { '<waitBefore>': {}, '<wait> to': { back: true }, '<wait> past|after': {} },
   sureTime: {
     ...anyOf(
-      '<vagueTime>|<spokenTime>|<bareTime>|<packedClock> <half>',
+      '<vagueTime>|<spokenTime>|<bareTime>|<packedClock>|<secondsTime> <half>',
       '<spokenTime>|<namedTime>',
       '<vagueTime>|<spokenTime>|<bareTime> <half>? in the? <earlyOrLate>? <part>',
       '<colonTime>|<roundTime> h|hr|hrs|hs|hours',
@@ -191,6 +192,8 @@ export const times = {
       'not before|after <hour>',
     ),
     '<lateDottedTime> h|hrs': { needs: 'after' },
+    // With no day before it, "at 01:23:45" is a place in a recording.
+    '<at> <secondsTime>': { needs: 'after' },
     '<numberWord:hour>': { needs: 'enclosed' },
     'half <numberWord:hour>': { minute: 30, needs: 'closing' },
     'half <digitHour>': { minute: 30, needs: 'beside', final: true },

@@ -11,7 +11,7 @@ export const calendar = {
     '<monthName:month> ay -in|-i <dayInMonth>',
     '<softenedMonth:month> <dayInMonth>',
   ),
-  /** These are also words, so they need a year after them. */
+  /** These are also words, so they need a year, a weekday or a time after them. */
   shortMonth: counted('eki kas ara', 10),
   whichMonth: {
     'ay -in': {},
@@ -52,19 +52,22 @@ export const calendar = {
       '<monthName:month> <year> -in? <dayInMonth>',
       '<whichYear>|<year> <monthName:month> <digits:date>',
       '<namedDay>? <monthName:month> <number:date> <year>',
-      '<digits:date> -|/? <shortMonth:month> -|/? <year>',
+      '<namedDay>|<clippedWeekday>? <digits:date> -|/? <shortMonth:month> -|/? <year>',
     ),
     ...saying({ count: 1, unit: 'year' }, '<monthDay> seneye', '<monthDay> <next> <yearWord>'),
 
     // A date with its weekday.
     ...anyOf(
       '<namedDay> <fullDate>|<shortDate>',
+      '<clippedWeekday> <monthDay>|<fullDate>|<shortDate> <year>?',
       '<namedDay> <monthName:month> <digits:date>',
       '<namedDay> <whichMonth>? <digits:date> -i|-inde|-ine',
       '<monthName:month> <digits:date> <year>? <namedDay>',
       '<monthDay>|<fullDate>|<shortDate> <year>? <namedDay>',
       '<whichMonth>? <number:date> -i|-inde <namedDay>',
     ),
+    '<digits:date> <shortMonth:month> <year>? <namedDay>': { onlyIfSoon: true },
+    '<monthDay>|<fullDate> <year>? per': { weekdays: [4], onlyIfSoon: true, final: true },
 
     // A day found by its place in a month.
     ...anyOf('<whichMonth> <dayInMonth>', '<digits:date> -inde|-ine', '<laterDate:date> -inde'),

@@ -5,6 +5,7 @@ import { anyOf, type Rule, saying } from '../vocabulary';
 export const dates = {
   next: anyOf('gelecek|önümüzdeki', 'bir? sonraki', 'bir dahaki'),
   latest: anyOf('en geç'),
+  allDay: anyOf('tüm|bütün gün boyunca?'),
   nearDay: {
     ...saying({ count: 0, unit: 'day' }, 'bugün', 'bu gün'),
     'yarın|yrn': { count: 1, unit: 'day' },
@@ -40,10 +41,15 @@ export const dates = {
       '<nearDay>|<namedDay> gün? <within>',
       '<nearDay> bu zaman|zamanlar|zamanlarda',
       '<day> bir ara',
+      '<day> <allDay>',
+      '<allDay> <day>',
+      '<monthDay> -e doğru',
       '<day> gibi|civarı|civarında|falan|filan',
       '<latest> <day> -e|-de?',
     ),
     '<fromDay> önce': { eve: true },
+    'bu? hafta son -ine doğru': { weekdays: WEEKEND },
+    'ay|<whichMonth>|<monthName:month> son -ine doğru': { monthEnd: true },
 
     // A day and a time that cannot be told apart as two phrases.
     ...anyOf(
@@ -51,7 +57,10 @@ export const dates = {
       '<weekday> <part> -i? <monthDay> -de?',
       '<part> <monthDay> <year>? -de',
       '<part> <monthDay> <year>',
+      '<monthDay>|<fullDate> <year>? <clippedWeekday> <colonTime> -de?',
+      '<namedDay>|<clippedWeekday>? <digits:date> <shortMonth:month> <colonTime> -de?',
     ),
+    'per <colonTime> -de?': { weekdays: [4] },
     'bu <part> -e? kadar|dek?': { count: 0, unit: 'day' },
     // A wait of no minutes gives the present time of day.
     ...saying(

@@ -19,9 +19,10 @@ export const holidays = {
   /** Names of one word, which take the plain suffixes. */
   holidayWord: { noel: onDate(25, 12), paskalya: { fromEaster: 0 } },
   holiday: anyOf('<holidayStem> -i', '<holidayWord>'),
+  onHoliday: anyOf('bu|<next>? <holidayStem> -inde', 'bu|<next>? <holiday> -de|-inde'),
   fromDay: anyOf('<holidayStem> -inden', '<holiday> -den'),
   date: {
-    ...anyOf('bu|<next>? <holidayStem> -inde', 'bu|<next>? <holiday> -de|-inde'),
+    '<onHoliday>': { needs: 'onlyDay' },
     '<holidayStem> -i': { needs: 'before', occasion: true },
     // The night that is celebrated is the one before.
     'yılbaş -i akşam|gece -inde': { ...onDate(31, 12), part: 'evening' },

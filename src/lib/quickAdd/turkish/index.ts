@@ -33,12 +33,14 @@ export const turkish: Vocabulary = {
     doing: new RegExp(`^(?!(${NOUNS_LIKE_VERBS})[my][iu]$)[a-z]{2,}m[ae][my][iu]$`),
     /** "Almam", before "gerektiğini". */
     myDoing: /^[a-z]{2,}m[ae]m$/,
+    /** "Giyeceğim", "verilecek": the day before it is when that happens, and not when the task is due. */
+    participle: /^[a-z]{2,}[ae]c[ae](k|g[iu](m|m[iu]z)?)$/,
     thing: new RegExp(`^(${NOUNS_LIKE_VERBS})y[iu]$`),
     /** What a wait counts from, when that is not now: "yemekten", "yıkadıktan". */
     afterWhat:
       /^(ameliyat|asi|ilac|toplanti|ders|sinav|randevu|bayram|yilbasin|ucus|disci|doktor)[dt][ae]n$|[dt][iu]kt[ae]n$/,
   },
-  falseFriends: /^(şal|uç|ön$|önd)/i,
+  falseFriends: /^(şal|uç|ön$|önd|car\b)/i,
   mistypable: 'pazartesi çarşamba perşembe cumartesi ağustos önümüzdeki',
   // A Turkish number is followed by the singular, so the 8 of "bu akşam 8 çocukları al" is an hour. Nor is "my mother" counted.
   // But "8 sınıflara" is the eighth grade, and "2 anneme" is her share.

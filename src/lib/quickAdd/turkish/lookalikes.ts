@@ -25,6 +25,8 @@ export const lookalikes = {
       '<part>|<weekend>|<workdays> <compound>',
       '<weekday>|<monthDay> <attended>',
       '<dial> <boarded>',
+      '<onHoliday> <participle> <object>|<owned>',
+      '<object> sal',
       '<calendarDay> tarihli',
       '<span> önceki|sonraki',
       '<weekday>|<monthDay> günkü',

@@ -29,6 +29,9 @@ export const offsets = {
   calendarDay: anyOf('<fromDay> <offset:offset>'),
   date: {
     '<number:count> haftaya kadar?': { unit: 'week' },
+    // Hours count from the midnight that begins the day.
+    '<fromDay> <waitBefore:shift>': { hour: 24, offset: { unit: 'day', back: true } },
+    '<weekday>|<calendarDay> -den <wait:shift> sonra': { hour: 0 },
     ...anyOf(
       '<latest>? <away> <later>',
       '<fromNow> <away> <later>|-de',

@@ -91,7 +91,7 @@ export const repeats = {
     '<part> -leri': { unit: 'day' },
     'her ay -in? <dayInMonth> kadar|dek?': { unit: 'month' },
     'her aybaş -i|-inde': { unit: 'month', date: 1 },
-    'her <monthDay> -de?': { unit: 'year' },
+    ...saying({ unit: 'year' }, 'her <monthDay> -de?', 'her <yearWord>? <dates> <monthName:month> -de?'),
     '<adverb>': { needs: 'habitual' },
     '<exceptedDays:except> hariç|haricinde|dışında': { needs: 'daily' },
     '<done> <span> sonra': { afterDone: true },

@@ -23,7 +23,8 @@ export const times = {
     '<number:minutes> <minuteWord>? kala|var': { back: true },
     'çeyrek kala|var': { minutes: 15, back: true },
   },
-  early: { '<wait> önce': { back: true }, '<wait> sonra': {} },
+  waitBefore: { '<wait> önce': { back: true } },
+  early: anyOf('<waitBefore>', '<wait> sonra'),
   spokenTime: {
     ...anyOf(
       '<vagueTime> -i <passing:shift>',
@@ -168,6 +169,14 @@ export const times = {
     ...saying({ needs: 'after' }, '<part> -i|-inde|-ine', '<part> -ine kadar|dek'),
     'erken saatte|saatlerde': { part: 'morning', needs: 'after' },
     'geç saatte|saatlerde': { part: 'evening', needs: 'after' },
+    ...saying(
+      { hour: 5, part: 'morning' },
+      'şafakta|gündoğumunda',
+      'şafak|seher|tan vakti|vaktinde',
+      'şafak sökerken',
+      'gün|güneş doğarken|doğumunda|ağarırken',
+    ),
+    ...saying({ part: 'evening' }, 'günbatımında', 'gün|güneş batarken|batımında'),
     ...saying({ part: 'morning' }, 'sabah -e karşı', 'sabah -in köründe'),
     ...saying({ hour: 10, part: 'morning' }, 'kuşluk vakti|vaktinde', 'sabah ortası|ortasında'),
     ...saying(

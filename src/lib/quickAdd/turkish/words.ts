@@ -53,9 +53,12 @@ export const words = {
   weekday: {
     '<plainWeekday>': {},
     pazar: weekday(7, 'outer'),
+    çar: weekday(3, 'beside'),
     cum: weekday(5, 'beside'),
     paz: weekday(7, 'beside'),
   },
+  /** "Sal" is also "let go", and "per" is English, so these are weekdays only beside their date. */
+  clippedWeekday: { sal: { ...weekday(2), onlyIfSoon: true }, per: weekday(4) },
   monthName: counted(
     'ocak|oca şubat|şub mart|mar nisan|nis mayıs|may haziran|haz temmuz|tem ağustos|ağu|ağs eylül|eyl ekim kasım aralık',
   ),
