@@ -15,14 +15,18 @@ export type Need =
   | 'between' // Days, times or repeats stand on both sides.
   | 'closing' // Its clause ends with it, or another phrase follows.
   | 'enclosed' // It is both `after` and `closing`: "tomorrow 5".
-  | 'enclosedOrBeforeDate' // It is `enclosed`, or a date that has no hour follows: "early on 5 March".
+  | 'partOfDay' // "Early" is `enclosed` or before a date with no hour, and cannot mean "earlier than usual".
   | 'onlyDay' // The line has no sure day.
+  | 'onlyHour' // The line has no sure hour.
   | 'outer' // It is not in the middle of the title.
   | 'opening' // The line begins with it.
   | 'appended' // It ends the line or stands before a phrase, and is not the object of a lone verb.
   | 'besideOrAppended'
   | 'noAmount' // Its number counts nothing, or it is `beside`.
   | 'afterAndNoAmount' // It follows another phrase, and its number counts nothing.
+  | 'bareHour' // It is `afterAndNoAmount`, or numbers nothing and stands before a near day: "9 tomorrow".
+  | 'timetabled' // It is `closing` and follows a date, in a line that is not about money: "9 Feb 1725".
+  | 'besideLoneTime' // It is `before` or `enclosed`, in a line that has a time and no day.
   | 'timed' // The line has a time for it, or it is `beside`: "alarm".
   | 'dated' // It is `closing`, and a day or a time came earlier.
   | 'habitual' // An adverb such as "weekly" says how often, and does not only name a thing.
@@ -33,6 +37,7 @@ export type Need =
   | 'daily' // The line has a repeat that goes by days of the week.
   | 'hourly' // The line has a repeat within the day.
   | 'requested' // Only a request and its phrases stand before it: "remind me at 5 to".
+  | 'requestedOnce' // It is `requested`, in a line with no repeat.
   | 'linked' // The line has a link, such as "bana".
   | 'addressed' // It is `linked` or `beside`.
   | 'stated'; // It is `before`, in a line that asks no question.
@@ -118,6 +123,12 @@ export interface Meaning {
   once?: boolean;
   /** A verb of the title, like "submit", for a thing that is done once. With it, "until Friday" means "by Friday". */
   finishes?: boolean;
+  /** A word of the title, like "leave", with which "early" means earlier than usual and not in the morning. */
+  hasUsualTime?: boolean;
+  /** A word of the title, like "pay", with which 1125 is an amount and not a time. */
+  money?: boolean;
+  /** A word of the title, like "dentist", that has no number of its own, as a lesson or a bus has. */
+  unnumbered?: boolean;
   /** A word of the title, like "where", that opens a clause which needs its verb. */
   asks?: boolean;
 

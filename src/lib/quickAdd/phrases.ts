@@ -23,6 +23,8 @@ export interface Phrase extends Span {
   isLast: boolean;
   /** Whether a number at its end could count the word that follows, as in "5 eggs". */
   mayCount: boolean;
+  /** Whether it ends with a dot, as an ordinal does. */
+  isOrdinal: boolean;
 }
 
 const KINDS = new Map(PHRASE_KINDS.map((kind) => [`<${kind}>`, kind]));
@@ -50,7 +52,7 @@ function readIn(grammar: Grammar, words: readonly Word[], monthFirst: boolean): 
       const isOrdinal = !!words[end - 1]?.typed.endsWith('.');
       const mayCount =
         !closes && (isOrdinal || !grammar.uncountable?.test(words[end]?.pieces.join('') ?? ''));
-      phrases.push({ kind, start, end, meaning, closes, isLast: end === words.length, mayCount });
+      phrases.push({ kind, start, end, meaning, closes, isLast: end === words.length, mayCount, isOrdinal });
     }
   });
   return [phrases, sortWords(tokens, chart)];

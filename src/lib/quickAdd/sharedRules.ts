@@ -85,7 +85,12 @@ export const SHARED_RULES: Record<string, Rule> = {
   aside: anyOf('<wait>'),
   /** Never mere words of a title, when they stand next to a day or a time. */
   unmistakable: anyOf('<nearDay>|<monthDay>|<fullDate>|<closedDate>|<colonTime>', '<timeWord> <timeWord>'),
+  /** Without a bare 1, which more often begins a range: "1-20". */
+  monthNumber: anyOf('2|3|4|5|6|7|8|9|10|11|12|01|02|03|04|05|06|07|08|09'),
+  /** A date, or else a range or a version. A time beside it cannot be taken for today's. */
+  unclearDate: anyOf('<monthNumber> - <twoDigits>', '<twoDigits> - <monthNumber>', '<nearDate>'),
   stray: {
+    '<unclearDate> -de?': { needs: 'besideLoneTime' },
     '<unmistakable>': { needs: 'beside' },
     '<unclearNumber>|<dottedTime>|<year>': { needs: 'enclosed' },
   },
@@ -95,7 +100,7 @@ export const SHARED_RULES: Record<string, Rule> = {
   time: {
     '<colonTime>|<roundTime>': {},
     '<dottedTime>|<secondsTime>': { needs: 'beside' },
-    '<digitHour>': { needs: 'afterAndNoAmount' },
+    '<digitHour>': { needs: 'bareHour' },
     '@ <dial>|<digitHour>': {},
     // Only a repeat within the day has an end time. Otherwise the title keeps the range.
     '<colonTime>|<roundTime> - <colonTime:until>|<roundTime:until>': { keeps: 'all' },
@@ -105,6 +110,7 @@ export const SHARED_RULES: Record<string, Rule> = {
   text: {
     ...anyOf('<amount>|<numberWord> <measure>', '<currency> <amount>'),
     '<label> #? <amount> -de|-e?': { yields: true },
+    '<label> <digits> - <digits>': { yields: true },
   },
   measure: anyOf('<currency>|%|°|x|kg|g|gr|mg|ml|cl|l|lt|km|cm|mm|gb|mb|tb|kcal|kilo|gram|litre|metre'),
   currency: anyOf('$|€|£|₺|tl|usd|eur|gbp|euro|lira'),

@@ -50,6 +50,15 @@ const kindAfter = ({ end }: Phrase, all: Phrase[]): PhraseKind | undefined =>
 
 const namesDate = ({ meaning }: Phrase): boolean => !!meaning.date && !!meaning.month;
 
+const isNearDay = ({ kind, meaning: { unit, count = 1 } }: Phrase): boolean =>
+  kind === 'date' && unit === 'day' && count <= 1;
+
+/** Not so in "lesson 9", nor in the "9." or "9)" of a list. A number under 5 is more often an amount. */
+function numbersNothing({ start, closes, isOrdinal, meaning: { hour = 0 } }: Phrase, all: Phrase[]): boolean {
+  if (hour < 5 || closes || isOrdinal) return false;
+  return start === 0 || all.some(({ end, meaning }) => end === start && meaning.unnumbered);
+}
+
 function goesByWeekday(meaning: Meaning): boolean {
   const { unit, count = 1, weekdays, monthWeek } = meaning;
   return weekdays ? !monthWeek : (unit === 'day' && count === 1) || isWithinDay(meaning);
@@ -76,16 +85,33 @@ export const NEEDS: Record<Need, (phrase: Phrase, all: Phrase[]) => boolean> = {
     all.some((other) => other.start === end && saysWhen(other)),
   closing: (phrase, all) => phrase.closes || precedes(phrase, all),
   enclosed: (phrase, all) => follows(phrase, all) && NEEDS.closing(phrase, all),
-  enclosedOrBeforeDate: (phrase, all) =>
-    NEEDS.enclosed(phrase, all) ||
-    (precedes(phrase, all.filter(namesDate)) && !all.some(({ meaning }) => meaning.hour !== undefined)),
+  partOfDay(phrase, all) {
+    if (all.some(({ meaning }) => meaning.hasUsualTime || (meaning.hint && meaning.hint !== 'morning')))
+      return false;
+    return (
+      NEEDS.enclosed(phrase, all) ||
+      (precedes(phrase, all.filter(namesDate)) && !all.some(({ meaning }) => meaning.hour !== undefined))
+    );
+  },
   onlyDay: (_, all) => !all.some(({ kind, meaning }) => kind === 'date' && !meaning.needs),
+  onlyHour: (_, all) =>
+    !all.some(({ kind, meaning }) => kind === 'time' && meaning.hour !== undefined && !meaning.needs),
   outer: (phrase, all) => phrase.start === 0 || phrase.closes || NEEDS.beside(phrase, all),
   opening: (phrase) => phrase.start === 0,
   appended: (phrase, all) => (precedes(phrase, all) ? phrase.start !== 1 : phrase.isLast && phrase.start > 1),
   besideOrAppended: (phrase, all) => NEEDS.beside(phrase, all) || NEEDS.appended(phrase, all),
   noAmount: (phrase, all) => !phrase.mayCount || NEEDS.beside(phrase, all),
   afterAndNoAmount: (phrase, all) => follows(phrase, all) && (!phrase.mayCount || precedes(phrase, all)),
+  bareHour: (phrase, all) =>
+    NEEDS.afterAndNoAmount(phrase, all) ||
+    (numbersNothing(phrase, all) && NEEDS.onlyHour(phrase, all) && precedes(phrase, all.filter(isNearDay))),
+  timetabled: (phrase, all) =>
+    follows(phrase, all.filter(namesDate)) &&
+    NEEDS.closing(phrase, all) &&
+    !all.some(({ meaning }) => meaning.money),
+  besideLoneTime: (phrase, all) =>
+    all.filter(saysWhen).every(({ kind }) => kind === 'time') &&
+    (precedes(phrase, all) || NEEDS.enclosed(phrase, all)),
   timed: (phrase, all) =>
     NEEDS.beside(phrase, all) ||
     (phrase.start === 0 && phrase.closes) ||
@@ -111,6 +137,7 @@ export const NEEDS: Record<Need, (phrase: Phrase, all: Phrase[]) => boolean> = {
     const covered = before.reduce((count, { start, end }) => count + end - start, 0);
     return covered === phrase.start && before.some(isRequest);
   },
+  requestedOnce: (phrase, all) => NEEDS.requested(phrase, all) && !NEEDS.repeating(phrase, all),
   stated: (phrase, all) => precedes(phrase, all) && !all.some(({ meaning }) => meaning.asks),
 };
 

@@ -123,7 +123,6 @@ export const dates = {
       'on? <writtenDate> <year>? -|on <weekday>',
       'on? <clippedWeekday> <writtenDate> <year>?',
     ),
-    tod: { count: 0, unit: 'day', needs: 'appended' },
     'the? next|following day': { count: 1, unit: 'day', needs: 'closing' },
     ...saying({ weekdays: [3], needs: 'appended' }, 'midweek', 'mid -? week'),
 

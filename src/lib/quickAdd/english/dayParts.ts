@@ -48,8 +48,8 @@ export const dayParts = {
     ),
     '<parts>': { needs: 'closing' },
     // Before a bare weekday, these are more often the title's: "fetch the kids early Friday".
-    'very? early': { part: 'morning', needs: 'enclosedOrBeforeDate' },
-    'very? late': { part: 'evening', needs: 'enclosedOrBeforeDate' },
+    'very? early': { part: 'morning', needs: 'partOfDay' },
+    'very? late': { part: 'evening', needs: 'partOfDay' },
 
     // Other names, from morning to night.
     'at|around <twilight>': { final: true },

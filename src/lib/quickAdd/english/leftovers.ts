@@ -34,9 +34,12 @@ export const leftovers = {
     'utc|gmt|est|edt|cst|cdt|mst|mdt|pst|pdt|cet|cest|eet|eest|bst|acst|acdt|aest|aedt|awst|nzst|nzdt|jst|kst|sgt|hkt|msk',
     '<zoneName> standard|daylight? time',
   ),
+  /** How a speaker takes back a day or a time. */
+  correction: anyOf('no|sorry|actually', 'no wait|sorry|actually', 'no|sorry? i mean'),
   unmistakable: anyOf('yesterday|<sureTime>', '<colonTime> z', '<span>|<wait> ago'),
   stray: {
     or: { needs: 'between' },
+    'on <unclearDate>': { needs: 'besideLoneTime' },
     ...saying(
       { needs: 'before' },
       '<timeWord>|<ordinal> <tie> the?',
@@ -110,6 +113,9 @@ export const leftovers = {
       '<date> or <date>',
       '<time> / <inPart>',
       'from <nearDay> <time>',
+      'from <day> <sureTime>|<colonTime>',
+      '<atTime>|<sureTime> <correction> <atTime>|<sureTime>',
+      '<day> <timeOfDay>? <correction> on? <day>',
       '<time> <waitBefore> <day>',
       '<every> month on? day|days <digits> to|through|- <digits>',
       'early|mid|late -? <next> month|year',
@@ -125,6 +131,7 @@ export const leftovers = {
       'next <weekday> week|fortnight',
       '<ordinal> <workday>|<unit>',
       'at <digits> past',
+      'at <hour> <correction> <hour>',
       '<time> et|ist|eastern|pacific',
       '<time> + <twoDigits>',
       '<date> <numberWord> past',

@@ -25,7 +25,7 @@ export const lookalikes = {
   streetName: anyOf('<ordinaryWord>'),
   // A shape fits no word that a pattern of another file names. These are ordinary words all the same.
   ordinaryWord: anyOf(
-    'dawn|sunrise|sunset|light|bright|long|tod',
+    'dawn|sunrise|sunset|light|bright|long',
     'lady|saint|saints|valentine|patrick|martin|luther|king|president|columbus|independence|memorial|veterans|canadian',
     'christmas|xmas|halloween|thanksgiving|boxing|mother|father|tea|money|planning|focus|little|local|calendar|rest|<zoneName>',
   ),
@@ -64,7 +64,7 @@ export const lookalikes = {
       'knife|knives|blade|blades|scissors|saw|chisel|needle|needles|pencil|pencils <number> sharp',
       '<activity> <word>? <wait> before|after <day>',
       '<activity> <allDay>',
-      'with|to|for|from|and|call|ring|text|email|ask|tell|meet|see tod|sal',
+      'with|to|for|from|and|call|ring|text|email|ask|tell|meet|see sal',
       'the|corn cob',
       'heating|thermostat|oven|boiler on <number>',
       '<number> a <unit>',
@@ -75,7 +75,7 @@ export const lookalikes = {
       'buy|order|get|find|exchange a|the|some? new? <word> <word>? in <looseSpan>',
       'seat|seats|sit in <looseSpan>',
       'bring|give|donate <digits> p',
-      'by the <unit>|<hourWord> from',
+      'by the <unit>|<hourWord> from <day>?',
       'think|rid|care|dispose of',
       'work|stay|snack|eat up? late',
       'leave|arrive|bed early',
@@ -148,6 +148,7 @@ export const lookalikes = {
       { yields: true },
       'exercise|section|question|problem|unit|figure|table|release|deploy|install|run <nearDate:value>',
       'update|upgrade to <nearDate:value>',
+      'exercises|questions|problems|chapters|verses|slides|lines|homework|read <digits> - <digits>',
     ),
     // Earlier or later than usual, whatever the part of the day.
     ...saying(
@@ -159,14 +160,22 @@ export const lookalikes = {
     'the|my|our <digits> <monthName> <word>': { yields: true },
     'the|my|our <monthName> <digits>|<ordinal> <word>': { yields: true },
     'shares|stock|stocks|priced at <amount>': { yields: true },
-    'rent|hire|book|reserve|pack|stay|away': { once: true },
+    'hire|book|reserve|pack|stay|away': { once: true },
+    rent: { once: true, money: true },
+    ...saying({ finishes: true }, 'complete|submit|deliver|return|reply|respond|register|decide', 'hand in'),
     ...saying(
-      { finishes: true },
-      'finish|complete|submit|send|deliver|return|reply|respond|register|decide|pay',
-      'hand in',
+      { hasUsualTime: true },
+      'pick|pickup|collect|fetch|drop|leave|arrive|home|school|stay|work|sleep',
+      'start|starts|finishes|close|closes|open|opens',
     ),
+    finish: { finishes: true, hasUsualTime: true },
+    'pay|send': { finishes: true, money: true },
     // "Pay for parking until Friday" says how long.
-    'pay for <word>': {},
+    'pay for <word>': { money: true },
+    'owe|owes|transfer|refund|withdraw|deposit|payment|invoice|bill|mortgage|loan|tax|fee|salary': {
+      money: true,
+    },
+    'dentist|doctor|vet|haircut|gym|meeting|appointment|interview': { unnumbered: true },
     'breakfast|wake|sunrise': { hint: 'morning' },
     'get|wake up early?': { hint: 'morning' },
     lunch: { hint: 'noon' },

@@ -96,7 +96,7 @@ export const offsets = {
     'for <wait>': { needs: 'requested' },
     // As a chat bot is told: "remind me 2d 9:00".
     ...saying(
-      { needs: 'requested', final: true },
+      { needs: 'requestedOnce', final: true },
       '<number:minutes> <minuteWord>',
       '<number:hours> <hourWord>',
       '<looseSpan>',

@@ -77,6 +77,9 @@ export const repeats = {
   },
   listedDate: { ...anyOf('the? <ordinal:date>|<digits:date>', '<lastDay>'), 'the last': { monthEnd: true } },
   dates: anyOf('<listedDate:dates> ,|and|& <listedDate:dates>|<dates>'),
+  bareLast: { last: { monthEnd: true } },
+  /** Kept apart from `dates`, since its "last" can begin other words: "the 1st and last month's bill". */
+  datesAndLast: anyOf('<listedDate:dates>|<dates> and|& <bareLast:dates>'),
   datesOfMonth: anyOf('<dates> of? <monthName:month>', '<monthName:month> on? day|days? <dates>'),
   howOften: { twice: { value: 2 }, thrice: { value: 3 }, '<number> times|x': {} },
   gap: {
@@ -161,13 +164,14 @@ export const repeats = {
       'on|at|every|each? <dayInMonth>|<firstDay> day? of|in <step>',
       'on? the? <digits:date> of <step>',
       'on? <dates> day|days? of? <step>',
+      'on? <datesAndLast> of <step>',
       '<step>|<adverb> on <dates>',
       '<step>|<adverb> on? day|days <dates>',
       '<step>|<adverb> on|at <dayInMonth>|<firstDay>|<dates> of the month',
     ),
     // "Every month on the 5th of May" is a step and a date.
     '<step>|<adverb> on <dayInMonth>': { yields: true },
-    '<step>|<adverb> on|at <firstDay>|<lastDay>': { final: true },
+    '<step>|<adverb> on|at <firstDay>|<lastDay>|<datesAndLast>': { final: true },
     ...saying(
       { unit: 'month' },
       '<every> <dayInMonth>|<firstDay> of|in the|a? month',
@@ -178,7 +182,7 @@ export const repeats = {
       'on? <nthDay>|<lastDay> <every> month',
       'on? <nthDay> monthly',
       'on? the? <monthWeek> <weekdayPlural> of the|every|each month',
-      'on? <dates> day|days? of the month',
+      'on? <dates>|<datesAndLast> day|days? of the month',
       '<howOften> a|per month on <dates>',
     ),
     'every|on <dates>': { unit: 'month', needs: 'closing' },

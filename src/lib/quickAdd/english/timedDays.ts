@@ -52,9 +52,6 @@ export const timedDays = {
       'in <span> at <thisTime>',
     ),
 
-    // A number that could be an amount is a time, since it follows a date.
-    'on? <weekday>? <writtenDate> <year>? <timetableTime>': { final: true },
-
     // Alone, "at 3 a week" would be a price.
     '<atTime>|<sureTime> a week from|on <day>': { offset: { unit: 'week' } },
 

@@ -164,6 +164,7 @@ export const times = {
     '<at> <likelyTime>': { needs: 'outer' },
     '<at> <packedTime>|<timetableTime>': { needs: 'beside' },
     '<paddedTime>': { needs: 'enclosed' },
+    '<timetableTime>': { needs: 'timetabled' },
     '<fourDigitTime> hours': { half: 'given', needs: 'beside' },
     ...saying(
       { half: 'given' },

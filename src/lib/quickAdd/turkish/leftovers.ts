@@ -8,6 +8,8 @@ export const leftovers = {
   momentWord: anyOf('dün'),
   aside: anyOf('<wait>|<part>|gün kadar|boyunca', 'son gün <day>'),
   tie: anyOf('sonraki|önceki|itibaren|boyunca|kadar|her'),
+  /** How a speaker takes back a day or a time. */
+  correction: anyOf('hayır|yok|pardon hayır|yok|pardon?', 'daha doğrusu'),
   unmistakable: anyOf('dün', '<dial>|<digitHour> -de'),
   stray: {
     '<or>': { needs: 'between' },
@@ -43,5 +45,8 @@ export const leftovers = {
     'sondan <monthWeek> <day>',
     '<digits> ve|ile <monthDay>',
     '<date> <or> <date>',
+    '<time> <correction> <sureTime>',
+    '<time> <correction> <vagueTime> -de',
+    '<date> <time>? <correction> <date>',
   ),
 } satisfies Record<string, Rule>;

@@ -3,7 +3,7 @@ import { anyOf, type Rule } from '../vocabulary';
 
 export const lookalikes = {
   label: anyOf(
-    'oda|kat|daire|no|numara|sayfa|kanal|peron|kapı|salon|bölüm|madde|sürüm|beden|koltuk|fiyat|fiyatı|tutar|iphone|blok',
+    'oda|masa|kat|daire|no|numara|sayfa|kanal|peron|kapı|salon|bölüm|madde|sürüm|beden|koltuk|fiyat|fiyatı|tutar|iphone|blok',
   ),
   measure: anyOf(
     'kuruş|dolar|avro|adet|tane|paket|kişi|kişilik|bardak|kaşık|derece|ölçek|liralık|inç|puan',

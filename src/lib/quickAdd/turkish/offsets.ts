@@ -6,6 +6,7 @@ export const offsets = {
   later: anyOf(
     'kadar|falan|filan? sonra|sonraya',
     'sonrasına|sonrası|sonrasında|<within>',
+    'sonra|sonrası için',
     '-in? ardından',
     'geçince',
   ),

@@ -135,9 +135,10 @@ export const times = {
       'saat <packedClock> -de',
       'saat <digitHour> <digits:minute> -de',
       '<part> <digitHour> <twoDigits:minute> -de',
-      '<lateHour> <twoDigits:minute> -de',
       'saat <digitHour> 00',
     ),
+    // Being doubtful, it cannot take the number of a label: "oda 12 30'da".
+    '<lateHour> <twoDigits:minute> -de': { needs: 'onlyHour' },
 
     // Doubtful times.
     '<hour> buçuk': { minute: 30, needs: 'noAmount' },
