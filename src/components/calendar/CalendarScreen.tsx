@@ -1,10 +1,9 @@
 // The calendar tab: a month with one day's items beneath it, or a whole week's items.
-import { type ReactNode, use, useDeferredValue } from 'react';
+import { type ReactNode, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { AgendaRow } from '@/components/agenda/AgendaRow';
-import { InSightContext, useTexts, useTime, useToday } from '@/components/hooks/context';
-import { useIsDrawn } from '@/components/hooks/pacing';
+import { useTexts, useTime, useToday } from '@/components/hooks/context';
 import { shellMessages } from '@/components/shell/messages';
 import { CardList } from '@/components/ui/CardList';
 import { Chip } from '@/components/ui/Chip';
@@ -47,7 +46,7 @@ function TitleAndViews(): ReactNode {
   );
 }
 
-function CalendarList({ day, view }: { day: Day | undefined; view: CalendarView }): ReactNode {
+function CalendarList({ day, view }: { day: Day; view: CalendarView }): ReactNode {
   const today = useToday();
   const now = useTime();
   const rows = useCalendarRows(day, view);
@@ -74,9 +73,8 @@ function CalendarList({ day, view }: { day: Day | undefined; view: CalendarView 
 export function CalendarScreen(): ReactNode {
   const day = useChosenDay();
   const view = useCalendarPlace((place) => place.view);
-  const hasRows = useIsDrawn(use(InSightContext), false);
   // The grid answers a tap at once. The rows follow in slices.
-  const listedDay = useDeferredValue(hasRows ? day : undefined);
+  const listedDay = useDeferredValue(day);
   const listedView = useDeferredValue(view);
   return <CalendarList day={listedDay} view={listedView} />;
 }

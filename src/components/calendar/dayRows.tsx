@@ -89,13 +89,12 @@ function RoutinesLine({ routines, isOpen, onPress }: RoutinesProps): ReactNode {
   );
 }
 
-export function useCalendarRows(chosen: Day | undefined, view: CalendarView): Rows {
+export function useCalendarRows(chosen: Day, view: CalendarView): Rows {
   const t = useTexts(calendarMessages);
   const { locale } = useModuleContext();
   const plans = usePlans();
   const [unfolded, setUnfolded] = useState<readonly Day[]>([]);
 
-  if (!chosen) return [];
   if (view === 'month') {
     const items = occurrencesOn(plans, chosen);
     const empty = new StaticRow('empty', <AppText tone="textSecond">{t.empty}</AppText>);

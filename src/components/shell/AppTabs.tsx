@@ -11,8 +11,8 @@ import { Sunlight } from '@/components/ui/Sunlight';
 
 import { TabBar, TABS } from './TabBar';
 
-/** The slowest tab to draw. It is drawn out of sight soon after launch, so that it opens at once. */
-const DRAWN_AHEAD = { route: 'calendar', afterMs: 600, options: { lazy: false, freezeOnBlur: false } };
+/** The slowest tabs to draw. All but their rows is drawn out of sight soon after launch, so that they open at once. */
+const DRAWN_AHEAD = { routes: ['index', 'calendar'], afterMs: 300, options: { lazy: false, freezeOnBlur: false } };
 
 interface SceneProps {
   name: string;
@@ -61,7 +61,7 @@ export function AppTabs(): ReactNode {
           <Tabs.Screen
             key={route}
             name={route}
-            options={route === DRAWN_AHEAD.route ? DRAWN_AHEAD.options : undefined}
+            options={DRAWN_AHEAD.routes.includes(route) ? DRAWN_AHEAD.options : undefined}
           />
         ))}
       </Tabs>

@@ -1,8 +1,10 @@
 // The list that every screen uses for rows that can grow in number. It draws only the rows near the screen, as
 // slices of one card, and keeps them in place for a moment after a tap (see `rowHold.tsx`).
-import { type ReactElement, type ReactNode, useDeferredValue } from 'react';
+import { type ReactElement, type ReactNode, use, useDeferredValue } from 'react';
 import { FlatList, type ListRenderItemInfo, View } from 'react-native';
 
+import { InSightContext } from '@/components/hooks/context';
+import { useIsDrawn } from '@/components/hooks/pacing';
 import { themedStyles } from '@/theme/theme';
 import { space } from '@/theme/tokens';
 
@@ -110,6 +112,16 @@ function firstItems<Row>(rows: readonly Row[], count: number): readonly Row[] {
   return end > 0 && end < rows.length ? rows.slice(0, end) : rows;
 }
 
+/** A list draws its first items, and then the rest. In a tab that has never been in sight it draws none. */
+function useDrawnRows<Row>(rows: readonly Row[], openingItems: number, page: string): readonly Row[] {
+  const isInSight = use(InSightContext);
+  const hasFirstItems = useIsDrawn(isInSight, isInSight);
+  const hasRest = useIsDrawn(hasFirstItems, isInSight);
+  const drawnPage = useDeferredValue<string | null>(page, null);
+  if (!hasFirstItems) return [];
+  return hasRest && drawnPage === page ? rows : firstItems(rows, openingItems);
+}
+
 export function CardList<Item>({
   rows: present,
   keyOf,
@@ -126,8 +138,7 @@ export function CardList<Item>({
   const layout = useLayout();
   const keyOfRow = (row: Item | StaticRow): string => (row instanceof StaticRow ? row.key : keyOf(row));
   const { rows, leaving, isClosing, hold } = useHeldRows(present, keyOfRow);
-  const isOpening = useDeferredValue<string | null>(page, null) !== page;
-  const drawn = isOpening ? firstItems(rows, openingItems) : rows;
+  const drawn = useDrawnRows(rows, openingItems, page);
   const startsCard = (index: number): boolean => {
     const row = rows[index];
     return index === 0 || index === rows.length || (row instanceof StaticRow && row.startsCard);
@@ -159,7 +170,7 @@ export function CardList<Item>({
       ListFooterComponent={
         footer && drawn === rows ? <RowTapContext value={hold}>{footer}</RowTapContext> : undefined
       }
-      ListEmptyComponent={empty}
+      ListEmptyComponent={drawn === rows ? empty : undefined}
       initialNumToRender={firstRows}
       windowSize={3}
       {...BATCHES}
