@@ -6,11 +6,12 @@ import { memoEach, memoLast } from '@/lib/memo';
 import type { Plan } from './agenda/plan';
 import type { ModuleContext, PerRecord, PlanContext, RecordContext } from './module';
 import { type CollectionName, LOG_NAMES, modules, type Records, type RegisteredModule } from './registry';
-import { EMPTY_LOG, type Log, logOf } from './schedule/log';
+import { EMPTY_LOG, type Log, type LogRecords, logsOf } from './schedule/log';
 import type { Work } from './storage/slices';
 
 /** What was made of one record, and from which inputs. */
-interface Made extends PlanContext {
+interface Made extends RecordContext {
+  log: Log | undefined;
   related: unknown;
   result: unknown;
 }
@@ -27,22 +28,29 @@ const madeBy = memoEach((_make: object) => new WeakMap<object, Made>());
 function resultsOf<Result>(
   sources: readonly PerRecord<PlanContext, Result>[],
   { locale, currency }: RecordContext,
-  logWithId: (id: string) => Log = () => EMPTY_LOG,
+  logged?: LogRecords,
 ): readonly Result[] {
+  const logs = logged && logsOf(logged);
   const results: Result[] = [];
   for (const { records, make, relatedOf, logIdOf } of sources) {
     const known = madeBy(make);
     for (const record of records) {
-      const log = logWithId(logIdOf?.(record) ?? record.id);
+      const log = logs?.get(logIdOf?.(record) ?? record.id);
       const related = relatedOf?.(record);
       let made = known.get(record);
       if (
-        made?.log !== log ||
-        made.locale !== locale ||
+        made?.locale !== locale ||
+        made.log !== log ||
         made.currency !== currency ||
         !isSame(made.related, related)
       ) {
-        made = { locale, currency, log, related, result: make(record, { locale, currency, log }, related) };
+        made = {
+          locale,
+          currency,
+          log,
+          related,
+          result: make(record, { locale, currency, log: log ?? EMPTY_LOG }, related),
+        };
         known.set(record, made);
       }
       if (Array.isArray(made.result)) results.push(...made.result);
@@ -68,9 +76,7 @@ const NO_PLANS: readonly Plan[] = [];
 
 export const modulePlans = cachedPerModule(
   (module, records, context) =>
-    module.plans
-      ? resultsOf(module.plans(records, context.today), context, (id) => logOf(records, id))
-      : NO_PLANS,
+    module.plans ? resultsOf(module.plans(records, context.today), context, records) : NO_PLANS,
   LOG_NAMES,
 );
 
@@ -96,14 +102,14 @@ const RECORDS_PER_STEP = 50;
 function* cacheResults(
   sources: readonly PerRecord<PlanContext, unknown>[],
   context: ModuleContext,
-  logWithId?: (id: string) => Log,
+  logged?: LogRecords,
 ): Work<void> {
   for (const source of sources) {
     for (let start = 0; start < source.records.length; start += RECORDS_PER_STEP) {
       resultsOf(
         [{ ...source, records: source.records.slice(start, start + RECORDS_PER_STEP) }],
         context,
-        logWithId,
+        logged,
       );
       yield;
     }
@@ -124,7 +130,7 @@ export function* prepareSearchEntries(
 /** Makes the plans of records that are about to be committed, so that the commit finds them cached. */
 export function* preparePlans(records: Records, context: ModuleContext): Work<void> {
   for (const module of modules) {
-    yield* cacheResults(module.plans?.(records, context.today) ?? [], context, (id) => logOf(records, id));
+    yield* cacheResults(module.plans?.(records, context.today) ?? [], context, records);
     modulePlans(module, records, context);
     yield;
   }

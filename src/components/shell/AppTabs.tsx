@@ -12,7 +12,11 @@ import { Sunlight } from '@/components/ui/Sunlight';
 import { TabBar, TABS } from './TabBar';
 
 /** The slowest tabs to draw. All but their rows is drawn out of sight soon after launch, so that they open at once. */
-const DRAWN_AHEAD = { routes: ['index', 'calendar'], afterMs: 300, options: { lazy: false, freezeOnBlur: false } };
+const DRAWN_AHEAD = {
+  routes: ['index', 'calendar'],
+  afterMs: 300,
+  options: { lazy: false, freezeOnBlur: false },
+};
 
 interface SceneProps {
   name: string;

@@ -95,12 +95,18 @@ function updateCache({ exceptions, outcomes }: LogRecords): void {
   cache.records = { exceptions, outcomes };
 }
 
-/** A record's log. It stays the same object while other records change, so their ticks leave its plan cached. */
-export function logOf(records: LogRecords, recordId: string): Log {
+/**
+ * The logs of all records that have one, by id. A log stays the same object while other records change, so their
+ * ticks leave its plan cached. Read the map at once: the next call may change it.
+ */
+export function logsOf(records: LogRecords): ReadonlyMap<string, Log> {
   if (records.exceptions !== cache.records.exceptions || records.outcomes !== cache.records.outcomes)
     updateCache(records);
-  return cache.logs.get(recordId) ?? EMPTY_LOG;
+  return cache.logs;
 }
+
+export const logOf = (records: LogRecords, recordId: string): Log =>
+  logsOf(records).get(recordId) ?? EMPTY_LOG;
 
 /** A binary search: finding a bill's unpaid dates asks for every month that it has had. */
 function pageOf({ pages }: Log, slot: Slot): OutcomePage | undefined {
