@@ -58,7 +58,7 @@ const config: ExpoConfig = {
   name: NAME.en,
   slug: 'daily-life-organizer',
   scheme: 'dailyorganizer',
-  version: '1.2.0',
+  version: '1.3.0',
   userInterfaceStyle: 'automatic',
   icon: './assets/images/icon.png',
   primaryColor: BLUE,

@@ -2,9 +2,9 @@ import { type ReactNode, useEffect } from 'react';
 
 import { RingingGate } from '@/components/alerts/RingingScreen';
 import { StorageGate } from '@/components/backup/StorageGate';
+import { Providers } from '@/components/hooks/context';
 import { LockGate } from '@/components/lock/LockGate';
 import { AppStack } from '@/components/shell/AppStack';
-import { Providers } from '@/components/shell/Providers';
 import { Window } from '@/components/shell/Window';
 import { TapShield } from '@/components/ui/taps';
 import { startServices } from '@/data/services/start';

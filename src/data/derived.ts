@@ -1,6 +1,6 @@
 // Asks every module for its plans, search entries and tile, and keeps the answers until their inputs change.
 // Because the caching is done here, a module only has to write pure functions.
-import { isSameList } from '@/lib/groups';
+import { isSameList } from '@/lib/lists';
 import { memoEach, memoLast } from '@/lib/memo';
 
 import type { Plan } from './agenda/plan';

@@ -1,5 +1,5 @@
 // Reads what was typed or pasted into a list's entry field, where each line is an item.
-import { partition } from './groups';
+import { partition } from './lists';
 import { characterCount, TITLE_LIMIT } from './validation/fields';
 
 /** A bullet or a check box at the start of a line that was copied from another app. */

@@ -1,5 +1,5 @@
 // Small caches that compare their inputs by identity. "Caches" in docs/architecture.md says when to use one.
-import { changedStretch, isSameList } from './groups';
+import { changedStretch, isSameList } from './lists';
 
 /** Remembers the last result, and computes again only when one of the `inputs` changes identity. */
 export function memoLast<Args extends unknown[], Result>(

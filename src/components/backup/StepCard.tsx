@@ -6,7 +6,7 @@ import { LockOffer } from '@/components/lock/LockSettings';
 import { Report } from '@/components/ui/Report';
 import type { Step } from '@/data/services/backups/steps';
 import type { State } from '@/data/storage/store';
-import { describeError } from '@/lib/describeError';
+import { describeError } from '@/lib/errors';
 
 import { describeFault } from './describeFault';
 import { backupMessages, faultMessages } from './messages';

@@ -17,7 +17,7 @@ import { guardRecovery, openRecovery, retryLoading, useRecovery } from '@/data/s
 import { countRecords } from '@/data/services/backups/rules';
 import { useStorageStatus } from '@/data/storage/persistence';
 import type { Salvage } from '@/data/storage/salvage';
-import { describeError } from '@/lib/describeError';
+import { describeError } from '@/lib/errors';
 import { commonMessages } from '@/lib/i18n/common';
 
 import { storageMessages } from './storageMessages';

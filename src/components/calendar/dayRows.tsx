@@ -17,9 +17,9 @@ import type { Occurrence } from '@/data/agenda/plan';
 import { addDays, type Day } from '@/lib/dates/days';
 import { formatDay } from '@/lib/dates/format';
 import { weekAround } from '@/lib/dates/monthGrid';
-import { groupBy, partition } from '@/lib/groups';
 import { commonMessages } from '@/lib/i18n/common';
 import { caption } from '@/lib/i18n/messages';
+import { groupBy, partition } from '@/lib/lists';
 import { themedStyles } from '@/theme/theme';
 import { size, space } from '@/theme/tokens';
 

@@ -20,9 +20,9 @@ import { nextDays } from '@/data/agenda/nextDays';
 import { type Occurrence, occurrenceKey, type Plan } from '@/data/agenda/plan';
 import { addDays, dateOf, type Day, daysBetween, weekdayOf } from '@/lib/dates/days';
 import { formatDay, formatTime, formatWeekday } from '@/lib/dates/format';
-import { groupBy, partition } from '@/lib/groups';
 import { commonMessages } from '@/lib/i18n/common';
 import { caption } from '@/lib/i18n/messages';
+import { groupBy, partition } from '@/lib/lists';
 import { themedStyles, useTheme } from '@/theme/theme';
 import { size, space } from '@/theme/tokens';
 

@@ -6,7 +6,7 @@ import { glyphs } from '@/components/ui/glyphs';
 import { modules } from '@/data/registry';
 import { currentTexts } from '@/data/services/context';
 import { reportFailure } from '@/data/services/notices';
-import { groupBy } from '@/lib/groups';
+import { groupBy } from '@/lib/lists';
 
 import { dashboardMessages } from './messages';
 

@@ -1,8 +1,7 @@
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
+import { Providers } from '@/components/hooks/context';
 import { fireEvent, render, screen } from '@testing-library/react-native';
 import { Platform } from 'react-native';
-
-import { Providers } from '@/components/shell/Providers';
 
 import { Picker } from './Picker';
 

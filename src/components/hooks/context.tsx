@@ -13,6 +13,7 @@ import type { Time } from '@/lib/dates/wallClock';
 import type { Locale } from '@/lib/i18n/locale';
 import type { Localized } from '@/lib/i18n/messages';
 import { declareLanguage } from '@/lib/platform/appearance';
+import { ThemeProvider } from '@/theme/ThemeProvider';
 
 const Context = createContext<ModuleContext | undefined>(undefined);
 
@@ -21,7 +22,9 @@ function subscribe(listener: () => void): () => void {
   return () => stops.forEach((stop) => stop());
 }
 
-export function ContextProvider({ children }: { children: ReactNode }): ReactNode {
+/** Supplies these hooks, and the theme. */
+export function Providers({ children }: { children: ReactNode }): ReactNode {
+  const theme = useStore((state) => state.settings.theme);
   const latest = useSyncExternalStore(subscribe, currentContext);
   // A new day redraws every screen, so it is deferred and drawn in slices. A language is not, or a launch
   // would show the device's language before the chosen one.
@@ -30,12 +33,16 @@ export function ContextProvider({ children }: { children: ReactNode }): ReactNod
     deferred.locale === latest.locale && deferred.currency === latest.currency ? deferred : latest;
   const { language } = context.locale;
   useEffect(() => declareLanguage(language), [language]);
-  return <Context value={context}>{children}</Context>;
+  return (
+    <ThemeProvider choice={theme}>
+      <Context value={context}>{children}</Context>
+    </ThemeProvider>
+  );
 }
 
 export function useModuleContext(): ModuleContext {
   const context = use(Context);
-  if (!context) throw new Error('ContextProvider is missing');
+  if (!context) throw new Error('Providers is missing');
   return context;
 }
 

@@ -19,7 +19,7 @@ import { shownTitle } from '@/data/modules/notes/text';
 import { loadDeferred } from '@/data/storage/persistence';
 import { useStore } from '@/data/storage/store';
 import { formatInstant } from '@/lib/dates/format';
-import { describeError } from '@/lib/describeError';
+import { describeError } from '@/lib/errors';
 import { commonMessages } from '@/lib/i18n/common';
 import { caption } from '@/lib/i18n/messages';
 import { shorten } from '@/lib/text/cut';

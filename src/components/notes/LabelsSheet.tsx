@@ -27,7 +27,7 @@ import { notesMessages } from '@/data/modules/notes/messages';
 import type { Note } from '@/data/modules/notes/schema';
 import { useStore } from '@/data/storage/store';
 import { commonMessages } from '@/lib/i18n/common';
-import { ascending } from '@/lib/order';
+import { ascending } from '@/lib/lists';
 import { fold } from '@/lib/text/fold';
 import { characterCount, TITLE_LIMIT } from '@/lib/validation/fields';
 import { themedStyles } from '@/theme/theme';

@@ -4,7 +4,7 @@ import CloudOff from 'lucide-react-native/icons/cloud-off';
 import Compass from 'lucide-react-native/icons/compass';
 import { type ReactNode, useEffect } from 'react';
 
-import { useTexts } from '@/components/hooks/context';
+import { Providers, useTexts } from '@/components/hooks/context';
 import { goBack } from '@/components/hooks/navigation';
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
@@ -13,7 +13,6 @@ import { commonMessages } from '@/lib/i18n/common';
 import { hideSplash } from '@/lib/platform/appearance';
 
 import { shellMessages } from './messages';
-import { Providers } from './Providers';
 
 function Explanation({ error, retry }: ErrorBoundaryProps): ReactNode {
   const t = useTexts(shellMessages);

@@ -21,7 +21,7 @@ import { shoppingMessages } from '@/data/modules/shopping/messages';
 import type { ShoppingItem, ShoppingList } from '@/data/modules/shopping/schema';
 import { reportFailure, showNotice } from '@/data/services/notices';
 import { useStore } from '@/data/storage/store';
-import { partition } from '@/lib/groups';
+import { partition } from '@/lib/lists';
 import { shareText } from '@/lib/platform/shareText';
 import type { Words } from '@/lib/text/match';
 import { space } from '@/theme/tokens';

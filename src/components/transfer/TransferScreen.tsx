@@ -23,7 +23,7 @@ import {
   undoImport,
   useTransfer,
 } from '@/data/transfer/service';
-import { describeError } from '@/lib/describeError';
+import { describeError } from '@/lib/errors';
 import { commonMessages } from '@/lib/i18n/common';
 
 import { Counts, ImportPreview, Line, PreviewActions } from './ImportPreview';

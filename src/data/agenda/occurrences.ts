@@ -32,8 +32,8 @@ import {
   toDayNumber,
 } from '@/lib/dates/days';
 import { type PlannedAt, plannedDay, plannedTime, toPlannedAt } from '@/lib/dates/wallClock';
+import { ascending } from '@/lib/lists';
 import { memoEach } from '@/lib/memo';
-import { ascending } from '@/lib/order';
 import type { RepeatRule } from '@/lib/recurrence/rule';
 import { seekerFor } from '@/lib/recurrence/series';
 import { slotsOn } from '@/lib/recurrence/timing';

@@ -1,7 +1,7 @@
 // Today's list as it stands at one minute: a series is one row, and every figure is a count of rows.
 import type { Day } from '@/lib/dates/days';
 import { type Time, toPlannedAt } from '@/lib/dates/wallClock';
-import { groupBy, partition } from '@/lib/groups';
+import { groupBy, partition } from '@/lib/lists';
 import { repeatsWithinDay } from '@/lib/recurrence/timing';
 
 import { isMissedDose } from './doses';

@@ -8,7 +8,7 @@ import type { Work } from '@/data/storage/slices';
 import { addDays, type Day } from '@/lib/dates/days';
 import { formatTime } from '@/lib/dates/format';
 import { localDay, localTime, plannedTime, type Time } from '@/lib/dates/wallClock';
-import { sortedBy } from '@/lib/groups';
+import { sortedBy } from '@/lib/lists';
 import { memoEach } from '@/lib/memo';
 import type { AlertText, Track } from '@/lib/platform/notifier/systemAlarms';
 import { shorten } from '@/lib/text/cut';

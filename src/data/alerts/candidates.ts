@@ -5,7 +5,7 @@ import { dueAtOf, type Occurrence, type Plan } from '@/data/agenda/plan';
 import type { Work } from '@/data/storage/slices';
 import { addDays, type Day, laterDay } from '@/lib/dates/days';
 import { localPlannedAt, type PlannedAt, plannedDay, toPlannedAt } from '@/lib/dates/wallClock';
-import { groupBy } from '@/lib/groups';
+import { groupBy } from '@/lib/lists';
 import { memoEach } from '@/lib/memo';
 
 import { boundsAfter } from './bounds';

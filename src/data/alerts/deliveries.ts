@@ -3,7 +3,7 @@
 import { atOnce, type Work } from '@/data/storage/slices';
 import { addDays, DAY_MS, type DayNumber, LAST_DAY, toDay, toDayNumber, WEEKDAYS } from '@/lib/dates/days';
 import { localDay, MINUTE_MS, momentOf, toPlannedAt } from '@/lib/dates/wallClock';
-import { ascending } from '@/lib/order';
+import { ascending } from '@/lib/lists';
 import type { Repeat, Topic } from '@/lib/platform/notifier/notifier';
 import type { AlertText, Cycle, FollowUps, Track } from '@/lib/platform/notifier/systemAlarms';
 

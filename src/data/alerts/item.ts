@@ -6,8 +6,8 @@ import type { Settings } from '@/data/settings/schema';
 import type { Work } from '@/data/storage/slices';
 import { type Day, type DayNumber, LAST_DAY, toDay, toDayNumber } from '@/lib/dates/days';
 import { MINUTE_MS, momentOf, type Time } from '@/lib/dates/wallClock';
-import { groupBy } from '@/lib/groups';
 import type { Locale } from '@/lib/i18n/locale';
+import { groupBy } from '@/lib/lists';
 import { memoByKey } from '@/lib/memo';
 import type { Cycle, Item, Track } from '@/lib/platform/notifier/systemAlarms';
 

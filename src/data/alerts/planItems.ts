@@ -7,8 +7,8 @@ import { lastPeriod, waitsUntilDone } from '@/data/schedule/schedule';
 import { addDays, daysBetween, NO_DATE } from '@/lib/dates/days';
 import { formatRelativeDay, formatTime } from '@/lib/dates/format';
 import { DAY_MINUTES, localDay, minutesOf, plannedDay, plannedTime, type Time } from '@/lib/dates/wallClock';
-import { groupBy, partition } from '@/lib/groups';
 import { caption } from '@/lib/i18n/messages';
+import { groupBy, partition } from '@/lib/lists';
 import type { AlertText, Snooze, Track } from '@/lib/platform/notifier/systemAlarms';
 import { shorten } from '@/lib/text/cut';
 

@@ -1,9 +1,8 @@
 // Chooses the notifications to schedule. The system holds only a few, called places here, so the alerts of a
 // crowded minute are grouped, and the most important get the places.
 
-import { groupBy, partition } from '@/lib/groups';
 import { caption } from '@/lib/i18n/messages';
-import { ascending } from '@/lib/order';
+import { ascending, groupBy, partition } from '@/lib/lists';
 import { subjectsOf } from '@/lib/platform/notifier/notifier';
 
 import { type Deliveries, type Delivery, minuteOf } from './deliveries';

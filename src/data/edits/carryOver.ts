@@ -8,8 +8,7 @@ import { isSettled, settledSlotsFrom } from '@/data/schedule/log';
 import { fixedSlotsOn, isFixedSlot, type Period, type Slot } from '@/data/schedule/schedule';
 import type { Day } from '@/lib/dates/days';
 import { type PlannedAt, plannedDay, plannedTime } from '@/lib/dates/wallClock';
-import { groupBy } from '@/lib/groups';
-import { ascending } from '@/lib/order';
+import { ascending, groupBy } from '@/lib/lists';
 
 import type { Revision } from './revision';
 import { minutesApart, pairTimes, type Shift, successorsOn } from './successors';

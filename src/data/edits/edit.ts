@@ -17,7 +17,7 @@ import {
 } from '@/data/schedule/schedule';
 import { addDays, type Day, earlierDay, FIRST_DAY, laterDay, NO_DATE } from '@/lib/dates/days';
 import { addMinutes, type PlannedAt, plannedDay } from '@/lib/dates/wallClock';
-import { partition } from '@/lib/groups';
+import { partition } from '@/lib/lists';
 
 import { type EditContext, hasOwnContent, pin } from './carryOver';
 import { changesOf, type Edit, isFirst, type Scope } from './draft';

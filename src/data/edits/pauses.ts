@@ -5,7 +5,7 @@ import { isSettled } from '@/data/schedule/log';
 import { isOffOn, isPastEnd, lastPeriod, type Pause, ruledSlots, type Slot } from '@/data/schedule/schedule';
 import { addDays, type Day, earlierDay, LAST_DAY, laterDay } from '@/lib/dates/days';
 import { type PlannedAt, plannedDay } from '@/lib/dates/wallClock';
-import { ascending } from '@/lib/order';
+import { ascending } from '@/lib/lists';
 import { TIMES_A_DAY_LIMIT } from '@/lib/recurrence/rule';
 
 import type { Revision } from './revision';

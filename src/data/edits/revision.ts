@@ -5,7 +5,7 @@ import type { Records } from '@/data/registry';
 import { type Exception, type Log, logFrom } from '@/data/schedule/log';
 import type { Schedule, Slot } from '@/data/schedule/schedule';
 import type { Patch } from '@/data/storage/records';
-import { groupBy } from '@/lib/groups';
+import { groupBy } from '@/lib/lists';
 
 type ExceptionFields = Omit<Exception, 'recordId' | 'slot'>;
 

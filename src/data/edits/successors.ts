@@ -3,7 +3,7 @@
 import { fixedSlotsOn, periodOn, type Schedule, type Slot } from '@/data/schedule/schedule';
 import { addDays, type Day, daysBetween, earlierDay, LAST_DAY } from '@/lib/dates/days';
 import { minutesOf, type PlannedAt, plannedTime } from '@/lib/dates/wallClock';
-import { ascending } from '@/lib/order';
+import { ascending } from '@/lib/lists';
 
 /** How an edit moves a series to other days. */
 export interface Shift {

@@ -8,7 +8,7 @@ import { settledSlotsFrom } from '@/data/schedule/log';
 import { fixedSlotsOn, type Period, periodOn, type Schedule, type Terms } from '@/data/schedule/schedule';
 import type { Day } from '@/lib/dates/days';
 import { type PlannedAt, plannedDay } from '@/lib/dates/wallClock';
-import { partition } from '@/lib/groups';
+import { partition } from '@/lib/lists';
 
 import { compact, type Revision } from './revision';
 

@@ -1,8 +1,7 @@
 // What became of single occurrences: the exceptions made for them, and their outcomes. Both are looked
 // up by record and slot, in the same way for every module.
 import type { PlannedAt } from '@/lib/dates/wallClock';
-import { changedStretch, groupBy, isSameList } from '@/lib/groups';
-import { ascending } from '@/lib/order';
+import { ascending, changedStretch, groupBy, isSameList } from '@/lib/lists';
 
 import { type Outcome, type OutcomePage, outcomesIn, settles } from './outcomes';
 import type { Slot, Terms } from './schedule';

@@ -15,8 +15,8 @@ import { isSeries, lastPeriod } from '@/data/schedule/schedule';
 import type { Day } from '@/lib/dates/days';
 import { formatWhen } from '@/lib/dates/format';
 import { localDay } from '@/lib/dates/wallClock';
-import { partition, sortedBy } from '@/lib/groups';
 import { caption } from '@/lib/i18n/messages';
+import { partition, sortedBy } from '@/lib/lists';
 import { memoEach, memoLast } from '@/lib/memo';
 
 export interface ReminderStatus {

@@ -1,7 +1,7 @@
 // The short message at the bottom of the screen, with its optional Undo. One shows at a time.
 import { create } from 'zustand';
 
-import { describeError } from '@/lib/describeError';
+import { describeError } from '@/lib/errors';
 import { commonMessages } from '@/lib/i18n/common';
 
 import { currentContext } from './context';

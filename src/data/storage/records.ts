@@ -7,7 +7,7 @@ import {
   type RecordOf,
   type Records,
 } from '@/data/registry';
-import { partition } from '@/lib/groups';
+import { partition } from '@/lib/lists';
 
 import type { Fields } from './json';
 import { forEachInSteps, type Work } from './slices';

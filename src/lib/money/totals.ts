@@ -1,4 +1,4 @@
-import { ascending } from '@/lib/order';
+import { ascending } from '@/lib/lists';
 
 import type { Currency, Minor, Money } from './currencies';
 

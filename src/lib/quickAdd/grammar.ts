@@ -1,5 +1,5 @@
 // Compiles a vocabulary's patterns, with those that both languages share, into the index that `chart.ts` matches from.
-import { groupBy } from '@/lib/groups';
+import { groupBy } from '@/lib/lists';
 import { fold } from '@/lib/text/fold';
 
 import { LISTS, type Meaning } from './meaning';

@@ -1,6 +1,6 @@
 // Reads a typed line into a reminder. docs/quick-add-grammar.md explains the stages.
 import { DAY_MINUTES, localDay, momentOf } from '@/lib/dates/wallClock';
-import { ascending } from '@/lib/order';
+import { ascending } from '@/lib/lists';
 import type { Timing } from '@/lib/recurrence/timing';
 import { fold } from '@/lib/text/fold';
 

@@ -1,6 +1,6 @@
 // Settles what each believed phrase does in its line, and which one wins where two would decide the same thing.
 import type { Day } from '@/lib/dates/days';
-import { ascending } from '@/lib/order';
+import { ascending } from '@/lib/lists';
 
 import { canBeDue, dayOf } from './days';
 import { isPlainWeekday, isWait, isWithinDay, type Meaning } from './meaning';

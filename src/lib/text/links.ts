@@ -2,7 +2,7 @@
 
 import { find } from 'linkifyjs';
 
-import { ascending } from '@/lib/order';
+import { ascending } from '@/lib/lists';
 
 export interface Link {
   start: number;

@@ -1,6 +1,6 @@
 // Finds typed words in a text, and tells where, so that they can be marked.
 
-import { ascending } from '@/lib/order';
+import { ascending } from '@/lib/lists';
 
 import { characterEdge, ELLIPSIS, shorten } from './cut';
 import { fold } from './fold';

@@ -6,7 +6,7 @@ import { type Occurrence, occurrenceKey, type Plan } from '@/data/agenda/plan';
 import type { ModuleContext } from '@/data/module';
 import { lastSettledSlot } from '@/data/schedule/log';
 import { addDays, type Day, FIRST_DAY, LAST_DAY } from '@/lib/dates/days';
-import { partition, sortedBy } from '@/lib/groups';
+import { partition, sortedBy } from '@/lib/lists';
 import type { Money } from '@/lib/money/currencies';
 import { totalsByCurrency } from '@/lib/money/totals';
 

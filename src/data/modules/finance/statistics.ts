@@ -1,10 +1,9 @@
 // A month's income and expenses, for the statistics screen.
 import { addMonths, firstDayOf, lastDayOf, type Month, monthOf } from '@/lib/dates/days';
-import { groupBy } from '@/lib/groups';
 import type { Language } from '@/lib/i18n/messages';
+import { descending, groupBy } from '@/lib/lists';
 import type { Currency, Minor } from '@/lib/money/currencies';
 import { defaultCurrencyFirst } from '@/lib/money/totals';
-import { descending } from '@/lib/order';
 
 import { categoryKey, categoryName } from './categories';
 import type { FinanceRecords, Transaction } from './schema';

@@ -6,7 +6,7 @@ import type { PlanContext } from '@/data/module';
 import { singleSchedule } from '@/data/schedule/schedule';
 import type { Day } from '@/lib/dates/days';
 import { DAY_MINUTES, plannedTime } from '@/lib/dates/wallClock';
-import { aroundToday } from '@/lib/groups';
+import { aroundToday } from '@/lib/lists';
 
 import type { Appointment } from './schema';
 

@@ -13,7 +13,7 @@ import {
   type Time,
   toPlannedAt,
 } from '@/lib/dates/wallClock';
-import { partition } from '@/lib/groups';
+import { partition } from '@/lib/lists';
 import { timesOfDay, type Timing } from '@/lib/recurrence/timing';
 
 import type { Medication, MedicationDraft } from './schema';

@@ -3,7 +3,7 @@
 
 import type { Work } from '@/data/storage/slices';
 import { type Instant, localDay } from '@/lib/dates/wallClock';
-import { groupBy } from '@/lib/groups';
+import { groupBy } from '@/lib/lists';
 import { changedWords, differenceOf, type DiffSegment, wordDiffOf } from '@/lib/text/changes';
 import { splitToFit } from '@/lib/text/cut';
 import { BODY_LIMIT } from '@/lib/validation/fields';

@@ -1,6 +1,6 @@
 // A label has no record of its own. It is a name listed on notes, and exists for as long as some note lists it.
+import { ascending } from '@/lib/lists';
 import { memoByKey } from '@/lib/memo';
-import { ascending } from '@/lib/order';
 import { caselessKey, fold } from '@/lib/text/fold';
 
 import type { Note } from './schema';

@@ -15,8 +15,8 @@ import { addDays, type Day, daysBetween } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
 import { localDay, momentOf } from '@/lib/dates/wallClock';
 import { caption } from '@/lib/i18n/messages';
+import { descending } from '@/lib/lists';
 import { memoEach } from '@/lib/memo';
-import { descending } from '@/lib/order';
 import type { Words } from '@/lib/text/match';
 
 import { hasLabel } from './labels';

@@ -1,7 +1,7 @@
 // A note record holds at most 20,000 characters. A longer text is split over several linked records, called its
 // parts. This file splits and joins them, so that the editor and the history can work on the whole text.
+import { ascending } from '@/lib/lists';
 import { memoEach } from '@/lib/memo';
-import { ascending } from '@/lib/order';
 import { newId } from '@/lib/platform/ids';
 import { shorten, splitToFit } from '@/lib/text/cut';
 import { BODY_LIMIT, characterCount, TITLE_LIMIT } from '@/lib/validation/fields';

@@ -6,7 +6,7 @@ import { currentOccurrence } from '@/data/edits/draft';
 import type { ModuleContext } from '@/data/module';
 import { type Day, LAST_DAY } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
-import { sortedBy } from '@/lib/groups';
+import { sortedBy } from '@/lib/lists';
 
 import type { CareTask } from './schema';
 

@@ -5,8 +5,8 @@ import {
   type RecordContext,
   type SearchEntry,
 } from '@/data/module';
-import { groupBy } from '@/lib/groups';
 import { caption } from '@/lib/i18n/messages';
+import { groupBy } from '@/lib/lists';
 
 import { isDue } from './due';
 import { petsPlantsMessages } from './messages';

@@ -5,7 +5,7 @@ import { currentOccurrence } from '@/data/edits/draft';
 import { isOff, isUndated } from '@/data/schedule/schedule';
 import type { Work } from '@/data/storage/slices';
 import type { Day } from '@/lib/dates/days';
-import { groupBy, sortedBy } from '@/lib/groups';
+import { groupBy, sortedBy } from '@/lib/lists';
 import { memoEach } from '@/lib/memo';
 
 export const VIEWS = ['planned', 'undated', 'flagged', 'alarms'] as const;

@@ -1,8 +1,7 @@
 // The links to the shopping screens, and a list's items as those screens show them.
 import type { Href } from 'expo-router';
 
-import { partition } from '@/lib/groups';
-import { ascending } from '@/lib/order';
+import { ascending, partition } from '@/lib/lists';
 
 import type { ShoppingItem } from './schema';
 

@@ -5,7 +5,7 @@ import { ON_TIME, type Plan, type PlanType } from '@/data/agenda/plan';
 import type { PlanContext } from '@/data/module';
 import { newSchedule } from '@/data/schedule/schedule';
 import { type Day, yearOf } from '@/lib/dates/days';
-import { sortedBy } from '@/lib/groups';
+import { sortedBy } from '@/lib/lists';
 import { nextSeriesDay } from '@/lib/recurrence/series';
 
 import type { SpecialDay } from './schema';

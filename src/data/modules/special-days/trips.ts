@@ -5,7 +5,7 @@ import type { Plan, PlanType } from '@/data/agenda/plan';
 import type { PlanContext } from '@/data/module';
 import { newSchedule, singleSchedule } from '@/data/schedule/schedule';
 import { addDays, type Day } from '@/lib/dates/days';
-import { aroundToday } from '@/lib/groups';
+import { aroundToday } from '@/lib/lists';
 
 import type { Trip } from './schema';
 

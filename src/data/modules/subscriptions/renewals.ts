@@ -6,7 +6,7 @@ import { type Occurrence, type Plan, planById, type PlanType } from '@/data/agen
 import type { PlanContext } from '@/data/module';
 import { isOff, lastPeriod, type Schedule } from '@/data/schedule/schedule';
 import { type Day, LAST_DAY } from '@/lib/dates/days';
-import { partition, sortedBy } from '@/lib/groups';
+import { partition, sortedBy } from '@/lib/lists';
 import type { Currency, Minor, Money } from '@/lib/money/currencies';
 import { formatMoney } from '@/lib/money/format';
 import { divideHalfUp, totalsByCurrency } from '@/lib/money/totals';

@@ -2,8 +2,8 @@
 // reading. This file finds those services, and says when they are due.
 import type { LogRecords } from '@/data/schedule/log';
 import { type Day, earlierDay, LAST_DAY } from '@/lib/dates/days';
-import { groupBy, sortedBy } from '@/lib/groups';
 import type { Language } from '@/lib/i18n/messages';
+import { groupBy, sortedBy } from '@/lib/lists';
 import { groupDigits } from '@/lib/money/format';
 import { fold } from '@/lib/text/fold';
 

@@ -1,7 +1,6 @@
 // Logged periods: the forecast of the next one, and the checks on a new entry's dates.
 import { addDays, type Day, daysBetween, laterDay } from '@/lib/dates/days';
-import { sortedBy } from '@/lib/groups';
-import { ascending } from '@/lib/order';
+import { ascending, sortedBy } from '@/lib/lists';
 import { problem, type Problem } from '@/lib/validation/problems';
 
 import type { CycleEntry } from './schema';

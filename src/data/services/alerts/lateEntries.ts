@@ -6,7 +6,7 @@ import type { LateAlert } from '@/data/device/records';
 import { inBackground, type Work } from '@/data/storage/slices';
 import { useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
-import { changedStretch } from '@/lib/groups';
+import { changedStretch } from '@/lib/lists';
 
 import { useClock } from '../clock';
 import { currentContext, currentPlans } from '../context';

@@ -9,7 +9,7 @@ import { inBackground } from '@/data/storage/slices';
 import { useStore } from '@/data/storage/store';
 import { DAY_MS } from '@/lib/dates/days';
 import { localPlannedAt } from '@/lib/dates/wallClock';
-import { describeError } from '@/lib/describeError';
+import { describeError } from '@/lib/errors';
 import {
   type DeliveredAlert,
   type Notifier,

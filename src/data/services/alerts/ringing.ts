@@ -7,7 +7,7 @@ import { type Delivery, minuteOf } from '@/data/alerts/deliveries';
 import { ringOf } from '@/data/alerts/lookups';
 import type { OwnRing } from '@/data/device/records';
 import { useStore } from '@/data/storage/store';
-import { descending } from '@/lib/order';
+import { descending } from '@/lib/lists';
 import { TOO_LATE_MS } from '@/lib/platform/notifier/notifier';
 import type { Subject } from '@/lib/platform/notifier/systemAlarms';
 

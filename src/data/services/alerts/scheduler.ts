@@ -3,7 +3,7 @@
 
 import { ECHO_MS } from '@/data/alerts/requests';
 import { useStore } from '@/data/storage/store';
-import { changedStretch } from '@/lib/groups';
+import { changedStretch } from '@/lib/lists';
 import type { Lifecycle } from '@/lib/platform/lifecycle';
 
 import { useClock } from '../clock';

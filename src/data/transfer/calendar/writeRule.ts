@@ -2,7 +2,7 @@
 // several: one for each time of day, and one for each length of month.
 import { addDays, dateOf, monthNumberOf, weekdayOf } from '@/lib/dates/days';
 import { DAY_MINUTES, type PlannedAt, plannedDay, plannedTime } from '@/lib/dates/wallClock';
-import { groupBy } from '@/lib/groups';
+import { groupBy } from '@/lib/lists';
 import { LAST_DATE, type RepeatRule } from '@/lib/recurrence/rule';
 import { repeatsWithinDay, slotsOn } from '@/lib/recurrence/timing';
 

@@ -1,7 +1,7 @@
 // iCalendar (RFC 5545): events, to-dos and journal entries. The folder `calendar` holds the parts.
 import { groupInSteps, type Work } from '@/data/storage/slices';
 import { localDay } from '@/lib/dates/wallClock';
-import { partition } from '@/lib/groups';
+import { partition } from '@/lib/lists';
 
 import {
   type Component,

@@ -1,5 +1,4 @@
-import { describeError } from './describeError';
-import { KnownError } from './errors';
+import { describeError, KnownError } from './errors';
 
 test.each([
   [new Error('database or disk is full (code 13 SQLITE_FULL)'), 'Cihazda yer kalmadı'],
