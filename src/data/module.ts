@@ -28,7 +28,7 @@ export interface Collection<Item> {
   revert?(versions: Record<'before' | 'after' | 'current', Item | undefined>): Item | undefined;
 }
 
-export type Collections = Record<string, Collection<object>>;
+type Collections = Record<string, Collection<object>>;
 
 export type RecordsOf<Defined> = {
   readonly [Name in keyof Defined]: Defined[Name] extends Collection<infer Item> ? readonly Item[] : never;

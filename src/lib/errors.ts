@@ -1,9 +1,9 @@
 // The failures that the app knows, and how any error becomes a sentence in the user's language.
 import { defineMessages, type Language } from './i18n/messages';
 
-export const messageOf = (error: unknown): string => (error instanceof Error ? error.message : String(error));
+const messageOf = (error: unknown): string => (error instanceof Error ? error.message : String(error));
 
-export type Cause = 'full' | 'denied' | 'missing' | 'damaged' | 'incomplete' | 'tooLarge' | 'insecure';
+type Cause = 'full' | 'denied' | 'missing' | 'damaged' | 'incomplete' | 'tooLarge' | 'insecure';
 
 /** A failure whose cause the app can tell in the user's language. The message is for developers. */
 export class KnownError extends Error {

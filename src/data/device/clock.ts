@@ -13,7 +13,7 @@ const DAYS_TO_BELIEVE = 7;
 /** A clock that was set back is taken to have been corrected once it has run on for this many days. */
 const DAYS_TO_BELIEVE_SET_BACK = 30;
 
-export interface ClockRecord {
+interface ClockRecord {
   trustedDay?: Day;
   /** The days of use since the clock jumped ahead of `trustedDay`, in order. */
   doubtedDays: readonly Day[];

@@ -15,7 +15,7 @@ import {
 
 const EVENING: Time = '19:00';
 
-export interface QuickMove {
+interface QuickMove {
   name: 'today' | 'hour' | 'evening' | 'tomorrow' | 'hourLater' | 'dayLater' | 'weekLater';
   to: PlannedAt;
 }

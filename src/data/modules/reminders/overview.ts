@@ -13,7 +13,7 @@ export const VIEWS = ['planned', 'undated', 'flagged', 'alarms'] as const;
 /** One of `VIEWS`, or a list's id. */
 export type View = string;
 
-export type Standing = 'overdue' | 'upcoming' | 'off' | 'finished';
+type Standing = 'overdue' | 'upcoming' | 'off' | 'finished';
 
 export interface OverviewRow {
   id: string;
@@ -22,7 +22,7 @@ export interface OverviewRow {
   item: AgendaItem;
 }
 
-export interface OverviewGroup {
+interface OverviewGroup {
   standing: Standing;
   /** The day of upcoming rows, or else the standing. */
   key: string;
