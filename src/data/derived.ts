@@ -91,7 +91,7 @@ export const moduleTile = cachedPerModule(
 
 const joined = memoLast((...lists: (readonly Plan[])[]) => NO_PLANS.concat(...lists));
 
-/** Every module's plans. The array keeps its identity while nothing on the agenda changes. */
+/** Every module's plans. The array keeps its identity until the log or the records of a module with plans change. */
 export function allPlans(records: Records, context: ModuleContext): readonly Plan[] {
   return joined(...modules.map((module) => modulePlans(module, records, context)));
 }

@@ -63,8 +63,8 @@ export const InSightContext = createContext(true);
 const ignoreChanges = () => (): void => undefined;
 
 /**
- * The present value of something that `data/derived.ts` caches. A tab that is out of sight catches up only when
- * it is shown, so it does not slow a tick on another tab.
+ * The present value of something that `data/derived.ts` caches. A tab that is out of sight is not told of changes, so
+ * it does not slow a tick on another tab. It catches up at its next render, at the latest when it is shown.
  */
 export function useDerived<Value>(derive: (records: Records, context: ModuleContext) => Value): Value {
   const isInSight = use(InSightContext);

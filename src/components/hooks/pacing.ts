@@ -43,7 +43,7 @@ function begun<Result>(work: Work<Result>): { work: Work<Result>; result: Result
  * The result of pure work, which starts again whenever `start` changes. Short work is done within the render.
  * Long work goes on in slices, and until it ends this gives the result before it, or `undefined`.
  */
-export function useSlicedWork<Result extends object>(start: () => Work<Result>): Result | undefined {
+export function useSlicedWork<Result extends object | true>(start: () => Work<Result>): Result | undefined {
   const { work, result } = useMemo(() => begun(start()), [start]);
   const [latest, setLatest] = useState(result);
   if (result && result !== latest) setLatest(result);

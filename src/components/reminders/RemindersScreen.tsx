@@ -14,7 +14,7 @@ import { StyleSheet, View } from 'react-native';
 import { useModuleContext, useModulePlans, useTexts } from '@/components/hooks/context';
 import { useSlicedWork } from '@/components/hooks/pacing';
 import { IconButton } from '@/components/ui/Button';
-import { section, type StaticRow } from '@/components/ui/CardList';
+import { section } from '@/components/ui/CardList';
 import { Chip, ChipLine, ChipRow } from '@/components/ui/Chip';
 import { ask, confirm } from '@/components/ui/dialogs';
 import { glyphs } from '@/components/ui/glyphs';
@@ -28,18 +28,17 @@ import {
 } from '@/components/ui/selection';
 import { Sunlight } from '@/components/ui/Sunlight';
 import type { Plan } from '@/data/agenda/plan';
-import type { ModuleContext } from '@/data/module';
 import { remindersModule } from '@/data/modules/reminders';
 import {
   overview,
   type Overview,
   type OverviewRow,
+  prepareOverview,
   type View as ViewName,
   VIEWS,
 } from '@/data/modules/reminders/overview';
 import type { ReminderList } from '@/data/modules/reminders/schema';
 import { completeSeveral, deleteSeveral, fileSeveral } from '@/data/modules/reminders/several';
-import type { Work } from '@/data/storage/slices';
 import { useStore } from '@/data/storage/store';
 import { NO_DATE } from '@/lib/dates/days';
 import { formatRelativeDay } from '@/lib/dates/format';
@@ -66,26 +65,8 @@ function editorFor(view: ViewName, list: ReminderList | undefined): Href {
   return { pathname: '/reminders/edit', params: { ...inView[view], listId: list?.id } };
 }
 
-interface Listing extends Pick<Overview, 'counts'> {
+interface ChipsProps extends Pick<Overview, 'counts'> {
   view: ViewName;
-  rows: OverviewRow[];
-  /** The same rows under their headings. */
-  sections: (OverviewRow | StaticRow)[];
-}
-
-function* listingOf(plans: readonly Plan[], view: ViewName, { today, locale }: ModuleContext): Work<Listing> {
-  const t = reminderMessages[locale.language];
-  const { groups, counts } = yield* overview(plans, view, today);
-  const sections: Listing['sections'][] = [];
-  for (const { standing, key, rows } of groups) {
-    const heading = standing === 'upcoming' ? formatRelativeDay(key, today, locale) : t.groups[standing];
-    sections.push(section(heading, rows, { key, tone: standing === 'overdue' ? 'olive' : undefined }));
-    yield;
-  }
-  return { view, counts, rows: groups.flatMap(({ rows }) => rows), sections: sections.flat() };
-}
-
-interface ChipsProps extends Pick<Listing, 'view' | 'counts'> {
   lists: readonly ReminderList[];
 }
 
@@ -167,11 +148,22 @@ function useSelectionActions(
   ];
 }
 
-function ListedReminders({ view, counts, rows, sections }: Listing): ReactNode {
+function ListedReminders({ plans }: { plans: readonly Plan[] }): ReactNode {
   const t = useTexts(reminderMessages);
   const { select } = useTexts(selectionMessages);
   const lists = useStore((state) => state.reminderLists);
-  const list = lists.find(({ id }) => id === view);
+  const { today, locale } = useModuleContext();
+  const params = useLocalSearchParams<{ view?: string }>();
+  const list = lists.find(({ id }) => id === params.view);
+  const fixedView = VIEWS.find((name) => name === params.view) ?? 'planned';
+  const view = list?.id ?? fixedView;
+
+  const { groups, counts } = overview(plans, view, today);
+  const rows = groups.flatMap((group) => group.rows);
+  const sections = groups.flatMap(({ standing, key, rows: own }) => {
+    const heading = standing === 'upcoming' ? formatRelativeDay(key, today, locale) : t.groups[standing];
+    return section(heading, own, { key, tone: standing === 'overdue' ? 'olive' : undefined });
+  });
   const selection = useSelection(rows.map(({ id }) => id));
   const actions = useSelectionActions(rows, lists);
   return (
@@ -213,7 +205,7 @@ function ListedReminders({ view, counts, rows, sections }: Listing): ReactNode {
       )}
       empty={{
         icon: glyphs[view === 'alarms' ? 'alarm' : 'reminder'],
-        ...t.empty[VIEWS.find((name) => name === view) ?? 'list'],
+        ...t.empty[list ? 'list' : fixedView],
       }}
       footer={<SelectionBar selection={selection} actions={actions} />}
     >
@@ -223,13 +215,10 @@ function ListedReminders({ view, counts, rows, sections }: Listing): ReactNode {
 }
 
 export function RemindersScreen(): ReactNode {
-  const context = useModuleContext();
+  const { today } = useModuleContext();
   const plans = useModulePlans(remindersModule);
-  const params = useLocalSearchParams<{ view?: string }>();
-  const listId = useStore((state) => state.reminderLists.find(({ id }) => id === params.view)?.id);
-  const view = listId ?? VIEWS.find((name) => name === params.view) ?? 'planned';
-  const listing = useSlicedWork(useCallback(() => listingOf(plans, view, context), [plans, view, context]));
-  return listing ? <ListedReminders {...listing} /> : <Sunlight />;
+  const isPrepared = useSlicedWork(useCallback(() => prepareOverview(plans, today), [plans, today]));
+  return isPrepared ? <ListedReminders plans={plans} /> : <Sunlight />;
 }
 
 const styles = StyleSheet.create({ chips: { gap: space.sm } });

@@ -41,7 +41,7 @@ function liesOverSheet(key: string, routes: readonly Route[]): boolean {
   return routes.slice(1, Math.max(index, 0)).some(isSheet);
 }
 
-/** Wraps every screen of the stack. All but the first are drawn in slices, with the backdrop standing in meanwhile. */
+/** Wraps every screen of the stack. All but the tabs are drawn in slices, with the backdrop standing in meanwhile. */
 function Scene({ route, children }: { route: Route; children: ReactNode }): ReactNode {
   const isDrawn = useIsDrawn(true, route.name === TABS_ROUTE);
   return (

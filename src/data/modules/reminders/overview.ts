@@ -62,20 +62,27 @@ function inOrder(standing: Standing, rows: readonly OverviewRow[]): OverviewRow[
   return sortedBy(rows, (row) => `${row.item.plan.isFlagged ? 0 : 1}${dueKeyOf(row)}`);
 }
 
-export function* overview(reminderPlans: readonly Plan[], view: View, today: Day): Work<Overview> {
+/** Works out every row in steps, so that `overview` finds them cached. With thousands of reminders that is most of its time. */
+export function* prepareOverview(reminderPlans: readonly Plan[], today: Day): Work<true> {
+  for (const [index, plan] of reminderPlans.entries()) {
+    rowOf(plan, today);
+    if (index % PLANS_PER_STEP === 0) yield;
+  }
+  return true;
+}
+
+export function overview(reminderPlans: readonly Plan[], view: View, today: Day): Overview {
   const counts = new Map<View, number>();
   const byStanding: Record<Standing, OverviewRow[]> = { overdue: [], upcoming: [], off: [], finished: [] };
-  for (const [index, plan] of reminderPlans.entries()) {
+  for (const plan of reminderPlans) {
     const [row, views] = [rowOf(plan, today), viewsOf(plan)];
     if (views.includes(view)) byStanding[row.standing].push(row);
     if (row.standing !== 'finished') for (const name of views) counts.set(name, (counts.get(name) ?? 0) + 1);
-    if (index % PLANS_PER_STEP === 0) yield;
   }
   const groups: OverviewGroup[] = [];
   for (const [standing, all] of Object.entries(byStanding) as [Standing, OverviewRow[]][]) {
     const byKey = groupBy(all, ({ item }) => (standing === 'upcoming' ? item.dueDay : standing));
     for (const [key, rows] of sortedBy([...byKey], ([day]) => day)) {
-      yield;
       groups.push({ standing, key, rows: inOrder(standing, rows) });
     }
   }

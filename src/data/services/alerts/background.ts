@@ -1,4 +1,4 @@
-// Alert runPassWithoutScreen that runs without a screen: background tasks, and answers that the native module reports.
+// Alert work that runs without a screen: background tasks, and answers that the native module reports.
 
 import { flushStore, whenLoaded } from '@/data/storage/persistence';
 import type { AlertEvent } from '@/lib/platform/notifier/notifier';

@@ -166,6 +166,19 @@ describe('a pass', () => {
     expect(phone.notifier.scheduled.size).toBe(60);
   });
 
+  test('without permission, a browser still rings alarms in the page, but gives none of their warnings', async () => {
+    const phone = await launch('2027-03-01T08:00', []);
+    const schedule = jest.fn(async ({ id }) => id);
+    Object.assign(phone.notifier, { permission: 'denied', ringsInPage: true, schedule });
+    await phone.change({
+      reminders: [
+        alarm({ startAt: '2027-03-01T09:00', warnings: [10] }),
+        reminder({ startAt: '2027-03-01T09:30' }),
+      ],
+    });
+    expect(schedule.mock.calls.map(([, at]) => localPlannedAt(at))).toEqual(['2027-03-01T09:00']);
+  });
+
   test('shows a failure, tries again, and delivers what came due meanwhile', async () => {
     const phone = await launch('2027-03-01T08:59:45', []);
     phone.notifier.fails = (call) => call === 'schedule';

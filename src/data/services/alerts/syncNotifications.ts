@@ -109,7 +109,7 @@ function ringsOf(candidates: readonly Candidate[]): Candidate[] {
   });
   return candidates
     .filter(({ kind }) => kind === 'alarm')
-    .map((candidate) => ({ ...candidate, list: () => withoutWarnings(candidate.buildItem()) }));
+    .map((candidate) => ({ ...candidate, buildItem: () => withoutWarnings(candidate.buildItem()) }));
 }
 
 function* wantedRequests(notifier: Notifier, wanted: Wanted): Work<Requests> {
