@@ -1,5 +1,3 @@
-declare module 'moment/locale/tr';
-
 declare module '*.png' {
   const asset: number;
   export default asset;

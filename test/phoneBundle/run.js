@@ -25,11 +25,32 @@ const FILES = {
 function exportBundle(platform) {
   const bundle = path.resolve(`dist-bundle/${platform}.js`);
   const options = ['--platform', platform, '--dev', 'false', '--minify', 'false', '--bundle-output', bundle];
+  options.push('--sourcemap-output', `${bundle}.map`);
   fs.mkdirSync(path.dirname(bundle), { recursive: true });
   execFileSync(process.execPath, [require.resolve('expo/bin/cli'), 'export:embed', ...options], {
     stdio: 'inherit',
   });
   return bundle;
+}
+
+/** Libraries import these too, but they hold only types or nothing, and are rightly dropped. */
+const EMPTY_MODULES =
+  /expo-modules-core\/src\/(ts-declarations|polyfill)|expo\/(virtual\/rsc|types)$|publicGlobals$/;
+
+/** Tree shaking can silently drop an `import 'x'`, which is there only for what it does, such as adding a locale. */
+function expectBareImportsKept(bundle) {
+  const { sources, sourcesContent } = JSON.parse(fs.readFileSync(`${bundle}.map`, 'utf8'));
+  const dropped = sources.flatMap((file, index) =>
+    [...(sourcesContent[index] ?? '').matchAll(/^import ['"]([^'"]+)['"]/gm)].flatMap(([, name]) => {
+      const wanted = name.startsWith('.')
+        ? path.join(path.dirname(file), name)
+        : name.replace(/^@\//, 'src/');
+      return EMPTY_MODULES.test(wanted) || sources.some((source) => source.includes(wanted))
+        ? []
+        : `${name} from ${file}`;
+    }),
+  );
+  if (dropped.length > 0) throw new Error(`The bundle lacks these imports:\n${dropped.join('\n')}`);
 }
 
 function onError(error) {
@@ -56,7 +77,9 @@ function launch(bundle) {
 }
 
 async function main() {
-  const phone = launch(exportBundle(process.argv[2] ?? 'android'));
+  const bundle = exportBundle(process.argv[2] ?? 'android');
+  expectBareImportsKept(bundle);
+  const phone = launch(bundle);
 
   const open = (url) => phone.__rctDeviceEventEmitter.emit('url', { url });
   let shown = '';

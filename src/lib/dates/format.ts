@@ -1,6 +1,5 @@
 // Formats days and times for display, in the user's language and clock style.
 import moment from 'moment';
-import 'moment/locale/tr';
 
 import { commonMessages } from '@/lib/i18n/common';
 import type { Locale } from '@/lib/i18n/locale';
@@ -8,6 +7,9 @@ import type { Localized } from '@/lib/i18n/messages';
 
 import { DAY_MS, type Day, daysBetween, NO_DATE, toDayNumber, type Weekday, yearOf } from './days';
 import { type Instant, localDay, localTime, type Time } from './wallClock';
+
+// eslint-disable-next-line @typescript-eslint/no-require-imports -- tree shaking drops a bare import of a CommonJS file
+require('moment/locale/tr');
 
 const DAY_PATTERNS = {
   full: { en: 'dddd, D MMMM YYYY', tr: 'D MMMM YYYY dddd' },
