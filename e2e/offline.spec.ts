@@ -109,8 +109,17 @@ test('a reminder is shown by the service worker, and a tap on it opens the remin
   };
   await restore(page, backupOf({ reminders: [reminder] }));
   await installed(page);
+  // Chromium can forget a notification if they are listed while it is being shown, so wait until it is.
+  await page.evaluate(() => {
+    const { prototype } = ServiceWorkerRegistration;
+    const show = prototype.showNotification;
+    prototype.showNotification = function (...args) {
+      return show.apply(this, args).then(() => (window.wasShown = true));
+    };
+  });
   await page.clock.runFor(2000);
   await page.clock.fastForward('05:00');
+  await expect.poll(() => page.evaluate(() => window.wasShown)).toBe(true);
   const [worker] = context.serviceWorkers();
   const titles = () =>
     worker.evaluate(async () => (await self.registration.getNotifications()).map(({ title }) => title));
