@@ -11,6 +11,7 @@ import type { Work } from './storage/slices';
 
 /** What was made of one record, and from which inputs. */
 interface Made extends RecordContext {
+  record: object;
   log: Log | undefined;
   related: unknown;
   result: unknown;
@@ -19,7 +20,11 @@ interface Made extends RecordContext {
 const isSame = (a: unknown, b: unknown): boolean =>
   a === b || (Array.isArray(a) && Array.isArray(b) && isSameList(a, b));
 
-const madeBy = memoEach((_make: object) => new WeakMap<object, Made>());
+/** Most records keep their place in the list, and looking there first is much quicker than the map. */
+const madeBy = memoEach((_make: object) => ({
+  byPlace: [] as Made[],
+  byRecord: new WeakMap<object, Made>(),
+}));
 
 /**
  * Every record's results, in order. A result is the same object as last time unless its record or another of
@@ -33,11 +38,12 @@ function resultsOf<Result>(
   const logs = logged && logsOf(logged);
   const results: Result[] = [];
   for (const { records, make, relatedOf, logIdOf } of sources) {
-    const known = madeBy(make);
-    for (const record of records) {
+    const { byPlace, byRecord } = madeBy(make);
+    byPlace.length = Math.min(byPlace.length, records.length);
+    records.forEach((record, place) => {
       const log = logs?.get(logIdOf?.(record) ?? record.id);
       const related = relatedOf?.(record);
-      let made = known.get(record);
+      let made = byPlace[place]?.record === record ? byPlace[place] : byRecord.get(record);
       if (
         made?.locale !== locale ||
         made.log !== log ||
@@ -45,17 +51,19 @@ function resultsOf<Result>(
         !isSame(made.related, related)
       ) {
         made = {
+          record,
           locale,
           currency,
           log,
           related,
           result: make(record, { locale, currency, log: log ?? EMPTY_LOG }, related),
         };
-        known.set(record, made);
+        byRecord.set(record, made);
       }
+      byPlace[place] = made;
       if (Array.isArray(made.result)) results.push(...made.result);
       else if (made.result) results.push(made.result as Result);
-    }
+    });
   }
   return results;
 }

@@ -1,6 +1,6 @@
 // The three figures under the greeting. A tap on one leads to what it counts.
 import { router } from 'expo-router';
-import type { ReactNode } from 'react';
+import { type ReactNode, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useModuleContext, usePlans, useTexts, useTime } from '@/components/hooks/context';
@@ -43,7 +43,8 @@ function NextAlarm(): ReactNode {
   const now = useTime();
   const snoozes = useStore((state) => state.alerts.snoozes);
   const canRing = useStore((state) => state.settings.notificationsEnabled);
-  const plans = usePlans();
+  // This looks through every plan, so a tick is drawn first.
+  const plans = useDeferredValue(usePlans());
   const next = nextAlarm(plans, snoozes, toPlannedAt(today, now));
   const time = next && plannedTime(next.at);
   if (!next || !time || !canRing) {
