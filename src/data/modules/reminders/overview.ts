@@ -3,7 +3,7 @@ import { type AgendaItem, waitingItem } from '@/data/agenda/missed';
 import type { Plan } from '@/data/agenda/plan';
 import { currentOccurrence } from '@/data/edits/draft';
 import { isOff, isUndated } from '@/data/schedule/schedule';
-import type { Work } from '@/data/storage/slices';
+import { forEachInSteps, type Work } from '@/data/storage/slices';
 import type { Day } from '@/lib/dates/days';
 import { groupBy, sortedBy } from '@/lib/lists';
 import { memoEach } from '@/lib/memo';
@@ -36,8 +36,6 @@ export interface Overview {
   counts: ReadonlyMap<View, number>;
 }
 
-const PLANS_PER_STEP = 50;
-
 export const rowOf = memoEach((plan: Plan, today: Day): OverviewRow => {
   const { id, schedule } = plan;
   const item = waitingItem(plan, today);
@@ -64,10 +62,7 @@ function inOrder(standing: Standing, rows: readonly OverviewRow[]): OverviewRow[
 
 /** Works out every row in steps, so that `overview` finds them cached. With thousands of reminders that is most of its time. */
 export function* prepareOverview(reminderPlans: readonly Plan[], today: Day): Work<true> {
-  for (const [index, plan] of reminderPlans.entries()) {
-    rowOf(plan, today);
-    if (index % PLANS_PER_STEP === 0) yield;
-  }
+  yield* forEachInSteps(reminderPlans, (plan) => rowOf(plan, today));
   return true;
 }
 
