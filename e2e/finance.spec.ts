@@ -48,12 +48,7 @@ test('paying a bill writes its expense, and the month’s bar grows', async ({ p
 });
 
 test('a double tap pays one month of a repeating bill, and it can be taken back', async ({ page }) => {
-  await page.goto('/finance');
-  await page.getByTestId('add').click();
-  await fill(page, { payee: 'Rent', amountMinor: '900' });
-  await openRow(page, 'repeat');
-  await page.getByTestId('repeat-monthly').click();
-  await save(page);
+  await addMonthlyBill(page, { payee: 'Rent', amountMinor: '900' });
   await page.getByTestId('mark-paid').dblclick();
   await expect(page.getByTestId('bill-row')).toHaveText([/Sat 6 Feb/, /Paid: Today/]);
   await page.getByTestId('finance-transactions').click();
@@ -263,12 +258,7 @@ test('a debt is added, edited, deleted and brought back', async ({ page }) => {
 });
 
 test('a bill’s row tells of its pause, and a skipped date offers to undo the skip', async ({ page }) => {
-  await page.goto('/finance');
-  await page.getByTestId('add').click();
-  await fill(page, { payee: 'Gym', amountMinor: '30' });
-  await openRow(page, 'repeat');
-  await page.getByTestId('repeat-monthly').click();
-  await save(page);
+  await addMonthlyBill(page, { payee: 'Gym', amountMinor: '30' });
   await page.getByTestId('bill-more').click();
   await page.getByTestId('menu-pause').click();
   await save(page);

@@ -60,7 +60,8 @@ export function useTexts<Texts>(messages: Localized<Texts>): Texts {
 /** False inside a tab that is not selected. */
 export const InSightContext = createContext(true);
 
-const ignoreChanges = () => (): void => undefined;
+/** A subscription that never reports a change, for a screen that is out of sight. */
+export const ignoreChanges = () => (): void => undefined;
 
 /**
  * The present value of something that `data/derived.ts` caches. A tab that is out of sight is not told of changes, so

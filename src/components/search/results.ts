@@ -2,6 +2,7 @@
 import { useIsFocused } from 'expo-router';
 import { useDeferredValue, useEffect, useState, useSyncExternalStore } from 'react';
 
+import { ignoreChanges } from '@/components/hooks/context';
 import type { Records } from '@/data/registry';
 import { reportFailure } from '@/data/services/notices';
 import { inSlices, type Work } from '@/data/storage/slices';
@@ -15,8 +16,6 @@ interface KeyedHit<Hit> {
   key: string;
   hit: Hit;
 }
-
-const ignoreChanges = () => (): void => undefined;
 
 /** Follows the store only while the screen is in front, so that typing in a note above it costs nothing here. */
 export function useRecordsWhileFocused(): Records {

@@ -3,7 +3,7 @@
 import { modulePlans, moduleSearchEntries, prepareSearchEntries } from '@/data/derived';
 import type { ModuleContext, SearchEntry } from '@/data/module';
 import { modules, type Records, type RegisteredModule } from '@/data/registry';
-import type { Work } from '@/data/storage/slices';
+import { forEachInSteps, type Work } from '@/data/storage/slices';
 import type { Words } from '@/lib/text/match';
 
 import { fillIndex, findEntries } from './find';
@@ -51,10 +51,7 @@ export function searchEverything(
 export function* prepareSearch(records: Records, context: ModuleContext): Work<void> {
   for (const module of modules) {
     const plans = module.hasTickableHits ? modulePlans(module, records, context) : [];
-    for (const [index, plan] of plans.entries()) {
-      reminderStatusOf(plan, context.today);
-      if (index % PLANS_PER_STEP === 0) yield;
-    }
+    yield* forEachInSteps(plans, (plan) => reminderStatusOf(plan, context.today), PLANS_PER_STEP);
     yield* prepareSearchEntries(module, records, context);
     yield* fillIndex(searchedIn(module, records, context).entries);
   }

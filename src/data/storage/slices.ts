@@ -1,4 +1,5 @@
 // Long work runs in slices, so that the screen draws and answers in between. Short work never waits.
+import { addToGroup } from '@/lib/lists';
 import { pause } from '@/lib/platform/pause';
 
 const SLICE_MS = 15;
@@ -48,12 +49,16 @@ export function atOnce<Result>(work: Work<Result>): Result {
   }
 }
 
-/** Visits a long list's items, a hundred to a step. Where one visit can be slow, yield after each instead. */
-export function* forEachInSteps<Item>(items: Iterable<Item>, visit: (item: Item) => void): Work<void> {
+/** Visits a long list's items, `perStep` at a time. */
+export function* forEachInSteps<Item>(
+  items: Iterable<Item>,
+  visit: (item: Item) => void,
+  perStep: number = ITEMS_PER_STEP,
+): Work<void> {
   let count = 0;
   for (const item of items) {
     visit(item);
-    if (++count % ITEMS_PER_STEP === 0) yield;
+    if (++count % perStep === 0) yield;
   }
 }
 
@@ -63,11 +68,6 @@ export function* groupInSteps<Item, Key>(
   keyOf: (item: Item) => Key,
 ): Work<Map<Key, Item[]>> {
   const groups = new Map<Key, Item[]>();
-  yield* forEachInSteps(items, (item) => {
-    const key = keyOf(item);
-    const group = groups.get(key);
-    if (group) group.push(item);
-    else groups.set(key, [item]);
-  });
+  yield* forEachInSteps(items, (item) => addToGroup(groups, keyOf(item), item));
   return groups;
 }

@@ -21,12 +21,12 @@ const bySubject = (tasks: readonly CareTask[]): Map<string, CareTask[]> =>
 const subjectEntry = (
   { id, kind, name }: CareSubject,
   { locale }: RecordContext,
-  actionLines: string = '',
+  tasks: readonly CareTask[] = [],
 ): SearchEntry => ({
   id,
   glyph: kind,
   title: name,
-  text: caption(...actionLines.split('\n').map((action) => actionName(action, kind, locale.language))),
+  text: caption(...tasks.map(({ action }) => actionName(action, kind, locale.language))),
   href: subjectPage(id),
 });
 
@@ -62,12 +62,6 @@ export const petsPlantsModule = defineModule({
   },
   searchEntries({ careSubjects, careTasks }) {
     const grouped = bySubject(careTasks);
-    // As one text, the actions compare equal while they are unchanged, so the entry is not made again.
-    const relatedOf = ({ id }: CareSubject): string | undefined =>
-      grouped
-        .get(id)
-        ?.map(({ action }) => action)
-        .join('\n');
-    return [perRecord(careSubjects, subjectEntry, { relatedOf })];
+    return [perRecord(careSubjects, subjectEntry, { relatedOf: ({ id }) => grouped.get(id) })];
   },
 });

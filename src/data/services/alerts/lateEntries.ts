@@ -3,7 +3,7 @@ import type { Plan } from '@/data/agenda/plan';
 import { lateAlertsOf } from '@/data/alerts/lateAlerts';
 import { withRefs } from '@/data/alerts/source';
 import type { LateAlert } from '@/data/device/records';
-import { inBackground, type Work } from '@/data/storage/slices';
+import { forEachInSteps, inBackground, type Work } from '@/data/storage/slices';
 import { useStore } from '@/data/storage/store';
 import type { Day } from '@/lib/dates/days';
 import { changedStretch } from '@/lib/lists';
@@ -23,10 +23,11 @@ function* storeLateAlerts(before: readonly Plan[], plans: readonly Plan[], today
   const { untimedAlertTime } = useStore.getState().settings;
   const present = { now: new Date(), today };
   const late: LateAlert[] = [];
-  for (const [index, plan] of saved.entries()) {
-    late.push(...lateAlertsOf(plan, earlier.get(plan.id), present, untimedAlertTime));
-    if ((index + 1) % PLANS_PER_STEP === 0) yield;
-  }
+  yield* forEachInSteps(
+    saved,
+    (plan) => late.push(...lateAlertsOf(plan, earlier.get(plan.id), present, untimedAlertTime)),
+    PLANS_PER_STEP,
+  );
   if (late.length > 0)
     changeAlertRecord({ lateAlerts: withRefs(useStore.getState().alerts.lateAlerts, late) });
 }

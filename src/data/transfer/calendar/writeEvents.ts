@@ -49,7 +49,7 @@ interface Stretch {
   to: Day;
 }
 
-function wordDiffOf(schedule: Schedule): Stretch[] {
+function stretchesOf(schedule: Schedule): Stretch[] {
   const pauses = [...(schedule.pauses ?? [])].sort((a, b) => (a.from < b.from ? -1 : 1));
   return schedule.periods.flatMap((period, index) => {
     const { repeat } = period;
@@ -94,7 +94,7 @@ export function* eventsOf(plan: Plan, today: Day): Work<EventTiming[]> {
     return day >= from && day <= to && !isPastEnd(schedule, slot) && slotsOf(period, day, day).includes(slot);
   };
 
-  for (const stretch of wordDiffOf(schedule)) {
+  for (const stretch of stretchesOf(schedule)) {
     const { period, repeat, from, to } = stretch;
     const parts = partsOf(repeat, period.startAt);
     if (parts) ruled.push(stretch);
